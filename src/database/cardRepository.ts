@@ -1,6 +1,7 @@
 import type { Card } from '@engine';
 import { deleteCards, readCards, writeCards } from './cardRows';
-import type { Database, Sql } from './connection';
+import type { Database } from './connection';
+import type { Sql } from './statements';
 
 /** Cards by id as they now stand; null for one that was purged. */
 export type CardChanges = ReadonlyMap<string, Card | null>;
@@ -27,7 +28,7 @@ export function createCardRepository(
   onChange: (changes: CardChanges) => void
 ): CardRepository {
   return {
-    live: () => database.transaction(sql => readCards(sql, 'live')),
+    live: () => database.read(sql => readCards(sql, 'live')),
 
     async change(work) {
       const changes = new Map<string, Card | null>();

@@ -1,5 +1,5 @@
 import type { Card } from '@engine';
-import type { Sql } from './connection';
+import type { Sql } from './statements';
 
 const CARD_COLUMNS = [
   ...['id', 'ownerId', 'holderName', 'label', 'relationship', 'note', 'primaryLanguage'],

@@ -1,11 +1,12 @@
 import { openDatabaseAsync, type SQLiteDatabase } from 'expo-sqlite';
 import { MIGRATIONS } from './migrations';
-
-export type Sql = Pick<SQLiteDatabase, 'runAsync' | 'getAllAsync'>;
+import { keepingStatements, type Sql } from './statements';
 
 export type Database = {
   /** True until the app has been opened once. */
   isNew: boolean;
+  /** Runs alone. It must change nothing. */
+  read<T>(work: (sql: Sql) => Promise<T>): Promise<T>;
   /** Runs alone, and is kept whole or not at all. */
   transaction<T>(work: (sql: Sql) => Promise<T>): Promise<T>;
 };
@@ -27,26 +28,30 @@ async function migrate(connection: SQLiteDatabase): Promise<number> {
 }
 
 /** One connection behind one queue: overlapping transactions would roll back each other's work. */
-function queued(connection: SQLiteDatabase): Database['transaction'] {
+function queued(connection: SQLiteDatabase): Omit<Database, 'isNew'> {
+  const sql = keepingStatements(connection);
   let queue: Promise<unknown> = Promise.resolve();
-  return <T>(work: (sql: Sql) => Promise<T>) => {
-    const turn = queue.then(async () => {
-      let result: T | undefined;
-      await connection.withTransactionAsync(async () => {
-        result = await work(connection);
-      });
-      return result as T;
-    });
+  const alone: Database['read'] = work => {
+    const turn = queue.then(() => work(sql));
     queue = turn.catch(() => {});
     return turn;
   };
+  const transaction = <T>(work: (sql: Sql) => Promise<T>) =>
+    alone(async () => {
+      let result: T | undefined;
+      await connection.withTransactionAsync(async () => {
+        result = await work(sql);
+      });
+      return result as T;
+    });
+  return { read: alone, transaction };
 }
 
 export async function openDatabase(name = 'cards.db'): Promise<Database> {
   const connection = await openDatabaseAsync(name);
   try {
     await connection.execAsync('PRAGMA foreign_keys = ON');
-    return { isNew: (await migrate(connection)) === 0, transaction: queued(connection) };
+    return { isNew: (await migrate(connection)) === 0, ...queued(connection) };
   } catch (error) {
     await connection.closeAsync();
     throw error;

@@ -1,4 +1,4 @@
-import type { Sql } from './connection';
+import type { Sql } from './statements';
 
 export async function readSettings(sql: Sql): Promise<Record<string, unknown>> {
   const rows = await sql.getAllAsync<{ name: string; value: string }>('SELECT * FROM settings');

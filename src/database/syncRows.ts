@@ -1,4 +1,4 @@
-import type { Sql } from './connection';
+import type { Sql } from './statements';
 
 /** A wish for a card's link: a first one, or a new one in place of `tokenToRevoke`. */
 export type LinkRequest = { cardId: string; tokenToRevoke: string | null };

@@ -22,11 +22,11 @@ export async function applyOwnerLanguage(lang: Language) {
 }
 
 export async function loadShownLanguages() {
-  useShownStore.setState(await storage().database.transaction(rows.readShownLanguages), true);
+  useShownStore.setState(await storage().database.read(rows.readShownLanguages), true);
 }
 
 export async function loadSettings() {
-  const stored = await storage().database.transaction(rows.readSettings);
+  const stored = await storage().database.read(rows.readSettings);
   const settings = withDefaults(stored, deviceLanguage());
   await applyOwnerLanguage(settings.ownerLanguage);
   useSettingsStore.setState(settings);

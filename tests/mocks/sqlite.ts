@@ -23,9 +23,13 @@ export async function openDatabaseAsync(name) {
       return run(sql, values.flat());
     };
   const execAsync = call(sql => void file.exec(sql));
+  const runAsync = call((sql, values) => file.prepare(sql).run(values));
   return {
     execAsync,
-    runAsync: call((sql, values) => file.prepare(sql).run(values)),
+    prepareAsync: async sql => ({
+      executeAsync: values => runAsync(sql, values),
+      finalizeAsync: async () => {},
+    }),
     getAllAsync: call((sql, values) =>
       file
         .prepare(sql)
