@@ -1,6 +1,4 @@
-import '@translations/i18n';
 import { StatusBar } from 'expo-status-bar';
-
 import { PaperProvider } from 'react-native-paper';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { LanguageScope } from '@components/atomic/LanguageScope';
@@ -10,6 +8,7 @@ import { GestureRoot } from '@components/templates/GestureRoot';
 import { useOwnerTheme } from '@hooks/useSettings';
 import { RootNavigator } from '@navigation/RootNavigator';
 import { layout } from '@styles/layout';
+import { TextProvider } from '@translations/text';
 
 export function App() {
   const theme = useOwnerTheme();
@@ -19,11 +18,13 @@ export function App() {
         <PaperProvider theme={theme}>
           <StatusBar style={theme.dark ? 'light' : 'dark'} />
           <LanguageScope style={[layout.fill, { backgroundColor: theme.colors.background }]}>
-            <CrashGuard>
-              <StartupGate>
-                <RootNavigator />
-              </StartupGate>
-            </CrashGuard>
+            <TextProvider>
+              <CrashGuard>
+                <StartupGate>
+                  <RootNavigator />
+                </StartupGate>
+              </CrashGuard>
+            </TextProvider>
           </LanguageScope>
         </PaperProvider>
       </SafeAreaProvider>

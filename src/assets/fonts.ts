@@ -1,5 +1,6 @@
 import arabBold from './generated/Arab-Bold.ttf';
 import arabRegular from './generated/Arab-Regular.ttf';
+import glyphs from './generated/Glyphs.ttf';
 import hansBold from './generated/Hans-Bold.ttf';
 import hansRegular from './generated/Hans-Regular.ttf';
 import headings from './generated/Headings.ttf';
@@ -12,10 +13,10 @@ import latnRegular from './generated/Latn-Regular.ttf';
 import thaiBold from './generated/Thai-Bold.ttf';
 import thaiRegular from './generated/Thai-Regular.ttf';
 
-export { default as glyphFont } from './generated/Glyphs.ttf';
 export { default as glyphCodes } from './generated/glyphs.json';
 
-export const TEXT_FONTS = {
+export const FONTS = {
+  Glyphs: glyphs,
   Headings: headings,
   'Arab-Bold': arabBold,
   'Arab-Regular': arabRegular,

@@ -1,12 +1,12 @@
 import { loadAsync } from 'expo-font';
 import * as SplashScreen from 'expo-splash-screen';
-import { glyphFont, TEXT_FONTS } from '@assets/fonts';
+import { FONTS } from '@assets/fonts';
 import type { Language } from '@engine';
 
 void SplashScreen.preventAutoHideAsync();
 
 export function loadFonts(): Promise<void> {
-  return loadAsync({ ...TEXT_FONTS, Glyphs: glyphFont });
+  return loadAsync(FONTS);
 }
 
 /** Why this copy of the app cannot use the database. On a phone it always can. */

@@ -1,18 +1,19 @@
 import { Asset } from 'expo-asset';
-import { loadAsync } from 'expo-font';
-import { glyphFont, TEXT_FONTS } from '@assets/fonts';
+import { FONTS } from '@assets/fonts';
 import type * as phone from './launch';
 import { logFailure } from './log';
 
 const LOCK_WAIT_MS = 2000;
 
-/** The browser fetches a text face only when some text uses it. */
+/** The browser fetches a face only when some text uses it. */
 export const loadFonts: typeof phone.loadFonts = () => {
-  for (const [family, file] of Object.entries(TEXT_FONTS)) {
+  for (const [family, file] of Object.entries(FONTS)) {
     const source = `url("${Asset.fromModule(file).uri}")`;
-    document.fonts.add(new FontFace(family, source, { display: 'swap' }));
+    // An icon has no stand-in among the system's letters.
+    const display = family === 'Glyphs' ? 'block' : 'swap';
+    document.fonts.add(new FontFace(family, source, { display }));
   }
-  return loadAsync({ Glyphs: glyphFont });
+  return Promise.resolve();
 };
 
 /** One tab at a time can open the database. It holds a lock until it closes. */

@@ -1,14 +1,11 @@
 import { apiAddress } from '@api/address';
-import { deleteAccount, mergeCardsIn, requestCode, signIn, signOut } from '@stores/account';
 import { useSessionStore } from '@stores/session';
 import { requestSync, useSyncStore } from '@stores/sync';
-
-const ACTIONS = { requestCode, signIn, signOut, deleteAccount, mergeCardsIn, requestSync };
 
 export function useAccount() {
   const session = useSessionStore(store => store.session);
   return {
-    ...ACTIONS,
+    requestSync,
     hasServer: apiAddress() !== null,
     userId: session?.userId ?? null,
     email: session?.email ?? null,

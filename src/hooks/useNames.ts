@@ -1,10 +1,10 @@
-import { useTranslation } from 'react-i18next';
 import { choiceName, localeOf, type Card, type Choice } from '@engine';
+import { useText } from '@translations/text';
 import { useSetting } from './useSettings';
 
 /** Names as the owner reads them. */
 export function useNames() {
-  const { t } = useTranslation();
+  const t = useText();
   const lang = useSetting('ownerLanguage');
   const joined = (names: readonly string[]) => names.join(localeOf(lang).separator);
   const holderOf = ({ holderName, conflictOf }: Card) =>

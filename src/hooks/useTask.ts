@@ -1,7 +1,7 @@
 import { useRef, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { failureOf, type Failure } from '@api/contracts';
 import { logFailure } from '@device/log';
+import { useText } from '@translations/text';
 
 /** `device` is any failure that did not come from the server or the network. */
 export type TaskFailure = Failure | 'device';
@@ -46,6 +46,6 @@ const WORDED = [
 ] as const;
 
 export function useFailureText(failure: TaskFailure | null): string | null {
-  const { t } = useTranslation();
+  const t = useText();
   return failure && t(`account.failures.${WORDED.find(each => each === failure) ?? 'other'}`);
 }

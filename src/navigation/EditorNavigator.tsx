@@ -1,6 +1,5 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useEffect } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
 import { useLeaveGuard } from '@hooks/useLeaveGuard';
 import { useUnloadGuard } from '@hooks/useOnScreen';
@@ -9,6 +8,7 @@ import { EditorContext, useEditorSession } from '@screens/editor/editorSession';
 import { FoodPickerScreen } from '@screens/editor/FoodPickerScreen';
 import { FormScreen } from '@screens/editor/FormScreen';
 import { SpreadDialog } from '@screens/editor/SpreadDialog';
+import { useText } from '@translations/text';
 import type { EditorRoutes, RootScreenProps } from './routes';
 import { useStackOptions } from './useStackOptions';
 
@@ -16,7 +16,7 @@ const Stack = createNativeStackNavigator<EditorRoutes>();
 
 /** Three thin routes over one form. The discard guard sits here, so it covers them all. */
 export function EditorNavigator({ navigation, route }: RootScreenProps<'Editor'>) {
-  const { t } = useTranslation();
+  const t = useText();
   const screenOptions = useStackOptions();
   const { editor, hasChanges, spread, savedId } = useEditorSession(route.params);
   const guard = useLeaveGuard(hasChanges);

@@ -1,22 +1,22 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useEffect } from 'react';
-import { useTranslation } from 'react-i18next';
 import { CrashGuard } from '@components/organisms/CrashGuard';
 import { useVoiceRefresh } from '@hooks/useVoices';
 import { CanEatScreen } from '@screens/CanEatScreen';
 import { CardScreen } from '@screens/CardScreen';
 import { EmergencyScreen } from '@screens/EmergencyScreen';
 import { HomeScreen } from '@screens/HomeScreen';
-
 import { ShowScreen } from '@screens/ShowScreen';
 import { useAppTheme } from '@styles/theme';
-
+import { useText } from '@translations/text';
 import { lazyScreen } from './lazyScreen';
 import type { RootRoutes } from './routes';
 import { useStackOptions } from './useStackOptions';
 
-const EditorNavigator = lazyScreen(async () => (await import('./EditorNavigator')).EditorNavigator);
+const EditorNavigator = lazyScreen(
+  async () => (await import('@navigation/EditorNavigator')).EditorNavigator
+);
 const SettingsScreen = lazyScreen(
   async () => (await import('@screens/SettingsScreen')).SettingsScreen
 );
@@ -29,7 +29,7 @@ const PRELOAD_MS = 300;
 const Stack = createNativeStackNavigator<RootRoutes>();
 
 export function RootNavigator() {
-  const { t } = useTranslation();
+  const t = useText();
   const { colors, dark, direction } = useAppTheme();
   const screenOptions = useStackOptions();
   useVoiceRefresh();

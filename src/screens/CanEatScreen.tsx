@@ -1,4 +1,3 @@
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { EmptyState } from '@components/molecules/EmptyState';
 import { Notice } from '@components/molecules/Notice';
@@ -14,6 +13,7 @@ import { useNames } from '@hooks/useNames';
 import { useSetting } from '@hooks/useSettings';
 import { usePlayback } from '@hooks/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
+import { useText } from '@translations/text';
 
 export function CanEatScreen(props: RootScreenProps<'CanEat'>) {
   return (
@@ -29,7 +29,7 @@ function CanEatView({
   single,
   composed,
 }: RootScreenProps<'CanEat'> & OpenedCard) {
-  const { t } = useTranslation();
+  const t = useText();
   const { listOf } = useNames();
   const showIn = useShowIn();
   const showsOwnerText = useSetting('showsOwnerLanguage');

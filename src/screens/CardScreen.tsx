@@ -1,7 +1,7 @@
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Divider } from 'react-native-paper';
 import { ActionButton } from '@components/atomic/ActionButton';
+import { Box } from '@components/atomic/Elements';
 import { IconAction } from '@components/atomic/IconAction';
 import { ToolButton } from '@components/molecules/ToolButton';
 import { AlongsideSwitch } from '@components/organisms/AlongsideSwitch';
@@ -21,6 +21,7 @@ import type { RootScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
+import { useText } from '@translations/text';
 
 export function CardScreen(props: RootScreenProps<'Card'>) {
   return (
@@ -37,7 +38,7 @@ function CardView({
   single,
   composed,
 }: RootScreenProps<'Card'> & OpenedCard) {
-  const { t } = useTranslation();
+  const t = useText();
   const { colors } = useAppTheme();
   const { cardIds } = route.params;
   const showIn = useShowIn();
@@ -96,7 +97,7 @@ function CardView({
         </PlayBar>
       }
     >
-      <View style={[layout.column, styles.tools]}>
+      <Box style={[layout.column, styles.tools]}>
         {isTranslated && <AlongsideSwitch />}
         <ToolButton
           glyph='silverware-fork-knife'
@@ -122,7 +123,7 @@ function CardView({
             />
           </>
         )}
-      </View>
+      </Box>
       <Divider />
       <CardSheet
         sheet={composed}

@@ -1,6 +1,5 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { Box } from '@components/atomic/Elements';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { OptionGroup } from '@components/molecules/OptionGroup';
 import { CardSheet } from '@components/organisms/CardSheet';
@@ -15,10 +14,11 @@ import { useSetting } from '@hooks/useSettings';
 import { usePlayback } from '@hooks/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
+import { useText } from '@translations/text';
 
 /** The call for help comes first and needs no choice. Whose reaction it is can wait. */
 export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergency'>) {
-  const { t } = useTranslation();
+  const t = useText();
   const { cardIds } = route.params;
   const cards = useAllCards().filter(card => cardIds?.includes(card.id) ?? true);
   const people = groupByHolder(cards).map(mergeCards);
@@ -38,7 +38,7 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
   useBrightScreen();
 
   const question = people.length > 1 && (
-    <View style={layout.stack}>
+    <Box style={layout.stack}>
       <SectionHeading>{t('card.whoseReaction')}</SectionHeading>
       <OptionGroup
         label={t('card.whoseReaction')}
@@ -47,7 +47,7 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
         onChange={setChosenName}
         labelOf={name => name}
       />
-    </View>
+    </Box>
   );
 
   return (

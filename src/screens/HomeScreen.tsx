@@ -1,8 +1,7 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AddButton } from '@components/atomic/AddButton';
+import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { IconAction } from '@components/atomic/IconAction';
 import { EmptyState } from '@components/molecules/EmptyState';
@@ -16,6 +15,7 @@ import { useAllCards } from '@hooks/useCards';
 import type { RootScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
 import { useAppTheme } from '@styles/theme';
+import { useText } from '@translations/text';
 
 const SYNC_RESULTS = {
   idle: 'home.sync.synced',
@@ -25,7 +25,7 @@ const SYNC_RESULTS = {
 } as const;
 
 export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
-  const { t } = useTranslation();
+  const t = useText();
   const { colors } = useAppTheme();
   const cards = useAllCards();
   const activity = useSyncActivity();
@@ -54,12 +54,12 @@ export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
     />
   );
   const header = (
-    <View style={[layout.column, layout.page]}>
+    <Box style={[layout.column, layout.page]}>
       <SignedOutNotice onSignIn={() => navigation.navigate('SignIn')} />
       {ticked ? (
         <Hint variant='bodyLarge'>{t('home.familyHint')}</Hint>
       ) : (
-        <View style={layout.wrap}>
+        <Box style={layout.wrap}>
           {cards.length > 1 && (
             <ActionButton
               tone='outlined'
@@ -70,9 +70,9 @@ export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
             />
           )}
           {emergency}
-        </View>
+        </Box>
       )}
-    </View>
+    </Box>
   );
 
   return (

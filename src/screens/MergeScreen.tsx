@@ -1,24 +1,26 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { CheckRow } from '@components/molecules/CheckRow';
 import { Notice } from '@components/molecules/Notice';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
 import type { Card } from '@engine';
 import { useAccount } from '@hooks/useAccount';
+import { useAccountActions } from '@hooks/useAccountActions';
 import { useAllCards } from '@hooks/useCards';
 import { useNames } from '@hooks/useNames';
 import { useTask } from '@hooks/useTask';
 import type { RootScreenProps } from '@navigation/routes';
+import { useText } from '@translations/text';
 
 /** Guest cards start ticked. Another account's card joins only if it is ticked by hand. */
 export function MergeScreen({ navigation }: RootScreenProps<'Merge'>) {
-  const { t } = useTranslation();
+  const t = useText();
   const { titleOf, listOf } = useNames();
-  const { userId, mergeCardsIn } = useAccount();
+  const { userId } = useAccount();
+  const { mergeCardsIn } = useAccountActions();
   const cards = useAllCards().filter(card => card.ownerId !== userId);
   const { run, failure } = useTask();
   const [changed, setChanged] = useState<Record<string, boolean>>({});
@@ -44,7 +46,7 @@ export function MergeScreen({ navigation }: RootScreenProps<'Merge'>) {
     >
       <ScrollPage>
         <AppText>{t('account.mergeBody')}</AppText>
-        <View>
+        <Box>
           {cards.map(card => (
             <CheckRow
               key={card.id}
@@ -54,7 +56,7 @@ export function MergeScreen({ navigation }: RootScreenProps<'Merge'>) {
               onChange={isOn => setChanged({ ...changed, [card.id]: isOn })}
             />
           ))}
-        </View>
+        </Box>
       </ScrollPage>
     </ScreenFrame>
   );

@@ -1,7 +1,6 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
+import { Box } from '@components/atomic/Elements';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { Notice } from '@components/molecules/Notice';
 import { OptionChip } from '@components/molecules/OptionChip';
@@ -26,6 +25,7 @@ import { iconShapes } from '@food-icons';
 import { useFileSharing } from '@hooks/useFileSharing';
 import type { RootScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
+import { useText } from '@translations/text';
 
 export function PdfScreen(props: RootScreenProps<'Pdf'>) {
   return (
@@ -40,7 +40,7 @@ function PdfForm({
   card,
   composed,
 }: RootScreenProps<'Pdf'> & { card: Card; composed: ComposedCard }) {
-  const { t } = useTranslation();
+  const t = useText();
   const { run, isBusy, failure, dismiss, sharePdf } = useFileSharing();
   const [format, setFormat] = useState<PrintFormat>('wallet');
   const [chosen, setChosen] = useState<Language[]>([composed.lang]);
@@ -86,7 +86,7 @@ function PdfForm({
           labelOf={option => t(`share.formats.${option}`)}
         />
         <SectionHeading>{t('share.pdfLanguages')}</SectionHeading>
-        <View role='group' aria-label={t('share.pdfLanguages')} style={layout.wrap}>
+        <Box role='group' aria-label={t('share.pdfLanguages')} style={layout.wrap}>
           {languages.map(lang => (
             <OptionChip
               key={lang}
@@ -96,7 +96,7 @@ function PdfForm({
               onPress={() => toggle(lang)}
             />
           ))}
-        </View>
+        </Box>
         <SwitchRow title={t('share.withCanEat')} isChecked={withCanEat} onChange={setWithCanEat} />
       </ScrollPage>
       <Toast text={failure && t('share.pdfFailed')} onDismiss={dismiss} />

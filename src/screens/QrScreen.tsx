@@ -1,5 +1,4 @@
 import { useRef, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import type { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Notice } from '@components/molecules/Notice';
@@ -16,6 +15,7 @@ import { useAccount, useSyncActivity } from '@hooks/useAccount';
 import { useFileSharing } from '@hooks/useFileSharing';
 import { useShareLink } from '@hooks/useShareLink';
 import type { RootScreenProps } from '@navigation/routes';
+import { useText } from '@translations/text';
 
 export function QrScreen(props: RootScreenProps<'Qr'>) {
   return (
@@ -30,7 +30,7 @@ function QrView({
   card,
   composed,
 }: RootScreenProps<'Qr'> & { card: Card; composed: ComposedCard }) {
-  const { t } = useTranslation();
+  const t = useText();
   const { hasServer, userId } = useAccount();
   const link = useShareLink(card);
   const isOffline = useSyncActivity() === 'offline';

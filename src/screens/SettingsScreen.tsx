@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { OptionGroup } from '@components/molecules/OptionGroup';
@@ -19,18 +19,19 @@ import { useVoiceTest } from '@hooks/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
 import { APPEARANCES } from '@schemas/settings';
 import { layout } from '@styles/layout';
+import { useText } from '@translations/text';
 
 function Group({ title, children }: { title: string; children: ReactNode }) {
   return (
-    <View style={layout.stack}>
+    <Box style={layout.stack}>
       <SectionHeading>{title}</SectionHeading>
       {children}
-    </View>
+    </Box>
   );
 }
 
 export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
-  const { t } = useTranslation();
+  const t = useText();
   const ownerLanguage = useSetting('ownerLanguage');
   const cardLanguage = useSetting('defaultCardLanguage');
   const voiceRate = useSetting('voiceRate');
@@ -79,14 +80,14 @@ export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
           />
         </Group>
         <Group title={t('settings.bundled')}>
-          <View role='list' style={layout.wrap}>
+          <Box role='list' style={layout.wrap}>
             {languages.map(lang => (
-              <View key={lang} role='listitem' style={styles.language}>
+              <Box key={lang} role='listitem' style={styles.language}>
                 <AppText lang={lang}>{localeOf(lang).endonym}</AppText>
                 <Hint>{t(`languages.${lang}`)}</Hint>
-              </View>
+              </Box>
             ))}
-          </View>
+          </Box>
         </Group>
         <Group title={t('settings.about')}>
           <AppText>{t('settings.aboutBody')}</AppText>

@@ -1,7 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { IconAction } from '@components/atomic/IconAction';
 import { LanguageScope } from '@components/atomic/LanguageScope';
@@ -20,6 +19,7 @@ import { usePlayback } from '@hooks/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
 import { useAppTheme } from '@styles/theme';
+import { useText } from '@translations/text';
 
 const LARGEST_SCALE = 2;
 
@@ -33,7 +33,7 @@ export function ShowScreen(props: RootScreenProps<'Show'>) {
 
 /** The card in a stranger's hand. Nothing here changes it, and leaving takes two deliberate taps. */
 function ShowMode({ navigation, route, composed }: RootScreenProps<'Show'> & OpenedCard) {
-  const { t } = useTranslation();
+  const t = useText();
   const { colors } = useAppTheme();
   const showsOwnerText = useSetting('showsOwnerLanguage');
   const playback = usePlayback(composed);

@@ -1,18 +1,18 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
 import { TextField } from '@components/molecules/TextField';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
-import { useAccount } from '@hooks/useAccount';
+import { useAccountActions } from '@hooks/useAccountActions';
 import { useAllCards } from '@hooks/useCards';
 import { useFailureText, useTask } from '@hooks/useTask';
 import type { RootScreenProps } from '@navigation/routes';
+import { useText } from '@translations/text';
 
 export function SignInScreen({ navigation }: RootScreenProps<'SignIn'>) {
-  const { t } = useTranslation();
-  const { requestCode, signIn } = useAccount();
+  const t = useText();
+  const { requestCode, signIn } = useAccountActions();
   const cards = useAllCards();
   const { run, isBusy, failure, dismiss } = useTask();
   const error = useFailureText(failure);

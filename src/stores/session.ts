@@ -2,7 +2,7 @@ import { create } from 'zustand';
 import { apiAddress } from '@api/address';
 import { logFailure } from '@device/log';
 import { readSecret, writeSecret } from '@device/secrets';
-import { sessionSchema, type Session } from '@schemas/session';
+import { parseSession, type Session } from '@schemas/session';
 
 export const useSessionStore = create<{ session: Session | null }>(() => ({ session: null }));
 
@@ -17,7 +17,7 @@ export async function loadSession(isNewInstall: boolean) {
     // The iOS keychain outlives the app, so a reinstall would find an earlier owner's token.
     if (isNewInstall) await writeSecret(null);
     const stored = apiAddress() ? await readSecret() : null;
-    if (stored) session = sessionSchema.parse(JSON.parse(stored));
+    if (stored) session = parseSession(stored);
   } catch (error) {
     logFailure('startup', error);
   }

@@ -1,12 +1,11 @@
 import { create } from 'zustand';
 import { apiAddress } from '@api/address';
-import { failureOf } from '@api/contracts';
-import { httpSyncApi } from '@api/http';
+import { ApiError, failureOf } from '@api/contracts';
 import { addLinkRequest, readLinkRequests, type LinkRequest } from '@database/syncRows';
 import { onReconnect } from '@device/connectivity';
 import { onForegroundChange } from '@device/foreground';
 import { logFailure } from '@device/log';
-import { syncOnce, type Rejections } from '@sync/round';
+import type { Rejections } from '@sync/round';
 import { createScheduler } from '@sync/scheduler';
 import { currentSession, endSession, useSessionStore } from './session';
 import { changeView } from './settings';
@@ -28,7 +27,7 @@ export const useSyncStore = create<SyncStatus>(() => ({
 useSessionStore.subscribe(() => useSyncStore.setState({ activity: 'idle', rejections: {} }));
 
 export async function loadLinkRequests() {
-  useSyncStore.setState({ linkRequests: await storage().database.transaction(readLinkRequests) });
+  useSyncStore.setState({ linkRequests: await storage().database.read(readLinkRequests) });
 }
 
 /** The server no longer knows this session. Every card stays. */
@@ -37,18 +36,26 @@ export function sessionExpired() {
   endSession().catch(error => logFailure('sync', error));
 }
 
+/** A guest never syncs, so the web build fetches this only now. That can fail too. */
+const loadSyncCode = () =>
+  import('@sync/remote').catch(() => {
+    throw new ApiError('offline');
+  });
+
 async function sync(): Promise<'done' | 'retry'> {
   const session = currentSession();
   const address = apiAddress();
   if (!session || !address) return 'done';
   const isCurrent = () => currentSession() === session;
-  const api = httpSyncApi(address, session.token);
   let outcome: Partial<SyncStatus> = { activity: 'idle' };
 
   useSyncStore.setState({ activity: 'syncing' });
   try {
-    const round = { cards: storage().cards, api, ownerId: session.userId, isCurrent };
-    outcome.rejections = await syncOnce(round).finally(loadLinkRequests);
+    const { syncWithServer } = await loadSyncCode();
+    const round = { cards: storage().cards, ownerId: session.userId, isCurrent };
+    outcome.rejections = await syncWithServer(address, session.token, round).finally(
+      loadLinkRequests
+    );
   } catch (error) {
     const failure = failureOf(error);
     if (isCurrent() && failure === 'signedOut') sessionExpired();

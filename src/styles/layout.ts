@@ -1,5 +1,5 @@
 import { StyleSheet } from 'react-native';
-import { CORNER, READING_WIDTH, space } from './spacing';
+import { CORNER, READING_WIDTH, space, TOUCH_TARGET } from './spacing';
 
 export const layout = StyleSheet.create({
   fill: { flex: 1 },
@@ -10,5 +10,7 @@ export const layout = StyleSheet.create({
   stack: { gap: space.small },
   column: { width: '100%', maxWidth: READING_WIDTH, alignSelf: 'center' },
   page: { padding: space.large, gap: space.large },
+  target: { minHeight: TOUCH_TARGET, minWidth: TOUCH_TARGET, overflow: 'hidden' },
+  disabled: { opacity: 0.5 },
   outlined: { borderWidth: 1, borderRadius: CORNER, overflow: 'hidden' },
 });

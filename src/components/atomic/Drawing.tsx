@@ -1,6 +1,7 @@
+import { View } from 'react-native';
 import { parse, SvgAst, type JsxAST } from 'react-native-svg';
 
-export type DrawingProps = { svg: string; size: number };
+export type DrawingProps = { svg: string; size: number; testID: string };
 
 const parsed = new Map<string, JsxAST | null>();
 
@@ -10,6 +11,10 @@ function astOf(svg: string) {
 }
 
 /** One of the app's own drawings. Each is parsed once. */
-export function Drawing({ svg, size }: DrawingProps) {
-  return <SvgAst ast={astOf(svg)} override={{ width: size, height: size }} />;
+export function Drawing({ svg, size, testID }: DrawingProps) {
+  return (
+    <View aria-hidden testID={testID}>
+      <SvgAst ast={astOf(svg)} override={{ width: size, height: size }} />
+    </View>
+  );
 }

@@ -1,4 +1,3 @@
-import { View } from 'react-native';
 import { iconSvg, markedIconSvg } from '@food-icons';
 import { useAppTheme } from '@styles/theme';
 import { Drawing } from './Drawing';
@@ -13,9 +12,5 @@ export type FoodIconProps = {
 export function FoodIcon({ iconKey, size, mark }: FoodIconProps) {
   const { colors } = useAppTheme();
   const svg = mark ? markedIconSvg(iconKey, mark, colors.plate) : iconSvg(iconKey);
-  return (
-    <View aria-hidden testID={`icon-${iconKey}`}>
-      <Drawing svg={svg} size={size} />
-    </View>
-  );
+  return <Drawing svg={svg} size={size} testID={`icon-${iconKey}`} />;
 }

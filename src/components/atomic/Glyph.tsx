@@ -1,10 +1,8 @@
-import createIconSet from '@expo/vector-icons/createIconSet';
-import { glyphCodes, glyphFont } from '@assets/fonts';
+import { glyphCodes } from '@assets/fonts';
 import type { GlyphName } from '@assets/glyphNames';
 import { iconSize } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
-
-const Icon = createIconSet(glyphCodes, 'Glyphs', glyphFont);
+import { Words } from './Elements';
 
 const MIRRORED: Partial<Record<GlyphName, GlyphName>> = {
   'arrow-left': 'arrow-right',
@@ -17,5 +15,10 @@ export type GlyphProps = { name: GlyphName; size?: number; color?: string };
 export function Glyph({ name, size = iconSize.medium, color }: GlyphProps) {
   const { colors, direction } = useAppTheme();
   const shown = direction === 'rtl' ? (MIRRORED[name] ?? name) : name;
-  return <Icon aria-hidden name={shown} size={size} color={color ?? colors.onSurfaceVariant} />;
+  const look = { fontFamily: 'Glyphs', fontSize: size, color: color ?? colors.onSurfaceVariant };
+  return (
+    <Words aria-hidden allowFontScaling={false} style={look}>
+      {String.fromCodePoint(glyphCodes[shown])}
+    </Words>
+  );
 }

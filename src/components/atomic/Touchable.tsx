@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
 import { Platform, Pressable, StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
-
-import { TOUCH_TARGET } from '@styles/spacing';
+import { layout } from '@styles/layout';
 
 export type TouchableProps = {
   onPress: () => void;
@@ -15,16 +14,6 @@ export type TouchableProps = {
 
 const RIPPLE = { color: '#80808040', foreground: true };
 
-/** In a browser only buttons answer the space bar by themselves. */
-function spaceBar(onPress: () => void) {
-  const onKeyDown = (event: KeyboardEvent) => {
-    if (event.key !== ' ') return;
-    event.preventDefault();
-    onPress();
-  };
-  return Platform.OS === 'web' ? { onKeyDown } : {};
-}
-
 /** Every control: a name, a role, a state, feedback when pressed, and room for a thumb. */
 export function Touchable(props: TouchableProps) {
   const { onPress, label, role = 'button', isChecked, isDisabled, style, children } = props;
@@ -37,20 +26,15 @@ export function Touchable(props: TouchableProps) {
       disabled={isDisabled}
       onPress={() => onPress()}
       style={({ pressed }) => [
-        styles.target,
+        layout.target,
         pressed && styles.pressed,
-        isDisabled && styles.disabled,
+        isDisabled && layout.disabled,
         style,
       ]}
-      {...(role !== 'button' && !isDisabled && spaceBar(onPress))}
     >
       {children}
     </Pressable>
   );
 }
 
-const styles = StyleSheet.create({
-  target: { minHeight: TOUCH_TARGET, minWidth: TOUCH_TARGET, overflow: 'hidden' },
-  pressed: { opacity: Platform.OS === 'android' ? 1 : 0.6 },
-  disabled: { opacity: 0.5 },
-});
+const styles = StyleSheet.create({ pressed: { opacity: Platform.OS === 'android' ? 1 : 0.6 } });

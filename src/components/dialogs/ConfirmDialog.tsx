@@ -1,8 +1,8 @@
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
 import { Notice } from '@components/molecules/Notice';
 import { DialogFrame } from '@components/templates/DialogFrame';
+import { useText } from '@translations/text';
 
 export type ConfirmDialogProps = {
   title: string;
@@ -18,7 +18,7 @@ export type ConfirmDialogProps = {
 
 export function ConfirmDialog(props: ConfirmDialogProps) {
   const { title, body = [], confirm, cancel, isDestructive, error, onConfirm, onCancel } = props;
-  const { t } = useTranslation();
+  const t = useText();
   return (
     <DialogFrame
       title={title}

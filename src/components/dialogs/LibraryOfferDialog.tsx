@@ -1,8 +1,8 @@
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
 import type { Tile } from '@components/molecules/PickerTile';
 import { DialogFrame } from '@components/templates/DialogFrame';
+import { useText } from '@translations/text';
 
 export type LibraryOfferDialogProps = {
   typed: string;
@@ -14,7 +14,7 @@ export type LibraryOfferDialogProps = {
 
 export function LibraryOfferDialog(props: LibraryOfferDialogProps) {
   const { typed, matches, onUse, onKeep, onCancel } = props;
-  const { t } = useTranslation();
+  const t = useText();
   return (
     <DialogFrame
       title={t('picker.offer.title')}

@@ -1,11 +1,11 @@
-import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { IconAction } from '@components/atomic/IconAction';
 import { Tag } from '@components/atomic/Tag';
 import { layout } from '@styles/layout';
 import { iconSize } from '@styles/spacing';
+import { useText } from '@translations/text';
 
 export type ChoiceHeaderProps = {
   name: string;
@@ -16,15 +16,15 @@ export type ChoiceHeaderProps = {
 
 /** An allergen or a food as the editor lists it. */
 export function ChoiceHeader({ name, iconKey, isCustom, onRemove }: ChoiceHeaderProps) {
-  const { t } = useTranslation();
+  const t = useText();
   return (
-    <View style={layout.row}>
+    <Box style={layout.row}>
       <FoodIcon iconKey={iconKey} size={iconSize.food} />
-      <View style={[layout.fill, layout.wrap]}>
+      <Box style={[layout.fill, layout.wrap]}>
         <AppText variant='titleSmall'>{name}</AppText>
         {isCustom && <Tag glyph='translate' label={t('common.untranslated')} />}
-      </View>
+      </Box>
       <IconAction glyph='close' label={t('common.remove', { name })} onPress={onRemove} />
-    </View>
+    </Box>
   );
 }

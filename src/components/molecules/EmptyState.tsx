@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Hint } from '@components/atomic/Hint';
 import { iconSize, space } from '@styles/spacing';
@@ -17,11 +18,11 @@ export type EmptyStateProps = {
 export function EmptyState({ title, body, iconKeys = [], mark, children }: EmptyStateProps) {
   return (
     <ScrollView contentContainerStyle={styles.page}>
-      <View style={styles.icons}>
+      <Box style={styles.icons}>
         {iconKeys.map(key => (
           <FoodIcon key={key} iconKey={key} size={iconSize.hero} mark={mark} />
         ))}
-      </View>
+      </Box>
       <AppText role='heading' aria-level={2} variant='headlineSmall' isCentred style={styles.text}>
         {title}
       </AppText>

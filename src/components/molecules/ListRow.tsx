@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { Touchable, type TouchableProps } from '@components/atomic/Touchable';
 import type { Language } from '@engine';
@@ -26,10 +27,10 @@ export function ListRow(props: ListRowProps) {
       style={[layout.row, styles.row, style]}
     >
       {leading}
-      <View style={styles.texts}>
+      <Box style={styles.texts}>
         <AppText lang={titleLang}>{title}</AppText>
         {detail ? <Hint>{detail}</Hint> : null}
-      </View>
+      </Box>
       {trailing}
     </Touchable>
   );

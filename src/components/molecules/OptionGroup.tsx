@@ -1,4 +1,5 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@components/atomic/Elements';
 import { layout } from '@styles/layout';
 import { OptionChip, type OptionChipProps } from './OptionChip';
 
@@ -14,7 +15,7 @@ export type OptionGroupProps<T extends string> = {
 export function OptionGroup<T extends string>(props: OptionGroupProps<T>) {
   const { label, options, value, onChange, labelOf, lookOf } = props;
   return (
-    <View role='radiogroup' aria-label={label} style={[layout.wrap, styles.group]}>
+    <Box role='radiogroup' aria-label={label} style={[layout.wrap, styles.group]}>
       {options.map(option => (
         <OptionChip
           key={option}
@@ -26,7 +27,7 @@ export function OptionGroup<T extends string>(props: OptionGroupProps<T>) {
           onPress={() => onChange(option)}
         />
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,5 +1,6 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Glyph } from '@components/atomic/Glyph';
 import { Hint } from '@components/atomic/Hint';
@@ -35,9 +36,9 @@ export function PickerTile({ id, name, iconKey, marker, isChecked, onToggle }: P
         </Hint>
       )}
       {isChecked && (
-        <View style={styles.tick}>
+        <Box style={styles.tick}>
           <Glyph name='check-circle' size={22} color={colors.primary} />
-        </View>
+        </Box>
       )}
     </Touchable>
   );

@@ -1,12 +1,13 @@
-import { useTranslation } from 'react-i18next';
 import type { Ref } from 'react';
-import { StyleSheet, TextInput, View } from 'react-native';
+import { StyleSheet, TextInput } from 'react-native';
+import { Box } from '@components/atomic/Elements';
 import { Glyph } from '@components/atomic/Glyph';
 import { IconAction } from '@components/atomic/IconAction';
 import { layout } from '@styles/layout';
 import { space, TOUCH_TARGET } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
 import { inputStart } from '@styles/writing';
+import { useText } from '@translations/text';
 
 export type SearchFieldProps = {
   label: string;
@@ -17,11 +18,11 @@ export type SearchFieldProps = {
 };
 
 export function SearchField({ label, onChangeText, onClear, ref }: SearchFieldProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const theme = useAppTheme();
   const { colors } = theme;
   return (
-    <View style={[layout.row, styles.pill, { backgroundColor: colors.surfaceVariant }]}>
+    <Box style={[layout.row, styles.pill, { backgroundColor: colors.surfaceVariant }]}>
       <Glyph name='magnify' />
       <TextInput
         ref={ref}
@@ -36,7 +37,7 @@ export function SearchField({ label, onChangeText, onClear, ref }: SearchFieldPr
         style={[styles.input, inputStart(theme), { color: colors.onSurface }]}
       />
       {onClear && <IconAction glyph='close' label={t('picker.clear')} onPress={onClear} />}
-    </View>
+    </Box>
   );
 }
 

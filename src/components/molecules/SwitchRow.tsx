@@ -1,4 +1,5 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@components/atomic/Elements';
 import { useAppTheme } from '@styles/theme';
 import type { CheckRowProps } from './CheckRow';
 import { ListRow } from './ListRow';
@@ -19,9 +20,9 @@ export function SwitchRow({ onChange, ...row }: CheckRowProps) {
       role='switch'
       onPress={() => onChange(!isChecked)}
       trailing={
-        <View style={[styles.track, track]}>
-          <View style={[styles.thumb, thumb]} />
-        </View>
+        <Box style={[styles.track, track]}>
+          <Box style={[styles.thumb, thumb]} />
+        </Box>
       }
     />
   );

@@ -1,27 +1,28 @@
 import Slider from '@react-native-community/slider';
-import { useTranslation } from 'react-i18next';
-import { Platform, StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { IconAction } from '@components/atomic/IconAction';
 import { LanguageScope } from '@components/atomic/LanguageScope';
 import { VOICE_RATE } from '@schemas/settings';
 import { layout } from '@styles/layout';
 import { TOUCH_TARGET } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
+import { useText } from '@translations/text';
 
 export type VoiceRateControlProps = { rate: number; onChange: (rate: number) => void };
 
 /** A browser's slider takes no keys and has no value to read out, so buttons stand beside it. */
 export function VoiceRateControl({ rate, onChange }: VoiceRateControlProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { colors, direction } = useAppTheme();
   const { min, max, step } = VOICE_RATE;
   const set = (value: number) =>
     onChange(Math.min(Math.max(Math.round(value * 10) / 10, min), max));
   return (
-    <View>
+    <Box>
       <AppText aria-live='polite'>{`${t('settings.rate')}: ${rate.toFixed(1)}×`}</AppText>
-      <View style={layout.row}>
+      <Box style={layout.row}>
         <IconAction
           glyph='minus'
           label={t('settings.slower')}
@@ -49,8 +50,8 @@ export function VoiceRateControl({ rate, onChange }: VoiceRateControlProps) {
           isDisabled={rate >= max}
           onPress={() => set(rate + step)}
         />
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 

@@ -1,19 +1,21 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
 import { Hint } from '@components/atomic/Hint';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
 import { Notice } from '@components/molecules/Notice';
 import { useAccount, useSyncActivity } from '@hooks/useAccount';
+import { useAccountActions } from '@hooks/useAccountActions';
 import { useAllCards } from '@hooks/useCards';
 import { useFailureText, useTask } from '@hooks/useTask';
+import { useText } from '@translations/text';
 
 export type AccountSectionProps = { onSignIn: () => void; onMerge: () => void };
 
 export function AccountSection({ onSignIn, onMerge }: AccountSectionProps) {
-  const { t } = useTranslation();
-  const { hasServer, email, userId, signOut, deleteAccount, requestSync } = useAccount();
+  const t = useText();
+  const { hasServer, email, userId, requestSync } = useAccount();
+  const { signOut, deleteAccount } = useAccountActions();
   const hasOutsiders = useAllCards().some(card => card.ownerId !== userId);
   const activity = useSyncActivity();
   const { run, failure, dismiss } = useTask();

@@ -1,10 +1,10 @@
-import { useTranslation } from 'react-i18next';
 import { ToolButton } from '@components/molecules/ToolButton';
 import { useSetting, useViewChange } from '@hooks/useSettings';
+import { useText } from '@translations/text';
 
 /** Shows the owner's language beside the card's. */
 export function AlongsideSwitch() {
-  const { t } = useTranslation();
+  const t = useText();
   const language = t(`languages.${useSetting('ownerLanguage')}`);
   const isOn = useSetting('showsOwnerLanguage');
   const changeView = useViewChange();

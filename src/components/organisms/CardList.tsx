@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
-import { FlatList, StyleSheet, View } from 'react-native';
+import { FlatList, StyleSheet } from 'react-native';
+import { Box } from '@components/atomic/Elements';
 import { groupByHolder, type Card } from '@engine';
 import { syncStatesOf } from '@hooks/useCards';
 import { layout } from '@styles/layout';
@@ -31,9 +32,9 @@ export function CardList({ cards, checkedIds, onPress, header }: CardListProps) 
       data={rows}
       keyExtractor={row => row.card.id}
       renderItem={({ item }) => (
-        <View style={[layout.column, styles.item, item.closesGroup && styles.last]}>
+        <Box style={[layout.column, styles.item, item.closesGroup && styles.last]}>
           <CardRow {...item} onPress={onPress} />
-        </View>
+        </Box>
       )}
       initialNumToRender={5}
       windowSize={3}

@@ -1,6 +1,6 @@
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Glyph } from '@components/atomic/Glyph';
 import { Hint } from '@components/atomic/Hint';
@@ -21,6 +21,7 @@ import { useNames } from '@hooks/useNames';
 import { layout } from '@styles/layout';
 import { CORNER, iconSize, space } from '@styles/spacing';
 import { SEVERITY_GLYPHS, useAppTheme } from '@styles/theme';
+import { useText } from '@translations/text';
 
 const MOST_ICONS = 6;
 
@@ -43,7 +44,7 @@ export function CardRow({
   isChecked,
   onPress,
 }: CardRowProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { colors } = useAppTheme();
   const { holderOf, titleOf, listOf } = useNames();
   const shownIn = useCardLanguage(card);
@@ -79,8 +80,8 @@ export function CardRow({
         { backgroundColor: isChecked ? colors.secondaryContainer : colors.surface },
       ]}
     >
-      <View style={[layout.wrap, styles.apart]}>
-        <View style={[layout.row, styles.holder]}>
+      <Box style={[layout.wrap, styles.apart]}>
+        <Box style={[layout.row, styles.holder]}>
           {isChecked !== undefined && (
             <Glyph
               name={isChecked ? 'checkbox-marked' : 'checkbox-blank-outline'}
@@ -90,20 +91,20 @@ export function CardRow({
           <TypedText variant={opensGroup ? 'titleLarge' : 'titleMedium'}>
             {holderOf(card)}
           </TypedText>
-        </View>
+        </Box>
         <Tag
           glyph={SEVERITY_GLYPHS[severity]}
           label={severityName}
           ground={colors[severity].band}
           color={colors[severity].onBand}
         />
-      </View>
+      </Box>
       {card.label ? (
         <TypedText variant='labelLarge' color={colors.primary}>
           {card.label}
         </TypedText>
       ) : null}
-      <View style={[layout.wrap, styles.icons]}>
+      <Box style={[layout.wrap, styles.icons]}>
         {pictured.map((allergen, at) => (
           <FoodIcon key={at} iconKey={choiceIcon(allergen)} size={iconSize.food} />
         ))}
@@ -112,12 +113,12 @@ export function CardRow({
             {more}
           </AppText>
         ) : null}
-      </View>
+      </Box>
       {more ? null : <AppText variant='bodyMedium'>{listOf(pictured)}</AppText>}
-      <View style={[layout.row, styles.apart]}>
+      <Box style={[layout.row, styles.apart]}>
         <Hint>{language}</Hint>
         <SyncDot state={syncState} />
-      </View>
+      </Box>
     </Touchable>
   );
 }

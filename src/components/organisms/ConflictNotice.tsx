@@ -1,4 +1,3 @@
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Notice } from '@components/molecules/Notice';
 import { LIMITS, understatedBy, withAllergens, type Card } from '@engine';
@@ -6,12 +5,13 @@ import { useRejection } from '@hooks/useAccount';
 import { useCardEdits, useConflictCopies } from '@hooks/useCards';
 import { useNames } from '@hooks/useNames';
 import { useTask } from '@hooks/useTask';
+import { useText } from '@translations/text';
 
 export type ConflictNoticeProps = { card: Card };
 
 /** What sync needs the owner to know about a card: a conflict, or that the server refused it. */
 export function ConflictNotice({ card }: ConflictNoticeProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { listOf } = useNames();
   const edits = useCardEdits();
   const { run, failure } = useTask();

@@ -1,14 +1,14 @@
 import type { ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { EmptyState } from '@components/molecules/EmptyState';
 import { ErrorBoundary } from '@components/templates/ErrorBoundary';
 import { useRenderFailureLog } from '@hooks/useFailureLog';
+import { useText } from '@translations/text';
 
 export type CrashGuardProps = { onBack?: () => void; children: ReactNode };
 
 export function CrashGuard({ onBack, children }: CrashGuardProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const log = useRenderFailureLog();
   const fallback = (reset: () => void) => (
     <EmptyState title={t('common.crash.title')} body={t('common.crash.body')}>

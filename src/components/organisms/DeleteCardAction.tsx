@@ -1,16 +1,16 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { IconAction } from '@components/atomic/IconAction';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
 import type { Card } from '@engine';
 import { useCardEdits } from '@hooks/useCards';
 import { useNames } from '@hooks/useNames';
 import { useTask } from '@hooks/useTask';
+import { useText } from '@translations/text';
 
 export type DeleteCardActionProps = { card: Card; onDeleted: () => void };
 
 export function DeleteCardAction({ card, onDeleted }: DeleteCardActionProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { titleOf } = useNames();
   const edits = useCardEdits();
   const { run, failure } = useTask();

@@ -1,7 +1,7 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { Glyph } from '@components/atomic/Glyph';
 import { Touchable } from '@components/atomic/Touchable';
 import { ListRow } from '@components/molecules/ListRow';
@@ -9,6 +9,7 @@ import type { Language } from '@engine';
 import { layout } from '@styles/layout';
 import { CORNER, iconSize, space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
+import { useText } from '@translations/text';
 import { LanguageDialog } from './LanguageDialog';
 
 export type LanguageControlProps = {
@@ -19,7 +20,7 @@ export type LanguageControlProps = {
 };
 
 export function LanguageControl({ value, onChange, title }: LanguageControlProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { colors } = useAppTheme();
   const [isOpen, setOpen] = useState(false);
   const language = t(`languages.${value}`);
@@ -36,10 +37,10 @@ export function LanguageControl({ value, onChange, title }: LanguageControlProps
         />
       ) : (
         <Touchable label={t('card.language', { language })} onPress={open} style={styles.target}>
-          <View style={[layout.row, styles.chip, { backgroundColor: colors.surface }]}>
+          <Box style={[layout.row, styles.chip, { backgroundColor: colors.surface }]}>
             <AppText variant='labelLarge'>{language}</AppText>
             <Glyph name='chevron-down' size={iconSize.small} />
-          </View>
+          </Box>
         </Touchable>
       )}
       {isOpen && (

@@ -1,7 +1,6 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
+import { Box } from '@components/atomic/Elements';
 import { Glyph } from '@components/atomic/Glyph';
 import { Hint } from '@components/atomic/Hint';
 import { IconAction } from '@components/atomic/IconAction';
@@ -13,6 +12,7 @@ import { useVoiceTest } from '@hooks/useSpeaker';
 import { useVoices } from '@hooks/useVoices';
 import { layout } from '@styles/layout';
 import { useAppTheme } from '@styles/theme';
+import { useText } from '@translations/text';
 import { VoiceHelpDialog } from './VoiceHelpDialog';
 import { VoiceNotice } from './VoiceNotice';
 
@@ -25,7 +25,7 @@ export type LanguageDialogProps = {
 
 /** The bundled languages, recent ones first, each with the state of its voice on this device. */
 export function LanguageDialog({ title, value, onPick, onClose }: LanguageDialogProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { colors } = useAppTheme();
   const recent = useSetting('recentLanguages');
   const { hasVoice } = useVoices();
@@ -38,7 +38,7 @@ export function LanguageDialog({ title, value, onPick, onClose }: LanguageDialog
     const voiceState = voice === null ? [] : t(voice ? 'voice.ready' : 'voice.missing');
     const isChecked = lang === value;
     return (
-      <View key={lang} style={layout.row}>
+      <Box key={lang} style={layout.row}>
         <ListRow
           role='radio'
           title={localeOf(lang).endonym}
@@ -60,7 +60,7 @@ export function LanguageDialog({ title, value, onPick, onClose }: LanguageDialog
           label={t(voice === false ? 'voice.install' : 'voice.test', { language })}
           onPress={() => (voice === false ? setShowsHelp(true) : test(lang))}
         />
-      </View>
+      </Box>
     );
   };
 
@@ -69,13 +69,13 @@ export function LanguageDialog({ title, value, onPick, onClose }: LanguageDialog
       title={title}
       onDismiss={onClose}
       actions={
-        <View style={[layout.fill, layout.stack]}>
+        <Box style={[layout.fill, layout.stack]}>
           <VoiceNotice status={status} stop={stop} />
           <ActionButton tone='plain' label={t('common.close')} onPress={onClose} />
-        </View>
+        </Box>
       }
     >
-      <View>{[...new Set([...recent, ...languages])].map(row)}</View>
+      <Box>{[...new Set([...recent, ...languages])].map(row)}</Box>
       <Hint>{t('voice.testHint')}</Hint>
       {showsHelp && <VoiceHelpDialog onClose={() => setShowsHelp(false)} />}
     </DialogFrame>

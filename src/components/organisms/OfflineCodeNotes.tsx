@@ -1,9 +1,9 @@
-import { useTranslation } from 'react-i18next';
 import { Hint } from '@components/atomic/Hint';
 import { Notice } from '@components/molecules/Notice';
 import { nameOf, type OfflineCode } from '@engine';
 import { useNames } from '@hooks/useNames';
 import { useSetting } from '@hooks/useSettings';
+import { useText } from '@translations/text';
 
 export type OfflineCodeNotesProps = {
   code: OfflineCode;
@@ -13,7 +13,7 @@ export type OfflineCodeNotesProps = {
 
 /** What the compact code leaves out, and where it can be read. */
 export function OfflineCodeNotes({ code, hasNote, readerUrl }: OfflineCodeNotesProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const lang = useSetting('ownerLanguage');
   const { joined } = useNames();
   if (code.text === null) return <Notice tone='error' text={t('share.tooLong')} />;

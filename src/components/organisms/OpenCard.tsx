@@ -1,15 +1,15 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { EmptyState } from '@components/molecules/EmptyState';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { useComposedCard, type OpenedCard } from '@hooks/useComposedCard';
+import { useText } from '@translations/text';
 
 export type OpenCardProps = { ids: string[]; children: (opened: OpenedCard) => ReactNode };
 
 /** Gives a screen its composed card, or says that a sync has taken the card away. */
 export function OpenCard({ ids, children }: OpenCardProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const navigation = useNavigation();
   const opened = useComposedCard(ids);
   if (opened) return children(opened);

@@ -1,6 +1,7 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useEffect, useRef, type ReactElement } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
+import { Box } from '@components/atomic/Elements';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { PickerTile, type Tile } from '@components/molecules/PickerTile';
 import { layout } from '@styles/layout';
@@ -41,18 +42,18 @@ export function PickerGrid({ view, groups, checked, onToggle, footer }: PickerGr
 
   const renderRow = ({ item }: { item: Row }) =>
     'title' in item ? (
-      <View style={[layout.column, styles.heading]}>
+      <Box style={[layout.column, styles.heading]}>
         <SectionHeading>{item.title}</SectionHeading>
-      </View>
+      </Box>
     ) : (
-      <View style={[layout.column, styles.row]}>
+      <Box style={[layout.column, styles.row]}>
         {item.tiles.map((tile, column) => (
           // Keyed by food: a touch that began on one tile must never end by ticking another.
-          <View key={tile?.id ?? column} style={styles.cell}>
+          <Box key={tile?.id ?? column} style={styles.cell}>
             {tile && <PickerTile {...tile} isChecked={checked.has(tile.id)} onToggle={onToggle} />}
-          </View>
+          </Box>
         ))}
-      </View>
+      </Box>
     );
 
   return (

@@ -1,10 +1,10 @@
 import type { ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { LanguageScope } from '@components/atomic/LanguageScope';
 import { phrase, type Language } from '@engine';
 import type { SheetPlayback } from '@hooks/useSpeaker';
 import { layout } from '@styles/layout';
+import { useText } from '@translations/text';
 import { VoiceNotice } from './VoiceNotice';
 
 export type PlayBarProps = {
@@ -16,7 +16,7 @@ export type PlayBarProps = {
 };
 
 export function PlayBar({ playback, staffLang, children }: PlayBarProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const action = playback.status === 'playing' ? 'stop' : 'play';
   return (
     <>

@@ -1,13 +1,13 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
 import { useTask } from '@hooks/useTask';
+import { useText } from '@translations/text';
 
 export type RevokeActionProps = { onRevoke: () => Promise<void> };
 
 export function RevokeAction({ onRevoke }: RevokeActionProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { run, failure } = useTask();
   const [isAsking, setAsking] = useState(false);
   const close = () => setAsking(false);

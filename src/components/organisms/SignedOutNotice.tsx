@@ -1,12 +1,12 @@
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Notice } from '@components/molecules/Notice';
 import { useSetting, useViewChange } from '@hooks/useSettings';
+import { useText } from '@translations/text';
 
 export type SignedOutNoticeProps = { onSignIn: () => void };
 
 export function SignedOutNotice({ onSignIn }: SignedOutNoticeProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const changeView = useViewChange();
   if (!useSetting('wasSignedOut')) return null;
   return (

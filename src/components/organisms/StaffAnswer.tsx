@@ -1,7 +1,7 @@
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { AnnouncedText } from '@components/atomic/AnnouncedText';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { LanguageScope } from '@components/atomic/LanguageScope';
 import { Touchable } from '@components/atomic/Touchable';
@@ -13,6 +13,7 @@ import { forbiddenTerms, phrase, type Sheet } from '@engine';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
+import { useText } from '@translations/text';
 
 const ANSWERS = ['answer_contains', 'answer_none', 'answer_ask', 'answer_cannot'] as const;
 
@@ -55,7 +56,7 @@ export type StaffAnswerProps = { sheet: Sheet; answer: Answer };
 
 /** No answer is green or ticked: the app reports what staff said, and calls no dish safe. */
 export function StaffAnswer({ sheet, answer }: StaffAnswerProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { colors } = useAppTheme();
   const isWarning = answer === 'answer_contains' || answer === 'answer_cannot';
   const look = isWarning
@@ -69,14 +70,14 @@ export function StaffAnswer({ sheet, answer }: StaffAnswerProps) {
         </AppText>
         <Hint variant='bodyLarge'>{phrase(answer, sheet.lang)}</Hint>
       </LanguageScope>
-      <View style={[layout.outlined, layout.page, look]}>
+      <Box style={[layout.outlined, layout.page, look]}>
         <AppText role='heading' variant='titleMedium'>
           {t('card.staffSaid')}
         </AppText>
         <AnnouncedText variant='titleSmall' size={34}>
           {phrase(answer, sheet.ownerLang)}
         </AnnouncedText>
-      </View>
+      </Box>
       <Hint variant='bodyLarge'>{t('card.staffSaidCaveat')}</Hint>
     </ScrollPage>
   );

@@ -1,14 +1,14 @@
 import type { ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { EmptyState } from '@components/molecules/EmptyState';
 import { useStartup } from '@hooks/useStartup';
+import { useText } from '@translations/text';
 
 export type StartupGateProps = { children: ReactNode };
 
 /** Shows the app once its data is loaded, or else why it could not be. */
 export function StartupGate({ children }: StartupGateProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { state, retry } = useStartup();
   if (state === 'ready') return children;
   if (state === 'starting') return null;

@@ -1,12 +1,12 @@
-import { useTranslation } from 'react-i18next';
 import { IconAction } from '@components/atomic/IconAction';
 import { useAccount } from '@hooks/useAccount';
+import { useText } from '@translations/text';
 
 export type SyncActionProps = { onSynced: () => void };
 
 /** The manual refresh. A guest has nothing to sync, and sees no button. */
 export function SyncAction({ onSynced }: SyncActionProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { userId, requestSync } = useAccount();
   if (userId === null) return null;
   return (

@@ -1,12 +1,12 @@
-import { useTranslation } from 'react-i18next';
 import { Notice } from '@components/molecules/Notice';
 import { codeOf, isKnown, mergeAllergens, type Card } from '@engine';
 import { useNames } from '@hooks/useNames';
+import { useText } from '@translations/text';
 
 export type UntranslatedNoticeProps = { cards: Card[] };
 
 export function UntranslatedNotice({ cards }: UntranslatedNoticeProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { joined, nameOf } = useNames();
   const typed = [
     ...mergeAllergens(cards.flatMap(card => card.allergens)),

@@ -1,14 +1,14 @@
-import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
 import { DialogFrame } from '@components/templates/DialogFrame';
 import { useVoices } from '@hooks/useVoices';
+import { useText } from '@translations/text';
 
 export type VoiceHelpDialogProps = { onClose: () => void };
 
 export function VoiceHelpDialog({ onClose }: VoiceHelpDialogProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { openVoiceSettings } = useVoices();
   const steps = Platform.select({
     ios: t('voice.installIos'),

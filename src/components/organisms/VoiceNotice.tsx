@@ -1,17 +1,17 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Hint } from '@components/atomic/Hint';
 import { Notice } from '@components/molecules/Notice';
 import type { SheetPlayback } from '@hooks/useSpeaker';
+import { useText } from '@translations/text';
 import { VoiceHelpDialog } from './VoiceHelpDialog';
 
 export type VoiceNoticeProps = Pick<SheetPlayback, 'status' | 'stop'>;
 
 /** Why nothing is heard. The card's text stays on screen either way. */
 export function VoiceNotice({ status, stop }: VoiceNoticeProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const [showsHelp, setShowsHelp] = useState(false);
   const isSilent = status === 'noVoice' || status === 'failed';
   return (

@@ -1,7 +1,8 @@
 import type { ReactNode } from 'react';
-import { Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { Modal, Pressable, ScrollView, StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { LanguageScope } from '@components/atomic/LanguageScope';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
@@ -29,15 +30,15 @@ export function DialogFrame({ title, onDismiss, actions, children }: DialogFrame
       onRequestClose={onDismiss}
     >
       <LanguageScope style={[styles.backdrop, margins, { backgroundColor: colors.backdrop }]}>
-        <View style={[styles.dialog, { backgroundColor: colors.elevation.level3 }]}>
+        <Box style={[styles.dialog, { backgroundColor: colors.elevation.level3 }]}>
           <ScrollView style={styles.scroller} contentContainerStyle={styles.content}>
             <AppText role='heading' variant='titleLarge'>
               {title}
             </AppText>
             {children}
           </ScrollView>
-          <View style={[layout.wrap, styles.actions]}>{actions}</View>
-        </View>
+          <Box style={[layout.wrap, styles.actions]}>{actions}</Box>
+        </Box>
         <Pressable
           aria-hidden
           accessible={false}

@@ -1,12 +1,13 @@
 import type { ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
-import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { IconAction } from '@components/atomic/IconAction';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
+import { useText } from '@translations/text';
 
 export type ScreenFrameProps = {
   /** A heading, or a control that takes its place. */
@@ -28,7 +29,7 @@ export function ScreenFrame({
   isQuiet,
   children,
 }: ScreenFrameProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { colors } = useAppTheme();
   const insets = useSafeAreaInsets();
   const sides = { paddingHorizontal: Math.max(insets.left, insets.right) };
@@ -40,10 +41,10 @@ export function ScreenFrame({
       behavior='padding'
       style={[layout.fill, { backgroundColor: colors.background }]}
     >
-      <View style={[sides, { paddingTop: insets.top, backgroundColor: barColor }]}>
-        <View style={[layout.column, styles.bar]}>
+      <Box style={[sides, { paddingTop: insets.top, backgroundColor: barColor }]}>
+        <Box style={[layout.column, styles.bar]}>
           {onBack && <IconAction glyph='arrow-left' label={t('common.back')} onPress={onBack} />}
-          <View style={styles.title}>
+          <Box style={styles.title}>
             {typeof title === 'string' ? (
               <AppText role='heading' variant='titleLarge' style={!onBack && styles.alone}>
                 {title}
@@ -51,18 +52,18 @@ export function ScreenFrame({
             ) : (
               title
             )}
-          </View>
+          </Box>
           {actions}
-        </View>
-      </View>
-      <View style={[layout.fill, sides, { paddingBottom: insets.bottom }]}>
-        <View style={layout.fill}>{children}</View>
+        </Box>
+      </Box>
+      <Box style={[layout.fill, sides, { paddingBottom: insets.bottom }]}>
+        <Box style={layout.fill}>{children}</Box>
         {footer && (
-          <View style={[styles.footer, { borderColor: colors.outlineVariant }]}>
-            <View style={[layout.column, styles.footerContent]}>{footer}</View>
-          </View>
+          <Box style={[styles.footer, { borderColor: colors.outlineVariant }]}>
+            <Box style={[layout.column, styles.footerContent]}>{footer}</Box>
+          </Box>
         )}
-      </View>
+      </Box>
     </KeyboardAvoidingView>
   );
 }

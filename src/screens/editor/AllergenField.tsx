@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { CheckRow } from '@components/molecules/CheckRow';
 import { ChoiceHeader } from '@components/molecules/ChoiceHeader';
@@ -16,6 +16,7 @@ import { useNames } from '@hooks/useNames';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
 import { SEVERITY_GLYPHS, useAppTheme } from '@styles/theme';
+import { useText } from '@translations/text';
 import type { ListEdits } from './choiceList';
 
 /** Plain values, not the choice itself: the form copies its lists on every change. */
@@ -23,7 +24,7 @@ export type AllergenFieldProps = AllergenChoice & { edits: ListEdits<'allergens'
 
 export function AllergenField(props: AllergenFieldProps) {
   const { allergenCode, customName, severity, crossContact, edits } = props;
-  const { t } = useTranslation();
+  const t = useText();
   const { colors } = useAppTheme();
   const { nameOf } = useNames();
   const allergen = { allergenCode, customName, severity, crossContact };
@@ -31,7 +32,7 @@ export function AllergenField(props: AllergenFieldProps) {
   const name = nameOf(allergen);
   const look = { backgroundColor: colors.surface, borderColor: colors.outlineVariant };
   return (
-    <View role='group' aria-label={name} style={[layout.outlined, styles.field, look]}>
+    <Box role='group' aria-label={name} style={[layout.outlined, styles.field, look]}>
       <ChoiceHeader
         name={name}
         iconKey={choiceIcon(allergen)}
@@ -53,7 +54,7 @@ export function AllergenField(props: AllergenFieldProps) {
         isChecked={crossContact}
         onChange={isOn => edits.update(key, held => ({ ...held, crossContact: isOn }))}
       />
-    </View>
+    </Box>
   );
 }
 

@@ -1,5 +1,4 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Notice } from '@components/molecules/Notice';
 import {
@@ -14,6 +13,7 @@ import {
 import { useNames } from '@hooks/useNames';
 import { useSetting } from '@hooks/useSettings';
 import type { EditorScreenProps } from '@navigation/routes';
+import { useText } from '@translations/text';
 import { useChoiceList } from './choiceList';
 import { useProblemText } from './messages';
 import { Picker } from './Picker';
@@ -21,7 +21,7 @@ import { Picker } from './Picker';
 const SHELF = { entries: allergens, common: COMMON_ALLERGENS, search: searchAllergens };
 
 export function AllergenPickerScreen({ navigation }: EditorScreenProps<'AllergenPicker'>) {
-  const { t } = useTranslation();
+  const t = useText();
   const lang = useSetting('ownerLanguage');
   const { joined } = useNames();
   const problemText = useProblemText();

@@ -1,12 +1,12 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
+import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { LibraryOfferDialog } from '@components/dialogs/LibraryOfferDialog';
 import { cleanLine, customNameSchema, entriesNamed } from '@engine';
 import { useSetting } from '@hooks/useSettings';
 import { layout } from '@styles/layout';
+import { useText } from '@translations/text';
 import { tileOf, type Shelf } from './tiles';
 
 export type CustomEntryProps = {
@@ -19,7 +19,7 @@ export type CustomEntryProps = {
 
 /** Adds the search text as a name of the owner's own, after offering any entry of that name. */
 export function CustomEntry({ query, shelf, hasResults, onAdd, onProblem }: CustomEntryProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const lang = useSetting('ownerLanguage');
   const [offered, setOffered] = useState<string[]>([]);
   const name = cleanLine(query);
@@ -36,7 +36,7 @@ export function CustomEntry({ query, shelf, hasResults, onAdd, onProblem }: Cust
   };
 
   return (
-    <View style={[layout.column, layout.page, layout.stack]}>
+    <Box style={[layout.column, layout.page, layout.stack]}>
       {name ? (
         <>
           {!hasResults && <Hint variant='bodyLarge'>{t('picker.noMatch')}</Hint>}
@@ -60,6 +60,6 @@ export function CustomEntry({ query, shelf, hasResults, onAdd, onProblem }: Cust
           onCancel={() => setOffered([])}
         />
       )}
-    </View>
+    </Box>
   );
 }

@@ -1,4 +1,4 @@
-import { View } from 'react-native';
+import { Box } from '@components/atomic/Elements';
 import { ChoiceHeader } from '@components/molecules/ChoiceHeader';
 import { Notice } from '@components/molecules/Notice';
 import { choiceIcon, choiceKey, isKnown, type FoodChoice } from '@engine';
@@ -21,7 +21,7 @@ export function FoodField({
   const { nameOf } = useNames();
   const food = { foodCode, customName };
   return (
-    <View>
+    <Box>
       <ChoiceHeader
         name={nameOf(food)}
         iconKey={choiceIcon(food)}
@@ -29,6 +29,6 @@ export function FoodField({
         onRemove={() => edits.remove(choiceKey(food))}
       />
       {conflictText && <Notice tone={isBlocked ? 'error' : 'caution'} text={conflictText} />}
-    </View>
+    </Box>
   );
 }

@@ -1,8 +1,8 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Notice } from '@components/molecules/Notice';
 import { choiceKey, COMMON_FOODS, findConflicts, foods, searchFoods } from '@engine';
 import type { EditorScreenProps } from '@navigation/routes';
+import { useText } from '@translations/text';
 import { useChoiceList } from './choiceList';
 import { useConflictText } from './messages';
 import { Picker } from './Picker';
@@ -10,7 +10,7 @@ import { Picker } from './Picker';
 const SHELF = { entries: foods, common: COMMON_FOODS, search: searchFoods };
 
 export function FoodPickerScreen({ navigation }: EditorScreenProps<'FoodPicker'>) {
-  const { t } = useTranslation();
+  const t = useText();
   const { choices: allergens } = useChoiceList('allergens');
   const { choices, edits } = useChoiceList('safeFoods');
   const conflictText = useConflictText();

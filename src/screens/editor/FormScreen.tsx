@@ -1,8 +1,8 @@
 import { Controller } from 'react-hook-form';
-import { useTranslation } from 'react-i18next';
-import { Keyboard, View } from 'react-native';
+import { Keyboard } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { Notice } from '@components/molecules/Notice';
@@ -14,6 +14,7 @@ import { ScrollPage } from '@components/templates/ScrollPage';
 import { matchLanguage, RELATIONSHIPS } from '@engine';
 import type { EditorScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
+import { useText } from '@translations/text';
 import { AllergenFields } from './AllergenFields';
 import { useEditor } from './editorSession';
 import { FoodFields } from './FoodFields';
@@ -21,7 +22,7 @@ import { ListSection } from './ListSection';
 import { TypedField } from './TypedField';
 
 export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
-  const { t } = useTranslation();
+  const t = useText();
   const { form, isNew, isOvertaken, hasFailed, save } = useEditor();
   const { control } = form;
   const pick = (picker: 'AllergenPicker' | 'FoodPicker') => {
@@ -49,7 +50,7 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
           autoCapitalize='words'
           autoCorrect={false}
         />
-        <View style={layout.stack}>
+        <Box style={layout.stack}>
           <AppText variant='labelLarge'>{t('editor.relationship')}</AppText>
           <Controller
             control={control}
@@ -64,7 +65,7 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
               />
             )}
           />
-        </View>
+        </Box>
         <ListSection
           name='allergens'
           title={t('editor.allergens')}
@@ -82,7 +83,7 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
           <Hint>{t('editor.safeFoodsHint')}</Hint>
           <FoodFields />
         </ListSection>
-        <View style={layout.stack}>
+        <Box style={layout.stack}>
           <SectionHeading>{t('editor.details')}</SectionHeading>
           <Controller
             control={control}
@@ -107,7 +108,7 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
               />
             )}
           />
-        </View>
+        </Box>
         <TypedField name='label' label={t('editor.label')} hint={t('editor.labelHint')} />
         <TypedField name='note' label={t('editor.note')} hint={t('editor.noteHint')} multiline />
       </ScrollPage>

@@ -1,14 +1,13 @@
 import { useRef, useState, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import {
   Keyboard,
   ScrollView,
   StyleSheet,
   useWindowDimensions,
-  View,
   type TextInput,
 } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
+import { Box } from '@components/atomic/Elements';
 import { Notice } from '@components/molecules/Notice';
 import { SearchField } from '@components/molecules/SearchField';
 import { PickerGrid, type TileGroup } from '@components/organisms/PickerGrid';
@@ -18,6 +17,7 @@ import { useSearchWarmUp } from '@hooks/useSearchWarmUp';
 import { useSetting } from '@hooks/useSettings';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
+import { useText } from '@translations/text';
 import { CustomEntry } from './CustomEntry';
 import { useProblemText } from './messages';
 import { browsingGroups, customTiles, tileOf, type Shelf } from './tiles';
@@ -41,7 +41,7 @@ export type PickerProps = {
 /** A searchable grid. Each tick goes straight to the form, so leaving in any way keeps it. */
 export function Picker(props: PickerProps) {
   const { title, searchLabel, shelf, choices, only, notices, onAdd, onRemove, onDone } = props;
-  const { t } = useTranslation();
+  const t = useText();
   const lang = useSetting('ownerLanguage');
   const problemText = useProblemText();
   const { height } = useWindowDimensions();
@@ -109,14 +109,14 @@ export function Picker(props: PickerProps) {
         </>
       }
     >
-      <View style={[layout.column, styles.search]}>
+      <Box style={[layout.column, styles.search]}>
         <SearchField
           ref={input}
           label={searchLabel}
           onChangeText={type}
           onClear={typed ? clear : null}
         />
-      </View>
+      </Box>
       <PickerGrid
         view={only ? only.title : query}
         groups={groups}

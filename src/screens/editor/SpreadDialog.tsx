@@ -1,9 +1,9 @@
-import { useTranslation } from 'react-i18next';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
 import { missingFrom, withAllergens, type AllergenChoice, type Card } from '@engine';
 import { useCardEdits } from '@hooks/useCards';
 import { useNames } from '@hooks/useNames';
 import { useTask } from '@hooks/useTask';
+import { useText } from '@translations/text';
 
 export type SpreadDialogProps = {
   holderName: string;
@@ -14,7 +14,7 @@ export type SpreadDialogProps = {
 
 /** Offers to put newly added allergens on the same person's other cards. */
 export function SpreadDialog({ holderName, added, others, onDone }: SpreadDialogProps) {
-  const { t } = useTranslation();
+  const t = useText();
   const { joined, listOf, nameOf, titleOf } = useNames();
   const edits = useCardEdits();
   const { run, failure } = useTask();

@@ -1,17 +1,17 @@
-import { useTranslation } from 'react-i18next';
 import { LIMITS, type Conflict, type Problem } from '@engine';
 import { useNames } from '@hooks/useNames';
+import { useText } from '@translations/text';
 
 /** The schema's messages are translation keys. */
 export function useProblemText() {
-  const { t } = useTranslation();
+  const t = useText();
   return (problem: string | null | undefined) =>
     problem ? t(`editor.problems.${problem as Problem}`, LIMITS) : null;
 }
 
 /** A verdict, then each reason with the allergens that it applies to. */
 export function useConflictText() {
-  const { t } = useTranslation();
+  const t = useText();
   const { nameOf, listOf } = useNames();
   return ({ kind, food, clashes }: Conflict): string => {
     const reasons = [...new Set(clashes.map(({ reason }) => reason))].map(reason => {

@@ -1,5 +1,6 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import type { Line } from '@engine';
 import { space } from '@styles/spacing';
 import { OwnerText } from './OwnerText';
@@ -40,13 +41,13 @@ export function LineWords({ line, mark, color, listsIcons }: LineWordsProps) {
       ) : null}
       {hasRows && <OwnerText text={ownerText} />}
       {hasRows && (
-        <View
+        <Box
           style={[styles.rows, { gap: (role === 'allowed' ? space.medium : space.small) * scale }]}
         >
           {terms.map(term => (
             <TermRow key={term.key} term={term} mark={role === 'forbidden' ? mark : undefined} />
           ))}
-        </View>
+        </Box>
       )}
       {!hasRows && terms.length > 0 && (
         <TermList

@@ -1,4 +1,5 @@
-import { Pressable, StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { Box, TapBox } from '@components/atomic/Elements';
 import { Glyph } from '@components/atomic/Glyph';
 import { Reveal } from '@components/templates/Reveal';
 import type { Line, Section } from '@engine';
@@ -31,40 +32,36 @@ export function SheetSection({ section, spokenLineId, onPlayLine }: SheetSection
 
   const lineView = (line: Line) => {
     const band = line.role === 'title' || line.role === 'alarm' ? level : null;
-    const isSpoken = line.id === spokenLineId;
     const padding = { paddingVertical: (isBoxed ? (band ? 5 : 6) : 0) * scale };
     return (
-      <Reveal key={line.id} cue={isSpoken} style={band && { backgroundColor: band.band }}>
-        {/* No button: a screen reader reads the words itself, and a keyboard has Play. */}
-        <Pressable
-          accessible={false}
-          tabIndex={-1}
-          onPress={() => onPlayLine(line.id)}
-          style={[layout.row, styles.line, padding]}
-        >
-          {band && severity && (
-            <Glyph name={SEVERITY_GLYPHS[severity]} size={20 * scale} color={band.onBand} />
-          )}
-          <View style={layout.fill}>
-            <LineWords
-              line={line}
-              mark={level?.mark ?? colors.allergy.mark}
-              color={band?.onBand}
-              listsIcons={kind === 'condition'}
-            />
-          </View>
-          {isSpoken && (
-            <View
-              testID='spoken-line'
-              style={[styles.highlight, { borderColor: band?.onBand ?? colors.primary }]}
-            />
-          )}
-        </Pressable>
-      </Reveal>
+      <TapBox
+        key={line.id}
+        onPress={() => onPlayLine(line.id)}
+        style={[layout.row, styles.line, padding, band && { backgroundColor: band.band }]}
+      >
+        {band && severity && (
+          <Glyph name={SEVERITY_GLYPHS[severity]} size={20 * scale} color={band.onBand} />
+        )}
+        <Box style={layout.fill}>
+          <LineWords
+            line={line}
+            mark={level?.mark ?? colors.allergy.mark}
+            color={band?.onBand}
+            listsIcons={kind === 'condition'}
+          />
+        </Box>
+        {line.id === spokenLineId && (
+          <Reveal
+            cue
+            testID='spoken-line'
+            style={[styles.highlight, { borderColor: band?.onBand ?? colors.primary }]}
+          />
+        )}
+      </TapBox>
     );
   };
 
-  return <View style={isBoxed && [layout.outlined, box]}>{lines.map(lineView)}</View>;
+  return <Box style={isBoxed && [layout.outlined, box]}>{lines.map(lineView)}</Box>;
 }
 
 const styles = StyleSheet.create({

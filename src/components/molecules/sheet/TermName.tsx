@@ -1,5 +1,6 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { AppText, type AppTextProps } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { alternativesOf } from '@styles/nameFit';
 
 export type TermNameProps = Pick<AppTextProps, 'variant' | 'children'> & { size: number };
@@ -14,9 +15,9 @@ export function TermName({ children: name, variant, size }: TermNameProps) {
   ));
   if (parts.length === 1) return texts;
   return (
-    <View accessible style={styles.parts}>
+    <Box accessible style={styles.parts}>
       {texts}
-    </View>
+    </Box>
   );
 }
 

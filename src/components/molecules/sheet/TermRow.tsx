@@ -1,4 +1,5 @@
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
+import { Box } from '@components/atomic/Elements';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Glyph } from '@components/atomic/Glyph';
 import type { Term } from '@engine';
@@ -28,26 +29,26 @@ export function TermRow({ term, mark }: TermRowProps) {
   const room = Math.min(width, READING_WIDTH) - picture - MARGINS - (mark ? 0 : iconSize.food);
   const size = unbrokenSize(term.text, typeSize(mark ? 'name' : 'food', scale), room / fontScale);
   return (
-    <View>
-      <View style={[layout.row, styles.row]}>
+    <Box>
+      <Box style={[layout.row, styles.row]}>
         {term.iconKey && <FoodIcon iconKey={term.iconKey} size={picture} mark={mark} />}
-        <View style={layout.fill}>
+        <Box style={layout.fill}>
           <TermList terms={[term]} size={size} isBold />
           <OwnerText terms={[term]} />
-        </View>
+        </Box>
         {!mark && (
           <Glyph
             name={term.detail ? 'alert' : 'check-circle'}
             color={term.detail ? colors.onSurface : colors.safe}
           />
         )}
-      </View>
+      </Box>
       {term.detail && (
-        <View style={!mark && [styles.condition, { backgroundColor: colors.cautionContainer }]}>
+        <Box style={!mark && [styles.condition, { backgroundColor: colors.cautionContainer }]}>
           <TermDetail detail={term.detail} isBold={!mark} />
-        </View>
+        </Box>
       )}
-    </View>
+    </Box>
   );
 }
 
