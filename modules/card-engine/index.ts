@@ -81,6 +81,7 @@ export {
   encodeOfflineCode,
 } from './qr';
 export type { DecodeFailure, DecodedCard, OfflineCode } from './qr';
+export { entriesMentioned } from './search/mentions';
 export { searchAllergens, searchFoods, searchWarmUp } from './search/search';
 export { entriesNamed } from './search/vocabulary';
 export { understatedBy, withAllergens } from './validation/additions';

@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import {
   allergens,
+  entriesMentioned,
   entriesNamed,
   foods,
   languages,
@@ -110,6 +111,10 @@ test('"nuts" offers peanut and tree nuts before anything else', () => {
 
 test('a custom "groundnut" is offered as the library’s peanut', () => {
   expect(entriesNamed('Groundnuts')).toEqual(['peanut']);
+});
+
+test('a typed list mentions each of its allergens', () => {
+  expect(entriesMentioned('peanuts and eggs')).toEqual(['peanut', 'egg']);
 });
 
 test('a word for a family of plants offers each of them', () => {
