@@ -89,3 +89,4 @@ export type { Reason } from './validation/clashes';
 export { findConflicts, type Conflict } from './validation/conflicts';
 export { contentSchema, customNameSchema, type Problem } from './validation/contentSchema';
 export { savableSchema } from './validation/savableSchema';
+export { isUnchecked } from './validation/unchecked';

@@ -10,7 +10,7 @@ function aboutHolder(write: Writer, card: CardContent) {
     const terms = inCardOrder(card.allergens)
       .filter(each => (severityOf(each) === 'intolerance') === (key === 'emergency_intolerances'))
       .map(each => write.choice(each));
-    return terms.length > 0 ? [write.line('forbidden', key, terms)] : [];
+    return write.list('forbidden', key, terms);
   };
   return section('member', [
     holderLine(write, [card.holderName]),

@@ -13,6 +13,8 @@ export type Term = Words & {
   spoken: string;
   /** What is said under it: a group's members, hiding places, or "only if free of". */
   detail: Sentence | null;
+  /** A safe food that could not be fully judged. It gets a caution sign, and never a tick. */
+  isUnchecked?: true;
 };
 
 /** Words, then the list that fills their slot. Either may be empty. */
@@ -34,6 +36,7 @@ export type Section = {
     | 'note'
     | 'closing'
     | 'foods'
+    | 'unchecked'
     | 'condition'
     | 'alarm';
   severity: Severity | null;

@@ -2,7 +2,8 @@ import { hidingPlaces } from '../library/catalogue';
 import type { AllergenChoice, CardContent, FoodChoice, Relationship } from '../model/card';
 import { highestSeverity } from '../model/choices';
 import { findConflicts } from '../validation/conflicts';
-import type { Line, Section } from './composed';
+import { uncheckedBeside } from '../validation/unchecked';
+import type { Line, Section, Term } from './composed';
 import { bySeverity, inCardOrder } from './order';
 import { section, type Writer } from './writer';
 
@@ -50,7 +51,7 @@ export function precautions(write: Writer, allergens: AllergenChoice[]): Section
     allergens.some(allergen => allergen.allergenCode === code)
   );
   return section('precautions', [
-    ...(terms.length > 0 ? [write.line('text', 'no_trace', terms)] : []),
+    ...write.list('text', 'no_trace', terms),
     ...special.map(code => write.line('text', code)),
   ]);
 }
@@ -81,7 +82,10 @@ export function closing(write: Writer): Section[] {
   return section('closing', [write.line('text', 'closing')]);
 }
 
-/** A blocked food is left out, however it came onto the card; a cautioned one says its condition. */
+/**
+ * A blocked food is left out, however it came onto the card; a cautioned one says its condition; and
+ * those that could not be fully judged stand apart, under one sentence.
+ */
 export function canEat(
   write: Writer,
   card: Pick<CardContent, 'allergens' | 'safeFoods'>,
@@ -93,18 +97,27 @@ export function canEat(
   const termOf = (food: FoodChoice, index: number) => {
     const conflict = conflicts.get(index);
     if (!conflict) return write.choice(food);
-    if (conflict.kind === 'blocked') return [];
+    if (conflict.kind === 'blocked') return null;
     const unless = conflict.clashes.flatMap(({ allergen }) => allergenTerms.get(allergen) ?? []);
     return { ...write.choice(food), detail: write.sentence('only_if_free', unless) };
   };
-  const foods = card.safeFoods.flatMap(termOf);
-  if (foods.length === 0) return [];
+  const isUnchecked = uncheckedBeside(card.allergens);
+  const checked: Term[] = [];
+  const unchecked: Term[] = [];
+  card.safeFoods.forEach((food, index) => {
+    const term = termOf(food, index);
+    if (!term) return;
+    if (isUnchecked(food)) unchecked.push({ ...term, isUnchecked: true });
+    else checked.push(term);
+  });
+  if (checked.length + unchecked.length === 0) return [];
   return [
     ...section('header', [
       holderLine(write, names),
       write.line('text', `can_eat_header_${subject}`),
     ]),
     ...section('condition', [write.line('text', 'can_eat_condition', [...allergenTerms.values()])]),
-    ...section('foods', [write.line('allowed', null, foods)]),
+    ...section('foods', write.list('allowed', null, checked)),
+    ...section('unchecked', write.list('allowed', 'can_eat_unchecked', unchecked)),
   ];
 }

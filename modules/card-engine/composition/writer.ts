@@ -92,6 +92,11 @@ export class Writer {
     return { id: `line-${this.lineCount++}`, role, ...this.sentence(key, terms) };
   }
 
+  /** A line that is said only if it has something to list. */
+  list(role: Line['role'], key: PhraseKey | null, terms: Term[]): Line[] {
+    return terms.length > 0 ? [this.line(role, key, terms)] : [];
+  }
+
   sheet(sections: Section[]): Sheet {
     const { lang, ownerLang } = this;
     const marker = phrase('untranslated', lang);

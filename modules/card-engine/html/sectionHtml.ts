@@ -42,12 +42,13 @@ function sentenceHtml(sentence: Sentence, sheet: Sheet): string {
 
 function listHtml({ role, text, terms }: Line, sheet: Sheet): string {
   const items = terms.map(term => {
-    const icon = term.iconKey ? iconHtml(term.iconKey, role === 'forbidden') : '';
+    const icon = term.iconKey ? iconHtml(term.iconKey, role === 'forbidden', term.isUnchecked) : '';
     const item = `<span class="item">${icon}<span class="name">${nameHtml(term, sheet)}</span></span>`;
     return `<li${term.detail ? ' class="explained"' : ''}>${item}${detailHtml(term, sheet)}</li>`;
   });
   const rule = text ? `<p class="rule">${escapeHtml(text)}</p> ` : '';
-  return `${rule}<ul class="${role}">${items.join(' ')}</ul>`;
+  const list = `${rule}<ul class="${role}">${items.join(' ')}</ul>`;
+  return terms[0]?.isUnchecked ? `<div class="unchecked">${list}</div>` : list;
 }
 
 /** The symbol that a line begins with, if any. */

@@ -20,15 +20,18 @@ const MARKS = {
 
 export type Mark = keyof typeof MARKS;
 
+const CAUTION =
+  '<path d="M23 15l8 16H15z" fill="#FFC857"/><use href="#mark-allergy" x="14" y="14" width="18" height="18"/>';
+
 export function markHtml(mark: Mark): string {
   return `<svg class="mark" aria-hidden="true"><use href="#mark-${mark}"/></svg>`;
 }
 
-export function iconHtml(iconKey: string, isForbidden: boolean): string {
+export function iconHtml(iconKey: string, isForbidden: boolean, isUnchecked = false): string {
   const food = `<use href="#food-${iconKey}" x="5.5" y="5.5" width="21" height="21"/>`;
   const no = isForbidden ? '<use href="#mark-no"/>' : '';
   const disc = '<circle cx="16" cy="16" r="16" fill="#fff"/>';
-  return `<svg class="icon" viewBox="0 0 32 32" aria-hidden="true">${disc}${food}${no}</svg>`;
+  return `<svg class="icon" viewBox="0 0 32 32" aria-hidden="true">${disc}${food}${no}${isUnchecked ? CAUTION : ''}</svg>`;
 }
 
 /** The marks, and each icon of these sections once. */

@@ -1,11 +1,7 @@
-import { isKnown } from '../library/catalogue';
-import { memoise } from '../library/memoise';
-import { sourcesOf } from '../library/relations';
-import type { AllergenChoice, CardContent, Choice, FoodChoice } from '../model/card';
-import { codeOf, typedName } from '../model/choices';
-import { entriesMentioned, phraseOf, sameName, shareAWord, type Phrase } from '../search/mentions';
-import { entriesCoveredBy, entriesNamed } from '../search/vocabulary';
-import { blocks, clashesOf, graver, REASONS, type Reason } from './clashes';
+import type { AllergenChoice, CardContent, FoodChoice } from '../model/card';
+import { sameName, shareAWord } from '../search/mentions';
+import { blocks, graver, REASONS, type Reason } from './clashes';
+import { readAllergen, readFood } from './readings';
 
 export type Clash = { allergen: AllergenChoice; reason: Reason };
 
@@ -17,38 +13,6 @@ export type Conflict = {
   /** Gravest first, and never empty. */
   clashes: Clash[];
 };
-
-/** A choice as library entries: those that it is, or else those that its name suggests. */
-type Reading = { codes: string[]; isGuess: boolean; phrase: Phrase | null };
-
-const MOST_NAMES_KEPT = 500;
-
-/** Reads choices of one kind, and keeps with each what `prepare` works out from its entries. */
-function reader<T>(suggestedBy: (name: string) => string[], prepare: (codes: string[]) => T) {
-  const readCode = memoise((code: string): Reading & T => {
-    return { codes: [code], isGuess: false, phrase: null, ...prepare([code]) };
-  });
-  const readName = memoise((name: string): Reading & T => {
-    const named = entriesNamed(name);
-    const isGuess = named.length === 0;
-    const codes = isGuess ? suggestedBy(name) : named;
-    return { codes, isGuess, phrase: phraseOf(name), ...prepare(codes) };
-  }, MOST_NAMES_KEPT);
-  return (choice: Choice) => {
-    const code = codeOf(choice);
-    return isKnown(code) ? readCode(code) : readName(typedName(choice));
-  };
-}
-
-const readFood = reader(entriesMentioned, codes => ({ clashes: clashesOf(codes) }));
-
-const readAllergen = reader(
-  name => [...entriesMentioned(name), ...entriesCoveredBy(name)],
-  codes => {
-    const sources = codes.flatMap(sourcesOf);
-    return { sources: sources.length > 0 ? sources : null };
-  }
-);
 
 function judge(food: ReturnType<typeof readFood>, allergen: ReturnType<typeof readAllergen>) {
   let reason: Reason | undefined;

@@ -53,6 +53,14 @@ describe('cardHtml', () => {
     expect(count(html, 'lang="ar" dir="rtl"')).toBe(count(html, '<section'));
   });
 
+  it('sets an unchecked food apart, with a caution sign', () => {
+    const html = render(mia({ safeFoods: [customFood('Snickers'), food('rice')] }));
+    const [checked, unchecked] = html.split('class="foods"')[1].split('<div class="unchecked">');
+    expect(checked).toContain('Rice');
+    expect(unchecked).toMatch(/^<p class="rule">These foods have not been checked.*Snickers/);
+    expect([checked, unchecked].map(part => count(part, 'href="#mark-allergy"'))).toEqual([0, 1]);
+  });
+
   it('defines each icon once, and crosses out allergens but no safe food', () => {
     const allergens = [customAllergen('sumac'), customAllergen('mahleb')];
     const html = render(mia({ allergens, safeFoods: [food('rice')] }));

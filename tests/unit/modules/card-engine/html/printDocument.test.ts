@@ -89,7 +89,9 @@ describe('printDocument', () => {
           .flatMap(list => list.match(/<li.*?<\/li>/gs))
           .map(item => textOf(item.split(' <span class="detail">')[0]).replace(/ \[.*\]$/, ''));
       const names = card.allergens.map(each => escapeHtml(choiceName(each, lang)));
-      const foods = composeCard(card, lang, 'en').canEat.sections.at(-1)?.lines[0].terms ?? [];
+      const foods = composeCard(card, lang, 'en')
+        .canEat.sections.flatMap(({ lines }) => lines)
+        .flatMap(({ role, terms }) => (role === 'allowed' ? terms : []));
       expect(listed('forbidden').sort()).toEqual(names.sort());
       expect(new Set(listed('allowed'))).toEqual(
         new Set(foods.map(({ text }) => escapeHtml(text)))

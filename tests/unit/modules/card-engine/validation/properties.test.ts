@@ -31,9 +31,10 @@ test('no blocked food can be saved or shown, and staff see each caution', () => 
     fc.property(fc.oneof(anyCard(4, 8), anyCard()), anyLanguage, (card, lang) => {
       const saved = savableSchema.safeParse(card).success;
       const { canEat } = composeCard(card, lang, 'en');
-      const line = canEat.sections.find(({ kind }) => kind === 'foods')?.lines[0];
+      const lines = canEat.sections.flatMap(each => each.lines).filter(l => l.role === 'allowed');
       if (saved) seen.saved++;
       for (const { foodCode } of card.safeFoods.filter(each => each.foodCode)) {
+        const line = lines.find(({ terms }) => terms.some(({ key }) => key === foodCode));
         const term = line?.terms.find(({ key }) => key === foodCode);
         for (const { allergenCode } of card.allergens.filter(each => each.allergenCode)) {
           const verdict = expectedVerdict(foodCode, allergenCode);
