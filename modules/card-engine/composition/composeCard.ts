@@ -16,6 +16,7 @@ export function composeCard(card: CardContent, lang: string, ownerLang: string):
     ]),
     ...parts.severityBlocks(write, card.allergens, subject),
     ...parts.precautions(write, card.allergens),
+    ...parts.injector(write, [card]),
     ...parts.hiding(write, card.allergens),
     ...section('note', parts.noteLines(write, card.note)),
     ...parts.closing(write),

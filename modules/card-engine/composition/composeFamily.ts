@@ -56,6 +56,7 @@ export function composeFamily(
     ]),
     ...parts.severityBlocks(write, allergens, 'family'),
     ...parts.precautions(write, allergens),
+    ...parts.injector(write, people),
     ...section('member', [write.line('title', 'family_members')]),
     ...people.flatMap(person => member(write, person)),
     ...parts.hiding(write, allergens),

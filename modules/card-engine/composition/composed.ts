@@ -31,6 +31,7 @@ export type Section = {
     | 'header'
     | 'severity'
     | 'precautions'
+    | 'injector'
     | 'member'
     | 'hiding'
     | 'note'

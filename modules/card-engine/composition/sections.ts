@@ -56,6 +56,14 @@ export function precautions(write: Writer, allergens: AllergenChoice[]): Section
   ]);
 }
 
+/** Names those who carry an auto-injector, so that it is true whoever holds the card. */
+export function injector(write: Writer, people: readonly CardContent[]): Section[] {
+  const carriers = people
+    .filter(person => person.carriesInjector)
+    .map(person => write.typed('person', person.holderName));
+  return section('injector', write.list('text', 'injector', carriers));
+}
+
 /** On a long card the examples give way: fewer of them, and only for the worst allergens. */
 export function hiding(write: Writer, allergens: AllergenChoice[]): Section[] {
   const hidden = inCardOrder(allergens)

@@ -16,19 +16,21 @@ function utf8Length(text: string): number {
 
 /**
  * The card's own sentences, for a QR code that any camera shows. The hiding examples give way,
- * then Can Eat, then the note, which leaves word of itself. Null where the rest is too long.
+ * then Can Eat, then the note, which leaves word of itself, then the auto-injector. Null where the
+ * rest is too long.
  */
 export function cameraText(card: CardContent, lang: string, ownerLang: string): string | null {
   const { canEat, ...whole } = composeCard(card, lang, ownerLang);
   const leftOut = { allergens: 0, foods: 0, note: card.note !== '' };
   const noteless = composePartial({ ...card, note: '', safeFoods: [] }, leftOut, lang, ownerLang);
   const essentials = ({ sections }: Sheet) => sections.filter(({ kind }) => kind !== 'hiding');
+  const short = [essentials(whole), essentials(noteless)];
 
   const versions: Section[][] = [
     [...whole.sections, ...canEat.sections],
     [...essentials(whole), ...canEat.sections],
-    essentials(whole),
-    essentials(noteless),
+    ...short,
+    ...short.map(sections => sections.filter(({ kind }) => kind !== 'injector')),
   ];
   const texts = versions.map(sections => plainText({ ...whole, sections }));
   return (

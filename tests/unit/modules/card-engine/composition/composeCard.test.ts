@@ -110,6 +110,18 @@ test('latex has a sentence about gloves', () => {
   ]);
 });
 
+test.each(languages)('in %s, the auto-injector follows the precautions, by name', lang => {
+  const [without, carried] = [false, true].map(carriesInjector =>
+    compose({ carriesInjector }, lang)
+  );
+  const at = without.sections.findIndex(({ kind }) => kind === 'precautions') + 1;
+  expect(carried.sections.slice(0, at)).toEqual(without.sections.slice(0, at));
+  expect(carried.sections[at].lines).toMatchObject([
+    { text: phrase('injector', lang), terms: [{ kind: 'person', text: 'Mia' }] },
+  ]);
+  expect(texts(without, 'injector')).toEqual([]);
+});
+
 test('hiding places are examples, and give way on a long card', () => {
   expect(texts(cardOf(['egg']), 'hiding')[0]).toMatch(
     /not a complete list.\nEgg — For example in: Mayonnaise/

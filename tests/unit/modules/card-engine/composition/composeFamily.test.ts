@@ -40,6 +40,13 @@ test('it says what a shared dish must be free of, and who must avoid what', () =
   );
 });
 
+test('it names exactly those who carry an auto-injector, on any of their cards', () => {
+  expect(plainText(family(mia(), leo(), leo({ carriesInjector: true })))).toContain(
+    '\nCarries an adrenaline (epinephrine) auto-injector: Leo\n'
+  );
+  expect(plainText(family(mia(), leo()))).not.toContain('injector');
+});
+
 test('Can Eat holds only foods on every list, checked again against all the allergens', () => {
   const shared = ['rice', 'butter', 'ham'].map(food);
   const { canEat } = family(

@@ -39,6 +39,14 @@ describe('cameraText', () => {
     ]);
   });
 
+  it('says that an auto-injector is carried, and is never lost for it', () => {
+    expect(cameraText(mia({ carriesInjector: true }), 'en', 'en')).toContain('auto-injector: Mia');
+    const isOffered = (card, lang, carriesInjector) =>
+      cameraText({ ...card, carriesInjector }, lang, 'en') !== null;
+    const eitherWay = (card, lang) => isOffered(card, lang, true) === isOffered(card, lang, false);
+    fc.assert(fc.property(anyCard(20, 0), anyLanguage, eitherWay), { seed: 7, numRuns: 200 });
+  });
+
   it('is null for a card whose allergens do not fit', () => {
     expect(cameraText(fullestCard(), 'th', 'en')).toBeNull();
   });
