@@ -27,6 +27,7 @@ const payloadSchema = z.object({
   r: z.string().default('self'),
   ca: rows.default([]),
   cf: z.array(z.string()).default([]),
+  i: z.unknown().optional(),
   x: z.tuple([count, count, count]).default([0, 0, 0]),
 });
 
@@ -43,7 +44,7 @@ function parseJson(base64: string): unknown {
   }
 }
 
-function contentOf({ n, a, f, l, r, ca, cf }: z.infer<typeof payloadSchema>) {
+function contentOf({ n, a, f, l, r, ca, cf, i }: z.infer<typeof payloadSchema>) {
   const level = ([, severity, crossContact]: (typeof a)[number]) => ({
     severity: SEVERITY_NUMBERS[severity],
     crossContact: crossContact === 1,
@@ -54,7 +55,7 @@ function contentOf({ n, a, f, l, r, ca, cf }: z.infer<typeof payloadSchema>) {
     relationship: r,
     note: '',
     primaryLanguage: l,
-    carriesInjector: false,
+    carriesInjector: i === 1,
     allergens: [
       ...a.map(row => ({ allergenCode: row[0], customName: null, ...level(row) })),
       ...ca.map(row => ({ allergenCode: null, customName: row[0], ...level(row) })),

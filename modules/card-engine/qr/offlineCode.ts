@@ -9,7 +9,7 @@ export const SEVERITY_NUMBERS: readonly Severity[] = ['intolerance', 'allergy', 
 /** What did not fit, by name for the owner. The note never does. */
 export type Dropped = { customFoods: string[]; foods: string[]; customAllergens: string[] };
 
-export type OfflineCode = { text: string | null; dropped: Dropped };
+export type OfflineCode = { text: string | null; dropped: Dropped; dropsInjector: boolean };
 
 function row(name: string | null, allergen: AllergenChoice) {
   const level = SEVERITY_NUMBERS.indexOf(severityOf(allergen));
@@ -33,7 +33,7 @@ export function encodeOfflineCode(card: CardContent): OfflineCode {
   };
   const dropped: Dropped = { customFoods: [], foods: [], customAllergens: [] };
 
-  const encode = () => {
+  const encode = (withInjector?: boolean) => {
     const left = [
       dropped.customAllergens.length,
       dropped.foods.length + dropped.customFoods.length,
@@ -47,17 +47,22 @@ export function encodeOfflineCode(card: CardContent): OfflineCode {
       r: card.relationship === 'self' ? undefined : card.relationship,
       ca: unlessEmpty(custom.slice(0, kept.customAllergens.length).map(a => row(a.customName, a))),
       cf: unlessEmpty(kept.customFoods),
+      i: withInjector ? 1 : undefined,
       x: left.some(Boolean) ? left : undefined,
     };
     return OFFLINE_PREFIX + Base64.encodeURI(JSON.stringify(payload));
   };
 
-  let text = encode();
+  const fits = (text: string) => text.length <= OFFLINE_MAX_BYTES;
+
   for (const part of ['customFoods', 'foods', 'customAllergens'] as const) {
-    while (text.length > OFFLINE_MAX_BYTES && kept[part].length > 0) {
+    // Foods make room for the auto-injector. An allergen never does.
+    const withInjector = card.carriesInjector && part !== 'customAllergens';
+    while (kept[part].length > 0 && !fits(encode(withInjector))) {
       dropped[part].unshift(...kept[part].splice(-1));
-      text = encode();
     }
   }
-  return { text: text.length <= OFFLINE_MAX_BYTES ? text : null, dropped };
+  const whole = encode(card.carriesInjector);
+  const text = [whole, encode()].find(fits) ?? null;
+  return { text, dropped, dropsInjector: text !== null && text !== whole };
 }

@@ -28,7 +28,7 @@ describe('the offline code', () => {
   it('round-trips within 600 bytes, loses no library allergen and counts what it leaves out', () => {
     let decodedCards = 0;
     const roundTrips = card => {
-      const { text, dropped } = encodeOfflineCode(card);
+      const { text, dropped, dropsInjector } = encodeOfflineCode(card);
       if (text === null) {
         expect(card.allergens.length).toBeGreaterThan(12);
         return;
@@ -45,6 +45,7 @@ describe('the offline code', () => {
       );
       const { holderName, relationship, primaryLanguage } = card;
       expect(decoded.card).toMatchObject({ holderName, relationship, primaryLanguage });
+      expect(decoded.card.carriesInjector).toBe(card.carriesInjector && !dropsInjector);
       expect(sameItems(decoded.card.allergens)).toEqual(sameItems(keptAllergens));
       expect(sameItems(decoded.card.safeFoods)).toEqual(sameItems(keptFoods));
       expect(decoded.leftOut).toEqual({
@@ -75,6 +76,26 @@ describe('the offline code', () => {
     });
   });
 
+  it('carries the auto-injector in one extra key, and is otherwise the same', () => {
+    const [without, carried] = [false, true].map(carriesInjector =>
+      JSON.parse(Base64.decode(encodeOfflineCode(mia({ carriesInjector })).text.slice(4)))
+    );
+    expect(Object.keys(without)).toEqual(['n', 'a', 'f', 'l', 'r']);
+    expect(carried).toEqual({ ...without, i: 1 });
+  });
+
+  it('drops no allergen to make room for the auto-injector', () => {
+    const outcomes = new Set();
+    for (let length = 1; length <= 60; length++) {
+      const names = [...[...'abcde'].map(letter => letter.repeat(60)), 'f'.repeat(length)];
+      const card = mia({ allergens: names.map(name => customAllergen(name)) });
+      const carried = encodeOfflineCode({ ...card, carriesInjector: true });
+      expect(carried.dropped).toEqual(encodeOfflineCode(card).dropped);
+      outcomes.add(carried.dropsInjector);
+    }
+    expect([...outcomes]).toEqual([false, true]);
+  });
+
   it('is not made where the library allergens alone do not fit', () => {
     const many = allergens.slice(0, 40).map(({ code }) => allergen(code));
     expect(encodeOfflineCode(mia({ allergens: many })).text).toBeNull();
@@ -101,6 +122,10 @@ describe('decodeOfflineCode', () => {
       relationship: 'self',
       allergens: [allergen('newer_thing', 'anaphylaxis')],
     });
+  });
+
+  it.each([undefined, 0, 'yes', [1]])('reads an `i` of %j as no auto-injector', i => {
+    expect(decodeOfflineCode(codeOf({ ...minimal, i })).card.carriesInjector).toBe(false);
   });
 
   it('takes the worse of an allergen that is listed twice', () => {
@@ -149,7 +174,7 @@ describe('decodeOfflineCode', () => {
   });
 
   it('survives garbage, and whatever it accepts can be shown', () => {
-    const keys = fc.constantFrom('n', 'a', 'f', 'l', 'r', 'ca', 'cf', 'x', '__proto__');
+    const keys = fc.constantFrom('n', 'a', 'f', 'l', 'r', 'ca', 'cf', 'i', 'x', '__proto__');
     const garbage = fc.oneof(
       fc.string({ unit: 'binary' }),
       fc.uint8Array().map(bytes => `AC1|${Base64.fromUint8Array(bytes, true)}`),
