@@ -1,6 +1,6 @@
 import { hidingPlaces } from '../library/catalogue';
 import type { AllergenChoice, CardContent, FoodChoice, Relationship } from '../model/card';
-import { highestSeverity } from '../model/choices';
+import { highestSeverity, severityOf } from '../model/choices';
 import { findConflicts } from '../validation/conflicts';
 import { uncheckedBeside } from '../validation/unchecked';
 import type { Line, Section, Term } from './composed';
@@ -22,9 +22,13 @@ export function subjectOf(relationship: Relationship): Subject {
   return relationship === 'self' || relationship === 'child' ? relationship : 'other';
 }
 
-/** A card of intolerances alone never claims an allergy. */
-export function claimOf(allergens: readonly AllergenChoice[]): 'allergy' | 'intolerance' {
-  return highestSeverity(allergens) === 'intolerance' ? 'intolerance' : 'allergy';
+/** Intolerances alone never claim an allergy, and nor does coeliac disease short of anaphylaxis. */
+export function claimOf(allergens: readonly AllergenChoice[]) {
+  const worst = highestSeverity(allergens);
+  if (worst === 'intolerance') return worst;
+  const allergies = allergens.filter(allergen => severityOf(allergen) !== 'intolerance');
+  const isCoeliac = allergies.length === 1 && allergies[0]?.allergenCode === 'coeliac';
+  return isCoeliac && worst === 'allergy' ? 'coeliac' : 'allergy';
 }
 
 export function holderLine(write: Writer, names: readonly string[]): Line {

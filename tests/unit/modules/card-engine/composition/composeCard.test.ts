@@ -65,6 +65,28 @@ test('only a card for oneself says "I" of the allergy', () => {
   }
 });
 
+describe('coeliac disease', () => {
+  const opening = (chosen, relationship = 'self') =>
+    texts(compose({ allergens: chosen, relationship }, 'it'), 'header')[0];
+  const coeliac = allergen('coeliac');
+
+  test('opens the card where it is the only claim above an intolerance', () => {
+    expect(opening([coeliac])).toBe('Celiachia: senza glutine\nMia\nHo la celiachia.');
+    expect(opening([coeliac, allergen('lactose', 'intolerance')], 'parent')).toMatch(
+      /^Celiachia[^]*genitori ha la celiachia/
+    );
+  });
+
+  test.each([
+    [[coeliac, allergen('egg')]],
+    [[coeliac, customAllergen('sumac')]],
+    [[allergen('coeliac', 'anaphylaxis')]],
+    [[allergen('gluten')]],
+  ])('never hides an allergy: %j', chosen => {
+    expect(opening(chosen)).toContain("Ho un'allergia alimentare.");
+  });
+});
+
 test('related allergens stand together, and typed ones stay in their block', () => {
   const chosen = [
     customAllergen('sumac'),
