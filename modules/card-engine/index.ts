@@ -88,5 +88,6 @@ export { understatedBy, withAllergens } from './validation/additions';
 export type { Reason } from './validation/clashes';
 export { findConflicts, type Conflict } from './validation/conflicts';
 export { contentSchema, customNameSchema, type Problem } from './validation/contentSchema';
+export { allergensOffered, foodsOffered } from './validation/nearWords';
 export { savableSchema } from './validation/savableSchema';
 export { isUnchecked } from './validation/unchecked';

@@ -4,7 +4,15 @@ export type PhraseKey = keyof typeof english.templates;
 
 export type Script = 'Latn' | 'Arab' | 'Thai' | 'Hans' | 'Jpan' | 'Kore';
 
-export type Naming = { name: string; synonyms?: string[]; spoken?: string };
+export type Naming = {
+  name: string;
+  synonyms?: string[];
+  /** Other species with no entry of their own: haddock under fish, shallot under onion. */
+  kin?: string[];
+  /** Dishes and products that hold this and more: kabayaki under eel. */
+  dishes?: string[];
+  spoken?: string;
+};
 
 /** Everything that the library holds in one language. */
 export type Locale = {

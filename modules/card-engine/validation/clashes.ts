@@ -35,9 +35,10 @@ function mark(clashes: Clashes, codes: string[], reason: Reason) {
   for (const code of codes) clashes.set(code, graver(clashes.get(code), reason) ?? reason);
 }
 
-function clashesOfOne(food: string): Clashes {
+function clashesOfOne(food: string, isOneKind: boolean): Clashes {
   const clashes: Clashes = new Map();
   const { certain, possible } = ingredientsOf(food);
+  const toKinds = isOneKind ? 'relative' : 'holds';
 
   for (const part of [food, ...possible]) {
     const isWhole = part === food;
@@ -46,7 +47,7 @@ function clashesOfOne(food: string): Clashes {
     for (const code of lineage(checked)) {
       mark(clashes, [code], blocks(reason) && isOftenTolerated(code, part) ? 'tolerated' : reason);
     }
-    mark(clashes, kindsOf(checked), isWhole ? 'holds' : 'mayContain');
+    mark(clashes, kindsOf(checked), isWhole ? toKinds : 'mayContain');
     mark(clashes, relativesOf(part), 'relative');
   }
 
@@ -60,9 +61,17 @@ function clashesOfOne(food: string): Clashes {
   return clashes;
 }
 
-/** Every allergen that any of these library foods clashes with, and the gravest reason why. */
-export function clashesOf(foods: readonly string[]): ReadonlyMap<string, Reason> {
-  const [clashes = new Map<string, Reason>(), ...others] = foods.map(clashesOfOne);
+/**
+ * Every allergen that any of these library foods clashes with, and the gravest reason why. A group in
+ * `kindOf` stands for one kind of it that has no entry, as fish does for haddock.
+ */
+export function clashesOf(
+  foods: readonly string[],
+  kindOf: readonly string[]
+): ReadonlyMap<string, Reason> {
+  const [clashes = new Map<string, Reason>(), ...others] = foods.map(food =>
+    clashesOfOne(food, kindOf.includes(food))
+  );
   for (const other of others) other.forEach((reason, code) => mark(clashes, [code], reason));
   return clashes;
 }

@@ -16,7 +16,15 @@ export type Conflict = {
 
 function judge(food: ReturnType<typeof readFood>, allergen: ReturnType<typeof readAllergen>) {
   let reason: Reason | undefined;
-  for (const code of allergen.codes) reason = graver(reason, food.clashes.get(code));
+  for (const code of allergen.codes) {
+    const found = food.clashes.get(code);
+    // To someone who avoids haddock, salmon is another fish and not the allergen.
+    const isOtherKind =
+      (found === 'is' || found === 'contains') &&
+      allergen.kindOf.includes(code) &&
+      !food.codes.includes(code);
+    reason = graver(reason, isOtherKind ? 'relative' : found);
+  }
   // Whoever reacts to a dish may well react to what it is made of: to soy, if to tofu.
   if (allergen.sources?.some(code => food.clashes.has(code))) reason ??= 'relative';
   if (!food.isGuess && !allergen.isGuess) return reason;

@@ -5,7 +5,7 @@ import { readAllergen, readFood } from './readings';
 
 /** Whether the library cannot say all that a food may hold, so that no conflict proves nothing. */
 export function isUnchecked(food: FoodChoice): boolean {
-  return food.foodCode === null ? readFood(food).isGuess : !isKnown(food.foodCode);
+  return food.foodCode === null ? readFood(food).isPartial : !isKnown(food.foodCode);
 }
 
 const hasParts = (code: string) =>

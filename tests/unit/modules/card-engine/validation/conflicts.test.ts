@@ -127,6 +127,43 @@ rule(
   "shrimp paste" + shrimp; "mozzarella" + cheese`
 );
 
+rule(
+  'a typed species with no entry belongs to its group',
+  'blocked',
+  `
+  fish + "haddock"; fish + "katsuobushi"; fish + "ぶり"; fish + "Seelachs"; fish + "hake"; citrus + "yuzu"
+  "bonito" + fish; "bonito" + "Bonito"; "bonito" + "かつお"; orange + "mandarin"; salmon + "white fish"`
+);
+
+rule(
+  'and is a relative of the other members',
+  'caution relative',
+  `
+  salmon + "haddock"; salmon + "sea bass"; tuna + "bonito"; "haddock" + salmon; "bonito" + dashi
+  orange + "yuzu"; shrimp + "percebes"`
+);
+
+rule(
+  'an entry may contain what its synonyms are served with',
+  'caution mayContain',
+  `
+  fish + wheat_noodles; buckwheat + wheat_noodles; fish + "udon"; buckwheat + "うどん"; fish + "フォー"
+  milk + "lasagne"; wheat + "unagi"; wheat + "ikura"; milk + "escargot"; sulphite + "Dijon"
+  hazelnut + "دقة"; hemp_seed + "七味"; fish + "ข้าวเกรียบ"; coconut + "สังขยา"; apricot + "杏仁露"
+  coeliac + "Tiramisu"; egg + "castella"; egg + "schnitzel"; buckwheat + "yakisoba"`
+);
+
+rule(
+  'a common dish is known by what it always holds',
+  'blocked',
+  `
+  egg + "tamagoyaki"; egg + "omurice"; egg + "oyakodon"; chicken + "親子丼"; fish + "chawanmushi"
+  egg + "目玉焼き"; rice + "白ごはん"; wheat + "yakisoba"; peanut + "satay"; coeliac + "bruschetta"
+  wheat + "arancini"; wheat + "Schnitzel"`
+);
+
+rule('a dish of a species warns of its group', 'caution named', 'fish + "ぶりの照り焼き"');
+
 rule('an unknown code meets itself', 'blocked is', 'sumac + sumac; constructor + constructor');
 
 rule(

@@ -30,6 +30,10 @@ test.each([
   ['coeliac', 'Tiramisu'],
   ['fish', 'ぶりの照り焼き'],
   ['milk', 'rice pudding'],
+  ['milk', 'Milo'],
+  ['wheat', '게장'],
+  ['soy', 'หมูแดง'],
+  ['milk', 'pilav'],
 ])('beside %s, a typed "%s" is set apart from rice', (code, name) => {
   const card = compose(allergen(code), [customFood(name), food('rice')]);
   expect(listed(card)).toEqual([['Rice'], [name]]);
@@ -38,7 +42,7 @@ test.each([
 });
 
 test('codes, names and synonyms of the library are checked, and a newer code is not', () => {
-  const known = [food('pizza'), customFood('POTATOES'), customFood('白米')];
+  const known = [food('pizza'), customFood('POTATOES'), customFood('白米'), customFood('haddock')];
   expect(known.filter(isUnchecked)).toEqual([]);
   expect([food('lychee'), food('basmati')].map(isUnchecked)).toEqual([true, true]);
 });

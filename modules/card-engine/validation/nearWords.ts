@@ -1,0 +1,58 @@
+import { allergensByCode, foodsByCode } from '../library/catalogue';
+import { localeOf, type Language } from '../library/languages';
+import { memoise } from '../library/memoise';
+import { lineage } from '../library/relations';
+import { fold } from '../model/text';
+import { entriesNamed, languagesWriting } from '../search/vocabulary';
+import { stemKey, typedForms } from '../search/words';
+
+function keysOf(folded: string, lang: Language): string[] {
+  const words = folded.split(' ');
+  return [words.join(''), stemKey(words, lang)];
+}
+
+function finder(field: 'kin' | 'dishes') {
+  const indexOf = memoise((lang: Language) => {
+    const index = new Map<string, string[]>();
+    for (const [code, naming] of Object.entries(localeOf(lang).names)) {
+      const keys = (naming[field] ?? []).flatMap(typedForms).flatMap(form => keysOf(form, lang));
+      for (const key of new Set(keys)) index.set(key, [...(index.get(key) ?? []), code]);
+    }
+    return index;
+  });
+  return (text: string, named: string[]): string[] => {
+    if (named.length === 0) return [];
+    const folded = fold(text);
+    const filed = languagesWriting(folded).flatMap(lang =>
+      keysOf(folded, lang).flatMap(key => indexOf(lang).get(key) ?? [])
+    );
+    return named.filter(code => filed.includes(code));
+  };
+}
+
+/** Those of the entries that a text names to which it is only kin: Fish for "haddock". */
+export const namedAsKin = finder('kin');
+
+/** Those of the entries that a text names of which it is only a dish: Eel for "kabayaki". */
+export const namedAsDish = finder('dishes');
+
+function translations(text: string) {
+  const named = entriesNamed(text);
+  const kin = namedAsKin(text, named);
+  const near = [...kin, ...namedAsDish(text, named)];
+  return { same: named.filter(code => !near.includes(code)), kin };
+}
+
+/** Allergens that can stand for a typed one: itself, or a group that holds it. Never a neighbour. */
+export function allergensOffered(text: string): string[] {
+  const { same, kin } = translations(text);
+  const groups = kin.flatMap(
+    code => lineage(code).find(each => allergensByCode.get(each)?.examples) ?? []
+  );
+  return [...new Set([...same, ...groups])].filter(code => allergensByCode.has(code));
+}
+
+/** Foods that can stand for a typed one. A group cannot, since it would allow more than was typed. */
+export function foodsOffered(text: string): string[] {
+  return translations(text).same.filter(code => foodsByCode.has(code));
+}

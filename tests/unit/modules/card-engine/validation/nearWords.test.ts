@@ -1,0 +1,59 @@
+import {
+  allergensOffered,
+  foodsOffered,
+  isUnchecked,
+  languages,
+  localeOf,
+  searchAllergens,
+} from '@engine';
+import { customFood } from '../../../../helpers/cards';
+
+test.each([
+  ...['bonito', 'Skipjack', 'katsuobushi', 'yellowtail', 'seabass', 'haddock', 'lubina'],
+  ...['Schellfisch', 'palamut', 'カツオ', '鲣鱼', '가다랑어', 'ปลาโอ', 'كنعد'],
+])('"%s" leads to the fish group, and to no other fish', word => {
+  expect(allergensOffered(word)).toEqual(['fish']);
+  expect(searchAllergens(word, 'en')[0].code).toBe('fish');
+});
+
+test.each([
+  ['groundnuts', ['peanut']],
+  ['hake', ['hake']],
+  ['yuzu', ['citrus']],
+  ['mandarins', ['citrus']],
+  ['cockles', ['mollusc']],
+  ['langoustine', ['crustacean']],
+  ['Fruehlingszwiebeln', []],
+  ['ねぎ', []],
+  ['oyakodon', []],
+])('for the allergen "%s", %j is offered', (word, codes) => {
+  expect(allergensOffered(word)).toEqual(codes);
+});
+
+test('a safe food is offered only what it is, and nothing wider', () => {
+  expect(['tamagoyaki', 'haddock', 'lasagne'].map(foodsOffered)).toEqual([['omelette'], [], []]);
+});
+
+test('yakisoba is wheat, and not buckwheat', () => {
+  expect(searchAllergens('yakisoba', 'en').map(({ code }) => code)).toEqual(['wheat']);
+});
+
+describe.each(languages)('%s', lang => {
+  const namings = Object.entries(localeOf(lang).names);
+  const offered = word => [...allergensOffered(word), ...foodsOffered(word)];
+
+  test('every name is offered as its entry, and is checked', () => {
+    const wrong = namings.filter(
+      ([code, { name }]) => !offered(name).includes(code) || isUnchecked(customFood(name))
+    );
+    expect(wrong).toEqual([]);
+  });
+
+  test('no kin or dish is offered as its food, and every dish is unchecked', () => {
+    const wrong = namings.flatMap(([code, { kin = [], dishes = [] }]) => [
+      ...[...kin, ...dishes].filter(word => foodsOffered(word).includes(code)),
+      ...dishes.filter(word => !isUnchecked(customFood(word))),
+    ]);
+    expect(wrong).toEqual([]);
+  });
+});
