@@ -53,6 +53,7 @@ const TYPED = {
     tree_nut: ['treenuts', 'tree-nut'],
     shellfish: ['shelfish'],
     soy: ['tofu'],
+    gluten: ['gluten free'],
     strawberry: ['berries'],
   },
   de: { tree_nut: ['Nuesse', 'nusse', 'NÜSSE'], peanut: ['Erdnuesse', 'ERDNUẞ'], egg: ['Eier'] },

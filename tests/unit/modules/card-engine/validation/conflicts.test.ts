@@ -51,6 +51,15 @@ rule(
 );
 
 rule(
+  'gluten-free foods may hold wheat starch, and what stands in for gluten',
+  'caution mayContain',
+  `
+  coeliac + gluten_free_pasta; coeliac + "pane senza glutine"; wheat + gluten_free_bread
+  wheat + gluten_free_pasta; egg + gluten_free_pasta; lupin + gluten_free_pasta; corn + gluten_free_pasta
+  soy + gluten_free_bread; milk + gluten_free_bread; almond + gluten_free_bread`
+);
+
+rule(
   'many tolerate the food',
   'caution tolerated',
   `
