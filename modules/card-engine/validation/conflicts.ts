@@ -18,6 +18,7 @@ function judge(food: ReturnType<typeof readFood>, allergen: ReturnType<typeof re
   let reason: Reason | undefined;
   for (const code of allergen.codes) {
     const found = food.clashes.get(code);
+    if (!found) continue;
     // To someone who avoids haddock, salmon is another fish and not the allergen.
     const isOtherKind =
       (found === 'is' || found === 'contains') &&
@@ -44,6 +45,9 @@ export function findConflicts(card: Pick<CardContent, 'allergens' | 'safeFoods'>
     const foodReading = readFood(food);
     const clashes: Clash[] = [];
     for (const { allergen, reading } of readings) {
+      // Most pairs are two library codes that do not meet, and a full card has 2,400 of them.
+      if (!reading.phrase && !reading.sources && !foodReading.clashes.has(reading.codes[0] ?? ''))
+        continue;
       const reason = judge(foodReading, reading);
       if (reason) clashes.push({ allergen, reason });
     }
