@@ -57,7 +57,9 @@ describe('cardHtml', () => {
     const html = render(mia({ safeFoods: [customFood('Snickers'), food('rice')] }));
     const [checked, unchecked] = html.split('class="foods"')[1].split('<div class="unchecked">');
     expect(checked).toContain('Rice');
-    expect(unchecked).toMatch(/^<p class="rule">These foods have not been checked.*Snickers/);
+    expect(unchecked).toMatch(
+      /^<p class="rule">Serve the following only.*not been checked.*Snickers/
+    );
     expect([checked, unchecked].map(part => count(part, 'href="#mark-allergy"'))).toEqual([0, 1]);
   });
 

@@ -49,7 +49,9 @@ test('codes, names and synonyms of the library are checked, and a newer code is 
 
 test('an unchecked food keeps the condition that its name suggests', () => {
   const { canEat } = compose(allergen('peanut'), [customFood('peanut cookies')]);
-  expect(plainText(canEat)).toMatch(/avoid:\n• peanut cookies .* only if free of: Peanut$/);
+  expect(plainText(canEat)).toMatch(
+    /not been checked:\n• peanut cookies .* only if free of: Peanut$/
+  );
 });
 
 describe('beside a typed allergen', () => {
