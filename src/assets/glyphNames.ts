@@ -12,6 +12,7 @@ export const GLYPH_NAMES = [
   'check-circle',
   'checkbox-blank-outline',
   'checkbox-marked',
+  'chef-hat',
   'chevron-down',
   'chevron-left',
   'chevron-right',
@@ -26,7 +27,6 @@ export const GLYPH_NAMES = [
   'magnify',
   'message-reply-text-outline',
   'minus',
-
   'pencil-outline',
   'play',
   'plus',

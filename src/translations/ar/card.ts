@@ -26,6 +26,7 @@ export default {
   stay: 'البقاء',
   staffSaid: 'إجابة الموظفين',
   staffSaidCaveat: 'هذا ما قاله الموظفون. لا يستطيع التطبيق فحص أي طبق.',
+  staffSaidContact: 'لا تذكر الإجابة شيئًا عن الأدوات المشتركة أو الزيت المشترك.',
   emergency: 'طوارئ',
   whoseReaction: 'من لديه نوبة الحساسية؟',
 };

@@ -27,6 +27,7 @@ export default {
   stay: 'Bleiben',
   staffSaid: 'Antwort des Personals',
   staffSaidCaveat: 'Das ist die Aussage des Personals. Die App kann kein Gericht prüfen.',
+  staffSaidContact: 'Die Antwort sagt nichts über gemeinsam genutzte Küchengeräte oder Öl aus.',
   emergency: 'Notfall',
   whoseReaction: 'Wer hat die Reaktion?',
 };

@@ -21,7 +21,7 @@ export default {
   },
   crossContact: 'Separate Küchenutensilien und frisches Öl',
   injector: 'Hat einen Adrenalin-Autoinjektor bei sich',
-  injectorHint: 'Steht auf dem Notfallbildschirm.',
+  injectorHint: 'Steht auf der Karte und auf dem Notfallbildschirm.',
   safeFoods: 'Sichere Lebensmittel',
   safeFoodsHint: 'Freiwillig. Das Personal sieht sie unter „Erlaubt“.',
   addFoods: 'Sichere Lebensmittel hinzufügen',
@@ -50,6 +50,8 @@ export default {
   },
   blocked: '{{name}}: Konflikt mit einem Allergen.',
   caution: '{{name}}: Das Personal sieht daneben eine Bedingung.',
+  unchecked:
+    'Die App kann dieses Lebensmittel nicht prüfen. Das Personal wird gebeten, es nur zu servieren, wenn es keines der Allergene auf der Karte enthält.',
   reasons: {
     is: 'Es ist dieses Allergen oder eine Art davon: {{names}}',
     holds: 'Dazu gehört: {{names}}',
@@ -67,7 +69,7 @@ export default {
   },
   spread: {
     title: 'Auch zu den anderen Karten hinzufügen?',
-    body: 'Auf anderen Karten für „{{name}}“ fehlt: {{names}}',
+    body: 'Auf anderen Karten für „{{name}}“ nicht aufgeführt oder weniger streng eingestuft: {{names}}',
     removesFoods:
       'Diese Lebensmittel stünden im Konflikt und werden aus der jeweiligen Liste „Erlaubt“ entfernt: {{names}}',
     full: 'Diese Karten sind voll und bleiben unverändert: {{names}}',

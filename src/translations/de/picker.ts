@@ -7,6 +7,8 @@ export default {
   addCustom: '„{{name}}“ in eigenen Worten hinzufügen',
   customHint: 'Nicht dabei? Tippe es ins Suchfeld, um es in eigenen Worten hinzuzufügen.',
   customWarning: 'Es wird für das Personal nicht übersetzt.',
+  notAdded: '„{{name}}“ steht noch nicht auf der Karte',
+  leaveOut: 'Nicht hinzufügen',
   offer: {
     title: 'Die Bibliothek kann das übersetzen',
     body: 'Einen Eintrag aus der Bibliothek liest das Personal in seiner Sprache. Deine eigenen Worte werden nicht übersetzt.',
@@ -15,6 +17,8 @@ export default {
   },
   alsoAsk:
     'Erdnüsse und Nüsse (Schalenfrüchte) sind verschiedene Allergene. Auch hinzufügen: {{name}}?',
+  alsoMentioned:
+    'Diese Einträge kann das Personal in seiner Sprache lesen: {{names}}. Auch hinzufügen?',
   alsoAdd: 'Hinzufügen',
   alsoSkip: 'Nein',
   covers: '„{{name}}“ umfasst alle Arten, zum Beispiel: {{names}}',

@@ -26,6 +26,7 @@ export default {
   stay: 'Stay',
   staffSaid: 'Staff answered',
   staffSaidCaveat: 'This is what staff said. The app cannot check a dish.',
+  staffSaidContact: 'The answer says nothing about shared utensils or oil.',
   emergency: 'Emergency',
   whoseReaction: 'Who is having the reaction?',
 };

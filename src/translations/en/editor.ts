@@ -21,7 +21,7 @@ export default {
   },
   crossContact: 'No shared utensils or oil',
   injector: 'Carries an adrenaline auto-injector',
-  injectorHint: 'Mentioned on the emergency screen.',
+  injectorHint: 'Shown on the card and the emergency screen.',
   safeFoods: 'Safe foods',
   safeFoodsHint: 'Optional. Staff see these under Can Eat.',
   addFoods: 'Add safe foods',
@@ -47,6 +47,8 @@ export default {
   },
   blocked: '{{name}} conflicts with an allergen.',
   caution: 'Staff will see a condition beside {{name}}.',
+  unchecked:
+    'The app cannot check this food. Staff are asked to serve it only if it is free of the card’s allergens.',
   reasons: {
     is: 'It is this allergen, or a kind of it: {{names}}',
     holds: 'It includes: {{names}}',
@@ -64,7 +66,7 @@ export default {
   },
   spread: {
     title: 'Add to the other cards too?',
-    body: 'Other cards for {{name}} lack: {{names}}',
+    body: 'Other cards for {{name}} lack these, or rate them less strictly: {{names}}',
     removesFoods:
       'These foods would conflict, and will be taken off their Can Eat lists: {{names}}',
     full: 'These cards have no room, and will not change: {{names}}',

@@ -7,6 +7,8 @@ export default {
   addCustom: 'Add “{{name}}” in my own words',
   customHint: 'Not listed? Type it in the search field to add it in your own words.',
   customWarning: 'Staff will see it untranslated.',
+  notAdded: '“{{name}}” is not on the card yet',
+  leaveOut: 'Don’t add it',
   offer: {
     title: 'The library can translate this',
     body: 'Staff can read a library entry in their language. Your own words stay untranslated.',
@@ -14,6 +16,7 @@ export default {
     keep: 'Keep “{{name}}”',
   },
   alsoAsk: 'Peanuts and tree nuts are different allergens. Also add: {{name}}?',
+  alsoMentioned: 'Staff can read these in their language. Also add: {{names}}?',
   alsoAdd: 'Add',
   alsoSkip: 'No',
   covers: '{{name}} covers every kind, such as: {{names}}',

@@ -27,6 +27,7 @@ export default {
   staffSaid: 'Respuesta del personal',
   staffSaidCaveat:
     'Esto es lo que ha dicho el personal. La aplicación no puede comprobar un plato.',
+  staffSaidContact: 'La respuesta no dice nada sobre utensilios o aceite compartidos.',
   emergency: 'Emergencia',
   whoseReaction: '¿Quién tiene la reacción?',
 };

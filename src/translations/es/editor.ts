@@ -21,7 +21,7 @@ export default {
   },
   crossContact: 'Utensilios y aceite aparte, sin compartir',
   injector: 'Lleva un autoinyector de adrenalina',
-  injectorHint: 'Se indica en la pantalla de emergencia.',
+  injectorHint: 'Se indica en la tarjeta y en la pantalla de emergencia.',
   safeFoods: 'Alimentos aptos',
   safeFoodsHint: 'Opcional. El personal los ve en «Aptos».',
   addFoods: 'Añadir alimentos aptos',
@@ -50,6 +50,8 @@ export default {
   },
   blocked: '{{name}}: incompatible con un alérgeno.',
   caution: 'El personal verá una condición junto a «{{name}}».',
+  unchecked:
+    'La aplicación no puede comprobar este alimento. Se pide al personal que lo sirva solo si no contiene los alérgenos de la tarjeta.',
   reasons: {
     is: 'Es este alérgeno o uno de sus tipos: {{names}}',
     holds: 'Incluye: {{names}}',
@@ -67,7 +69,7 @@ export default {
   },
   spread: {
     title: '¿Añadir también a las otras tarjetas?',
-    body: 'Otras tarjetas con el nombre «{{name}}» no incluyen: {{names}}',
+    body: 'Otras tarjetas con el nombre «{{name}}» no incluyen estos alérgenos o les asignan menor gravedad: {{names}}',
     removesFoods:
       'Estos alimentos serían incompatibles y se quitarán de las listas «Aptos»: {{names}}',
     full: 'Estas tarjetas están llenas y no cambiarán: {{names}}',

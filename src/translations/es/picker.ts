@@ -7,6 +7,8 @@ export default {
   addCustom: 'Añadir «{{name}}» con mis palabras',
   customHint: '¿No aparece? Escríbelo en el buscador para añadirlo con tus palabras.',
   customWarning: 'El personal lo verá sin traducir.',
+  notAdded: '«{{name}}» aún no está en la tarjeta',
+  leaveOut: 'No añadir',
   offer: {
     title: 'El catálogo puede traducirlo',
     body: 'El personal puede leer en su idioma las entradas del catálogo. Tus propias palabras quedan sin traducir.',
@@ -15,6 +17,8 @@ export default {
   },
   alsoAsk:
     'El cacahuete (maní) y los frutos secos de árbol son alérgenos distintos. ¿Añadir también «{{name}}»?',
+  alsoMentioned:
+    'El personal puede leer estos elementos en su idioma: {{names}}. ¿Añadirlos también?',
   alsoAdd: 'Añadir',
   alsoSkip: 'No',
   covers: '«{{name}}» abarca todos los tipos, por ejemplo: {{names}}',

@@ -21,7 +21,7 @@ export default {
   },
   crossContact: 'Ni ustensiles ni huile ayant servi à d’autres plats',
   injector: 'Porte un stylo auto-injecteur d’adrénaline',
-  injectorHint: 'Indiqué sur l’écran d’urgence.',
+  injectorHint: 'Indiqué sur la fiche et sur l’écran d’urgence.',
   safeFoods: 'Aliments autorisés',
   safeFoodsHint: 'Facultatif. Le personnel les voit dans «\u00a0Autorisés\u00a0».',
   addFoods: 'Ajouter des aliments autorisés',
@@ -51,6 +51,8 @@ export default {
   },
   blocked: '{{name}}\u00a0: incompatible avec un allergène.',
   caution: 'Le personnel verra une condition à côté de la mention «\u00a0{{name}}\u00a0».',
+  unchecked:
+    'L’application ne peut pas vérifier cet aliment. Il est demandé au personnel de ne le servir que s’il ne contient aucun allergène de la fiche.',
   reasons: {
     is: 'C’est cet allergène ou l’une de ses sortes\u00a0: {{names}}',
     holds: 'Comprend\u00a0: {{names}}',
@@ -68,7 +70,7 @@ export default {
   },
   spread: {
     title: 'Ajouter aussi aux autres fiches\u00a0?',
-    body: 'D’autres fiches portant le nom «\u00a0{{name}}\u00a0» ne mentionnent pas\u00a0: {{names}}',
+    body: 'D’autres fiches portant le nom «\u00a0{{name}}\u00a0» ne mentionnent pas ces allergènes ou leur attribuent une gravité moindre\u00a0: {{names}}',
     removesFoods:
       'Ces aliments seraient incompatibles et seront retirés des listes «\u00a0Autorisés\u00a0»\u00a0: {{names}}',
     full: 'Ces fiches sont pleines et ne seront pas modifiées\u00a0: {{names}}',

@@ -8,6 +8,8 @@ export default {
   customHint:
     'Absent de la liste\u00a0? Saisissez-le dans le champ de recherche pour l’ajouter en texte libre.',
   customWarning: 'Le personnel le verra non traduit.',
+  notAdded: '«\u00a0{{name}}\u00a0» n’est pas encore sur la fiche',
+  leaveOut: 'Ne pas ajouter',
   offer: {
     title: 'Le catalogue peut le traduire',
     body: 'Le personnel peut lire les entrées du catalogue dans sa langue. Le texte libre reste non traduit.',
@@ -16,6 +18,8 @@ export default {
   },
   alsoAsk:
     'L’arachide et les fruits à coque sont des allergènes différents. Ajouter aussi «\u00a0{{name}}\u00a0»\u00a0?',
+  alsoMentioned:
+    'Le personnel peut lire ces éléments dans sa langue\u00a0: {{names}}. Les ajouter aussi\u00a0?',
   alsoAdd: 'Ajouter',
   alsoSkip: 'Non',
   covers: '«\u00a0{{name}}\u00a0» couvre toutes les sortes, par exemple\u00a0: {{names}}',

@@ -27,6 +27,7 @@ export default {
   stay: 'Resta',
   staffSaid: 'Risposta del personale',
   staffSaidCaveat: 'Questo è ciò che ha detto il personale. L’app non può verificare un piatto.',
+  staffSaidContact: 'La risposta non dice nulla su utensili o olio condivisi.',
   emergency: 'Emergenza',
   whoseReaction: 'Chi sta avendo la reazione?',
 };

@@ -21,7 +21,7 @@ export default {
   },
   crossContact: 'Niente utensili né olio in comune',
   injector: 'Ha con sé un autoiniettore di adrenalina',
-  injectorHint: 'Compare nella schermata di emergenza.',
+  injectorHint: 'Compare sulla scheda e nella schermata di emergenza.',
   safeFoods: 'Alimenti consentiti',
   safeFoodsHint: 'Facoltativo. Il personale li vede in “Consentiti”.',
   addFoods: 'Aggiungi alimenti consentiti',
@@ -50,6 +50,8 @@ export default {
   },
   blocked: '{{name}}: incompatibile con un allergene.',
   caution: 'Il personale vedrà una condizione accanto a “{{name}}”.',
+  unchecked:
+    'L’app non può verificare questo alimento. Al personale viene chiesto di servirlo solo se privo degli allergeni della scheda.',
   reasons: {
     is: 'È questo allergene o un suo tipo: {{names}}',
     holds: 'Include: {{names}}',
@@ -67,7 +69,7 @@ export default {
   },
   spread: {
     title: 'Aggiungere anche alle altre schede?',
-    body: 'Altre schede con il nome “{{name}}” non includono: {{names}}',
+    body: 'Altre schede con il nome “{{name}}” non includono questi allergeni o li indicano come meno gravi: {{names}}',
     removesFoods:
       'Questi alimenti sarebbero incompatibili e verranno rimossi dagli elenchi “Consentiti”: {{names}}',
     full: 'Queste schede sono piene e non cambieranno: {{names}}',

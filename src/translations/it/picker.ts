@@ -7,6 +7,8 @@ export default {
   addCustom: 'Aggiungi “{{name}}” come testo libero',
   customHint: 'Non è in elenco? Scrivilo nel campo di ricerca per aggiungerlo come testo libero.',
   customWarning: 'Il personale lo vedrà non tradotto.',
+  notAdded: '“{{name}}” non è ancora sulla scheda',
+  leaveOut: 'Non aggiungere',
   offer: {
     title: 'Il catalogo può tradurlo',
     body: 'Il personale può leggere le voci del catalogo nella propria lingua. Il testo libero resta non tradotto.',
@@ -14,6 +16,8 @@ export default {
     keep: 'Mantieni “{{name}}”',
   },
   alsoAsk: 'Le arachidi e la frutta a guscio sono allergeni diversi. Aggiungere anche “{{name}}”?',
+  alsoMentioned:
+    'Il personale può leggere queste voci nella propria lingua: {{names}}. Aggiungere anche queste?',
   alsoAdd: 'Aggiungi',
   alsoSkip: 'No',
   covers: '“{{name}}” comprende tutti i tipi, per esempio: {{names}}',

@@ -26,6 +26,7 @@ export default {
   stay: '続ける',
   staffSaid: 'お店の人の回答',
   staffSaidCaveat: 'これはお店の人の回答です。アプリでは料理の中身を確認できません。',
+  staffSaidContact: 'この回答は、調理器具や油の共用については触れていません。',
   emergency: '緊急',
   whoseReaction: '症状が出ているのは誰ですか？',
 };

@@ -21,7 +21,7 @@ export default {
   },
   crossContact: '調理器具や油を共用しない',
   injector: 'アドレナリン自己注射薬を携帯',
-  injectorHint: '緊急画面に表示されます。',
+  injectorHint: 'カードと緊急画面に表示されます。',
   safeFoods: '食べられるもの',
   safeFoodsHint: '任意。「食べられる」の画面でお店の人に見せられます。',
   addFoods: '食べられるものを追加',
@@ -50,6 +50,8 @@ export default {
   },
   blocked: 'アレルゲンに関係するため登録できません：{{name}}',
   caution: 'お店の人には条件付きで表示されます：{{name}}',
+  unchecked:
+    'この食べ物はアプリで確認できません。カードのアレルゲンを含まない場合のみ提供するよう、お店の人に伝えます。',
   reasons: {
     is: '次のアレルゲンそのもの、またはその一種です：{{names}}',
     holds: '次のものも該当します：{{names}}',
@@ -67,7 +69,7 @@ export default {
   },
   spread: {
     title: 'ほかのカードにも追加しますか？',
-    body: '「{{name}}」のほかのカードにない項目：{{names}}',
+    body: '「{{name}}」のほかのカードにない項目、またはより緩く設定されている項目：{{names}}',
     removesFoods:
       '次の食品はアレルゲンに関係するため、該当するカードの「食べられる」リストから外されます：{{names}}',
     full: '次のカードは空きがないため、変更されません：{{names}}',

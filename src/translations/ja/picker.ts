@@ -7,6 +7,8 @@ export default {
   addCustom: '「{{name}}」を自由入力で追加',
   customHint: '見つからない場合は、検索欄に入力すると自由入力で追加できます。',
   customWarning: 'お店の人には未翻訳のまま表示されます。',
+  notAdded: '「{{name}}」はまだカードに追加されていません',
+  leaveOut: '追加しない',
   offer: {
     title: '一覧に翻訳できる項目があります',
     body: '一覧の項目なら、お店の人が自分の言語で読めます。自由入力した言葉は未翻訳のままです。',
@@ -15,6 +17,7 @@ export default {
   },
   alsoAsk:
     '落花生（ピーナッツ）とナッツ類（木の実）は別のアレルゲンです。「{{name}}」も追加しますか？',
+  alsoMentioned: '次の項目は、お店の人の言語で表示できます。あわせて追加しますか：{{names}}',
   alsoAdd: '追加',
   alsoSkip: 'いいえ',
   covers: '「{{name}}」は全種類が対象です。例えば：{{names}}',

@@ -26,6 +26,7 @@ export default {
   stay: '계속 보여주기',
   staffSaid: '직원의 답변',
   staffSaidCaveat: '직원이 답한 내용입니다. 앱은 음식에 든 재료를 확인할 수 없습니다.',
+  staffSaidContact: '이 답변에는 조리 도구나 기름을 함께 쓰는지에 대한 내용이 없습니다.',
   emergency: '응급',
   whoseReaction: '누구에게 증상이 나타났나요?',
 };

@@ -21,7 +21,7 @@ export default {
   },
   crossContact: '조리 도구나 기름 같이 쓰지 않기',
   injector: '에피네프린 자가 주사기 휴대',
-  injectorHint: '응급 화면에 표시됩니다.',
+  injectorHint: '카드와 응급 화면에 표시됩니다.',
   safeFoods: '안심 음식',
   safeFoodsHint: '선택 사항입니다. ‘안심 음식’ 화면에서 직원에게 표시됩니다.',
   addFoods: '안심 음식 추가',
@@ -49,6 +49,8 @@ export default {
   },
   blocked: '알레르기 유발 식품과 관련이 있어 추가할 수 없습니다: {{name}}',
   caution: '직원에게 조건과 함께 표시됩니다: {{name}}',
+  unchecked:
+    '앱에서 확인할 수 없는 음식입니다. 카드의 알레르기 유발 식품이 없을 때만 제공해 달라고 직원에게 안내합니다.',
   reasons: {
     is: '다음 알레르기 유발 식품이거나 그 일종입니다: {{names}}',
     holds: '다음도 여기에 속합니다: {{names}}',
@@ -66,7 +68,7 @@ export default {
   },
   spread: {
     title: '다른 카드에도 추가할까요?',
-    body: '‘{{name}}’ 이름의 다른 카드에 없는 항목: {{names}}',
+    body: '‘{{name}}’ 이름의 다른 카드에 없거나 덜 엄격하게 설정된 항목: {{names}}',
     removesFoods:
       '다음 음식은 알레르기 유발 식품과 관련이 있어 해당 카드의 ‘안심 음식’ 목록에서 빠집니다: {{names}}',
     full: '다음 카드는 가득 차서 변경되지 않습니다: {{names}}',

@@ -7,6 +7,8 @@ export default {
   addCustom: '입력한 대로 추가: ‘{{name}}’',
   customHint: '목록에 없나요? 검색창에 입력하면 입력한 대로 추가할 수 있습니다.',
   customWarning: '직원에게는 번역되지 않은 채 표시됩니다.',
+  notAdded: '아직 카드에 추가되지 않았습니다: ‘{{name}}’',
+  leaveOut: '추가 안 함',
   offer: {
     title: '기본 목록에 번역되는 항목이 있습니다',
     body: '기본 목록의 항목은 직원이 자기 언어로 읽을 수 있습니다. 직접 입력한 말은 번역되지 않습니다.',
@@ -15,6 +17,7 @@ export default {
   },
   alsoAsk:
     '땅콩과 견과류(나무 견과)는 서로 다른 알레르기 유발 식품입니다. ‘{{name}}’ 항목도 추가할까요?',
+  alsoMentioned: '다음 항목은 직원의 언어로 표시할 수 있습니다: {{names}}. 함께 추가할까요?',
   alsoAdd: '추가',
   alsoSkip: '아니요',
   covers: '‘{{name}}’ 항목에는 모든 종류가 해당됩니다. 예: {{names}}',

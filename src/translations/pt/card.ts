@@ -28,6 +28,7 @@ export default {
   staffSaid: 'Resposta dos atendentes',
   staffSaidCaveat:
     'Isto é o que os atendentes disseram. O aplicativo não tem como verificar um prato.',
+  staffSaidContact: 'A resposta não diz nada sobre utensílios ou óleo compartilhados.',
   emergency: 'Emergência',
   whoseReaction: 'Quem está tendo a reação?',
 };

@@ -21,7 +21,7 @@ export default {
   },
   crossContact: 'Não usar os mesmos utensílios nem o mesmo óleo',
   injector: 'Leva um autoinjetor de adrenalina',
-  injectorHint: 'Aparece na tela de emergência.',
+  injectorHint: 'Aparece no cartão e na tela de emergência.',
   safeFoods: 'Alimentos permitidos',
   safeFoodsHint: 'Opcional. Os atendentes veem esta lista em “Permitidos”.',
   addFoods: 'Adicionar alimentos',
@@ -51,6 +51,8 @@ export default {
   },
   blocked: '{{name}}: incompatível com um alérgeno.',
   caution: 'Os atendentes verão uma condição ao lado de “{{name}}”.',
+  unchecked:
+    'O aplicativo não tem como verificar este alimento. Os atendentes são orientados a servi-lo só se não contiver os alérgenos do cartão.',
   reasons: {
     is: 'É este alérgeno ou um tipo dele: {{names}}',
     holds: 'Inclui: {{names}}',
@@ -68,7 +70,7 @@ export default {
   },
   spread: {
     title: 'Adicionar também aos outros cartões?',
-    body: 'Outros cartões com o nome “{{name}}” não incluem: {{names}}',
+    body: 'Outros cartões com o nome “{{name}}” não incluem estes alérgenos ou indicam uma gravidade menor para eles: {{names}}',
     removesFoods:
       'Estes alimentos seriam incompatíveis e serão removidos das listas “Permitidos”: {{names}}',
     full: 'Estes cartões estão cheios e não serão alterados: {{names}}',

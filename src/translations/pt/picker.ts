@@ -7,6 +7,8 @@ export default {
   addCustom: 'Adicionar “{{name}}” com minhas palavras',
   customHint: 'Não está na lista? Digite no campo de busca para adicionar com suas palavras.',
   customWarning: 'Os atendentes verão o texto sem tradução.',
+  notAdded: '“{{name}}” ainda não está no cartão',
+  leaveOut: 'Não adicionar',
   offer: {
     title: 'O catálogo pode traduzir isto',
     body: 'Os atendentes podem ler os itens do catálogo no idioma deles. Suas próprias palavras ficam sem tradução.',
@@ -14,6 +16,8 @@ export default {
     keep: 'Manter “{{name}}”',
   },
   alsoAsk: 'O amendoim é um alérgeno diferente das castanhas e nozes. Adicionar também “{{name}}”?',
+  alsoMentioned:
+    'Os atendentes podem ler estes itens no idioma deles: {{names}}. Adicioná-los também?',
   alsoAdd: 'Adicionar',
   alsoSkip: 'Não',
   covers: '“{{name}}” abrange todos os tipos, por exemplo: {{names}}',

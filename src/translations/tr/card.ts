@@ -26,6 +26,7 @@ export default {
   stay: 'Kal',
   staffSaid: 'Personelin yanıtı',
   staffSaidCaveat: 'Bu, personelin verdiği yanıttır. Uygulama yemeği kontrol edemez.',
+  staffSaidContact: 'Bu yanıt, ortak kullanılan mutfak gereçleri veya yağ hakkında bilgi vermez.',
   emergency: 'Acil',
   whoseReaction: 'Reaksiyonu kim geçiriyor?',
 };

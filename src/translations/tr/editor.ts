@@ -21,7 +21,7 @@ export default {
   },
   crossContact: 'Başka yemekte kullanılan gereç ve yağ olmasın',
   injector: 'Yanında adrenalin oto-enjektörü var',
-  injectorHint: 'Acil durum ekranında belirtilir.',
+  injectorHint: 'Kartta ve acil durum ekranında belirtilir.',
   safeFoods: 'Güvenli yiyecekler',
   safeFoodsHint: 'İsteğe bağlı. Personel bunları “Yenebilir” bölümünde görür.',
   addFoods: 'Güvenli yiyecek ekle',
@@ -49,6 +49,8 @@ export default {
   },
   blocked: '{{name}}: bir alerjenle çakışıyor.',
   caution: '{{name}}: personel bunun yanında bir koşul görecek.',
+  unchecked:
+    'Uygulama bu yiyeceği kontrol edemez. Personelden, yalnızca karttaki alerjenleri içermiyorsa servis etmesi istenir.',
   reasons: {
     is: 'Şu alerjenin kendisi veya bir çeşididir: {{names}}',
     holds: 'Şunları kapsar: {{names}}',
@@ -66,7 +68,7 @@ export default {
   },
   spread: {
     title: 'Diğer kartlara da eklensin mi?',
-    body: '“{{name}}” adlı kişinin diğer kartlarında şunlar eksik: {{names}}',
+    body: '“{{name}}” adlı kişinin diğer kartlarında şunlar eksik veya daha hafif olarak işaretli: {{names}}',
     removesFoods:
       'Şu yiyecekler çakışacağı için ilgili “Yenebilir” listelerinden çıkarılacak: {{names}}',
     full: 'Şu kartlar dolu olduğu için değişmeyecek: {{names}}',

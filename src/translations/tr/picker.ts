@@ -7,6 +7,8 @@ export default {
   addCustom: 'Yazdığım gibi ekle: “{{name}}”',
   customHint: 'Listede yok mu? Kendi sözcüklerinizle eklemek için arama alanına yazın.',
   customWarning: 'Personel bunu çevrilmeden görecek.',
+  notAdded: '“{{name}}” henüz kartta yok',
+  leaveOut: 'Eklemeden çık',
   offer: {
     title: 'Kitaplık bunu çevirebilir',
     body: 'Personel, kitaplıktaki bir kaydı kendi dilinde okuyabilir. Sizin yazdıklarınız çevrilmez.',
@@ -15,6 +17,7 @@ export default {
   },
   alsoAsk:
     'Yer fıstığı ve sert kabuklu meyveler farklı alerjenlerdir. Şu da eklensin mi: {{name}}?',
+  alsoMentioned: 'Personel bunları kendi dilinde okuyabilir. Şunlar da eklensin mi: {{names}}?',
   alsoAdd: 'Ekle',
   alsoSkip: 'Hayır',
   covers: '“{{name}}” bütün çeşitleri kapsar, örneğin: {{names}}',

@@ -26,6 +26,7 @@ export default {
   stay: '继续出示',
   staffSaid: '店员的回答',
   staffSaidCaveat: '这是店员的说法。本应用无法核实菜品成分。',
+  staffSaidContact: '该回答未涉及是否共用厨具或食用油。',
   emergency: '紧急求助',
   whoseReaction: '谁出现了过敏反应？',
 };

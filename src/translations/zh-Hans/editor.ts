@@ -21,7 +21,7 @@ export default {
   },
   crossContact: '不共用锅具、厨具或油',
   injector: '随身带有肾上腺素自动注射笔',
-  injectorHint: '会显示在紧急求助页面上。',
+  injectorHint: '会显示在卡片和紧急求助页面上。',
   safeFoods: '可以吃的食物',
   safeFoodsHint: '选填。店员可在“可以吃”中看到这些食物。',
   addFoods: '添加可以吃的食物',
@@ -47,6 +47,7 @@ export default {
   },
   blocked: '“{{name}}”与过敏原冲突。',
   caution: '店员会在“{{name}}”旁看到一项限制条件。',
+  unchecked: '本应用无法核实这种食物。卡片会请店员仅在不含所列过敏原时提供。',
   reasons: {
     is: '它就是以下过敏原，或是其中的一种：{{names}}',
     holds: '它包括：{{names}}',
@@ -64,7 +65,7 @@ export default {
   },
   spread: {
     title: '也添加到其他卡片吗？',
-    body: '“{{name}}”的其他卡片缺少：{{names}}',
+    body: '“{{name}}”的其他卡片缺少以下各项，或设置得较宽松：{{names}}',
     removesFoods: '以下食物会产生冲突，将从相应卡片的“可以吃”列表中移除：{{names}}',
     full: '以下卡片已满，不会更改：{{names}}',
     confirm: '全部添加',

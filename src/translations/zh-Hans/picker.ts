@@ -7,6 +7,8 @@ export default {
   addCustom: '按原文添加“{{name}}”',
   customHint: '没有找到？在搜索框中输入，即可按原文添加。',
   customWarning: '店员将看到未翻译的原文。',
+  notAdded: '“{{name}}”尚未添加到卡片',
+  leaveOut: '不添加',
   offer: {
     title: '词库可以翻译此项',
     body: '词库中的条目会以店员的语言显示。您自己输入的文字则不会翻译。',
@@ -14,6 +16,7 @@ export default {
     keep: '保留“{{name}}”',
   },
   alsoAsk: '花生和坚果（树坚果）是不同的过敏原。是否同时添加“{{name}}”？',
+  alsoMentioned: '店员可以用自己的语言看到这些项目。是否同时添加：{{names}}？',
   alsoAdd: '添加',
   alsoSkip: '不用',
   covers: '“{{name}}”包括所有种类，例如：{{names}}',

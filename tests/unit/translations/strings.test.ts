@@ -35,7 +35,7 @@ test.each(['<b>Mia</b> & "Leo"', '{{names}}', '$t(common.back)', "$& $' $1"])(
   async name => {
     await setInterfaceLanguage('en');
     expect(i18next.t('editor.spread.body', { name, names: 'Soy' })).toBe(
-      `Other cards for ${name} lack: Soy`
+      `Other cards for ${name} lack these, or rate them less strictly: Soy`
     );
   }
 );
