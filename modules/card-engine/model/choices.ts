@@ -70,9 +70,3 @@ export function mergeAllergens(
   }
   return [...merged.values()];
 }
-
-/** Those of `wanted` that `held` lacks. */
-export function missingFrom<T extends Choice>(held: readonly Choice[], wanted: readonly T[]): T[] {
-  const keys = new Set(held.map(choiceKey));
-  return wanted.filter(choice => !keys.has(choiceKey(choice)));
-}

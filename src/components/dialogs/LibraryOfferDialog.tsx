@@ -7,28 +7,42 @@ import { useText } from '@translations/text';
 export type LibraryOfferDialogProps = {
   typed: string;
   matches: Tile[];
-  onUse: (code: string) => void;
-  onKeep: () => void;
+  /** Null for the typed words themselves. */
+  onAdd: (code: string | null) => void;
+  /** Given when the owner is leaving with these words still in the search field. */
+  onLeaveOut?: () => void;
   onCancel: () => void;
 };
 
+/** Asks what to make of typed words: a library entry, or a name of the owner's own. */
 export function LibraryOfferDialog(props: LibraryOfferDialogProps) {
-  const { typed, matches, onUse, onKeep, onCancel } = props;
+  const { typed: name, matches, onAdd, onLeaveOut, onCancel } = props;
   const t = useText();
   return (
     <DialogFrame
-      title={t('picker.offer.title')}
+      title={onLeaveOut ? t('picker.notAdded', { name }) : t('picker.offer.title')}
       onDismiss={onCancel}
-      actions={<ActionButton tone='plain' label={t('common.cancel')} onPress={onCancel} />}
+      actions={
+        <>
+          {onLeaveOut && (
+            <ActionButton tone='plain' label={t('picker.leaveOut')} onPress={onLeaveOut} />
+          )}
+          <ActionButton tone='plain' label={t('common.cancel')} onPress={onCancel} />
+        </>
+      }
     >
-      <AppText>{t('picker.offer.body')}</AppText>
-      {matches.map(({ id, name }) => (
-        <ActionButton key={id} label={t('picker.offer.use', { name })} onPress={() => onUse(id)} />
+      <AppText>{t(matches.length > 0 ? 'picker.offer.body' : 'picker.customWarning')}</AppText>
+      {matches.map(match => (
+        <ActionButton
+          key={match.id}
+          label={t('picker.offer.use', { name: match.name })}
+          onPress={() => onAdd(match.id)}
+        />
       ))}
       <ActionButton
-        tone='outlined'
-        label={t('picker.offer.keep', { name: typed })}
-        onPress={onKeep}
+        tone={matches.length > 0 ? 'outlined' : 'strong'}
+        label={t(onLeaveOut ? 'picker.addCustom' : 'picker.offer.keep', { name })}
+        onPress={() => onAdd(null)}
       />
     </DialogFrame>
   );

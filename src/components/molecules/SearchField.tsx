@@ -12,12 +12,13 @@ import { useText } from '@translations/text';
 export type SearchFieldProps = {
   label: string;
   onChangeText: (text: string) => void;
+  onSubmit: () => void;
   /** Given while there is something to clear. */
   onClear: (() => void) | null;
   ref: Ref<TextInput>;
 };
 
-export function SearchField({ label, onChangeText, onClear, ref }: SearchFieldProps) {
+export function SearchField({ label, onChangeText, onSubmit, onClear, ref }: SearchFieldProps) {
   const t = useText();
   const theme = useAppTheme();
   const { colors } = theme;
@@ -34,6 +35,7 @@ export function SearchField({ label, onChangeText, onClear, ref }: SearchFieldPr
         autoCorrect={false}
         enterKeyHint='search'
         onChangeText={onChangeText}
+        onSubmitEditing={onSubmit}
         style={[styles.input, inputStart(theme), { color: colors.onSurface }]}
       />
       {onClear && <IconAction glyph='close' label={t('picker.clear')} onPress={onClear} />}

@@ -1,8 +1,10 @@
 import { Box } from '@components/atomic/Elements';
+import { Hint } from '@components/atomic/Hint';
 import { ChoiceHeader } from '@components/molecules/ChoiceHeader';
 import { Notice } from '@components/molecules/Notice';
-import { choiceIcon, choiceKey, isKnown, type FoodChoice } from '@engine';
+import { choiceIcon, choiceKey, isKnown, isUnchecked, type FoodChoice } from '@engine';
 import { useNames } from '@hooks/useNames';
+import { useText } from '@translations/text';
 import type { ListEdits } from './choiceList';
 
 export type FoodFieldProps = FoodChoice & {
@@ -18,6 +20,7 @@ export function FoodField({
   isBlocked,
   edits,
 }: FoodFieldProps) {
+  const t = useText();
   const { nameOf } = useNames();
   const food = { foodCode, customName };
   return (
@@ -29,6 +32,7 @@ export function FoodField({
         onRemove={() => edits.remove(choiceKey(food))}
       />
       {conflictText && <Notice tone={isBlocked ? 'error' : 'caution'} text={conflictText} />}
+      {!isBlocked && isUnchecked(food) && <Hint>{t('editor.unchecked')}</Hint>}
     </Box>
   );
 }

@@ -1,13 +1,13 @@
 import { useState } from 'react';
 import { Notice } from '@components/molecules/Notice';
-import { choiceKey, COMMON_FOODS, findConflicts, foods, searchFoods } from '@engine';
+import { choiceKey, COMMON_FOODS, findConflicts, foods, foodsOffered, searchFoods } from '@engine';
 import type { EditorScreenProps } from '@navigation/routes';
 import { useText } from '@translations/text';
 import { useChoiceList } from './choiceList';
 import { useConflictText } from './messages';
 import { Picker } from './Picker';
 
-const SHELF = { entries: foods, common: COMMON_FOODS, search: searchFoods };
+const SHELF = { entries: foods, common: COMMON_FOODS, search: searchFoods, offer: foodsOffered };
 
 export function FoodPickerScreen({ navigation }: EditorScreenProps<'FoodPicker'>) {
   const t = useText();

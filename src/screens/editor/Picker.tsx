@@ -1,18 +1,13 @@
-import { useRef, useState, type ReactNode } from 'react';
-import {
-  Keyboard,
-  ScrollView,
-  StyleSheet,
-  useWindowDimensions,
-  type TextInput,
-} from 'react-native';
+import type { ReactNode } from 'react';
+import { Keyboard, ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Box } from '@components/atomic/Elements';
+import { LibraryOfferDialog } from '@components/dialogs/LibraryOfferDialog';
 import { Notice } from '@components/molecules/Notice';
 import { SearchField } from '@components/molecules/SearchField';
 import { PickerGrid, type TileGroup } from '@components/organisms/PickerGrid';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
-import { choiceKey, cleanLine, type Choice, type Problem } from '@engine';
+import { choiceKey, type Choice, type Problem } from '@engine';
 import { useSearchWarmUp } from '@hooks/useSearchWarmUp';
 import { useSetting } from '@hooks/useSettings';
 import { layout } from '@styles/layout';
@@ -20,6 +15,7 @@ import { space } from '@styles/spacing';
 import { useText } from '@translations/text';
 import { CustomEntry } from './CustomEntry';
 import { useProblemText } from './messages';
+import { usePickerSearch } from './pickerSearch';
 import { browsingGroups, customTiles, tileOf, type Shelf } from './tiles';
 
 const NOTICES_SHARE = 0.42;
@@ -45,30 +41,18 @@ export function Picker(props: PickerProps) {
   const lang = useSetting('ownerLanguage');
   const problemText = useProblemText();
   const { height } = useWindowDimensions();
-  const input = useRef<TextInput>(null);
-  const [typed, setTyped] = useState('');
-  const [problem, setProblem] = useState<string | null>();
-  const query = cleanLine(typed);
+  const { input, typed, query, problem, offer, type, clear, notePick, addTyped } = usePickerSearch({
+    shelf,
+    choices,
+    onAdd,
+    onType: only?.onEnd,
+  });
   useSearchWarmUp(lang);
 
-  const type = (text: string) => {
-    setTyped(text);
-    setProblem(null);
-    only?.onEnd();
-  };
-  const clear = () => {
-    input.current?.clear();
-    type('');
-  };
   const toggle = (id: string) => {
     // What a tick has to say needs the room that the keyboard takes.
     Keyboard.dismiss();
-    setProblem(onRemove(id) ? null : onAdd(id, null));
-  };
-  const addTyped = (code: string | null, customName: string | null) => {
-    const refusal = onAdd(code, customName);
-    if (refusal) setProblem(refusal);
-    else clear();
+    notePick(onRemove(id) ? null : onAdd(id, null));
   };
 
   const found = shelf.search(query, lang).map(({ code }) => tileOf(code, lang));
@@ -114,6 +98,7 @@ export function Picker(props: PickerProps) {
           ref={input}
           label={searchLabel}
           onChangeText={type}
+          onSubmit={() => query && found.length === 0 && addTyped()}
           onClear={typed ? clear : null}
         />
       </Box>
@@ -126,16 +111,11 @@ export function Picker(props: PickerProps) {
           only ? (
             <ActionButton tone='plain' label={t('picker.showAll')} onPress={clear} />
           ) : (
-            <CustomEntry
-              query={typed}
-              shelf={shelf}
-              hasResults={found.length > 0}
-              onAdd={addTyped}
-              onProblem={setProblem}
-            />
+            <CustomEntry name={query} hasResults={found.length > 0} onAdd={addTyped} />
           )
         }
       />
+      {offer && <LibraryOfferDialog {...offer} />}
     </ScreenFrame>
   );
 }

@@ -1,5 +1,11 @@
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
-import { missingFrom, withAllergens, type AllergenChoice, type Card } from '@engine';
+import {
+  mergeAllergens,
+  understatedBy,
+  withAllergens,
+  type AllergenChoice,
+  type Card,
+} from '@engine';
 import { useCardEdits } from '@hooks/useCards';
 import { useNames } from '@hooks/useNames';
 import { useTask } from '@hooks/useTask';
@@ -12,17 +18,17 @@ export type SpreadDialogProps = {
   onDone: () => void;
 };
 
-/** Offers to put newly added allergens on the same person's other cards. */
+/** Offers to put new or stricter allergens on the same person's other cards. */
 export function SpreadDialog({ holderName, added, others, onDone }: SpreadDialogProps) {
   const t = useText();
   const { joined, listOf, nameOf, titleOf } = useNames();
   const edits = useCardEdits();
   const { run, failure } = useTask();
   const plans = others.map(card => {
-    const lacking = missingFrom(card.allergens, added);
+    const lacking = understatedBy(card, added);
     return { card, lacking, result: withAllergens(card, lacking) };
   });
-  const lacking = added.filter(allergen => plans.some(plan => plan.lacking.includes(allergen)));
+  const lacking = mergeAllergens(plans.flatMap(plan => plan.lacking));
   const removed = [
     ...new Set(plans.flatMap(({ result }) => result?.removedFoods ?? []).map(nameOf)),
   ];

@@ -1,7 +1,14 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import { createContext, use, useState } from 'react';
 import { useForm, useFormState, type UseFormReturn } from 'react-hook-form';
-import { matchLanguage, missingFrom, nameKey, savableSchema, type Card } from '@engine';
+import {
+  choiceKey,
+  matchLanguage,
+  nameKey,
+  savableSchema,
+  understatedBy,
+  type Card,
+} from '@engine';
 import { useShowIn } from '@hooks/useCardLanguage';
 import { useAllCards, useCardEdits } from '@hooks/useCards';
 import { useSetting } from '@hooks/useSettings';
@@ -26,16 +33,17 @@ export function useEditor(): Editor {
   return editor;
 }
 
-/** The allergens that this save added, and the holder's other cards that lack any of them. */
+/** The allergens that this save added or made stricter, and the holder's cards that understate any. */
 function spreadOf(saved: Card, before: CardForm, cards: Card[]) {
-  const added = missingFrom(before.allergens, saved.allergens);
+  const raised = new Set(understatedBy(before, saved.allergens).map(choiceKey));
+  const added = saved.allergens.filter(allergen => raised.has(choiceKey(allergen)));
   const holder = nameKey(saved.holderName);
   const others = cards.filter(
     card =>
       card.id !== saved.id &&
       card.conflictOf === null &&
       nameKey(card.holderName) === holder &&
-      missingFrom(card.allergens, added).length > 0
+      understatedBy(card, added).length > 0
   );
   return others.length > 0 ? { holderName: saved.holderName, added, others } : null;
 }

@@ -17,6 +17,8 @@ export type Shelf = {
   entries: readonly (Allergen | Food)[];
   common: readonly string[];
   search: (query: string, lang: Language) => (Allergen | Food)[];
+  /** The codes of the entries that can stand for typed words. */
+  offer: (typed: string) => string[];
 };
 
 export function tileOf(code: string, lang: Language): Tile {

@@ -1,6 +1,6 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { allergens, foods } from '@engine';
-import { allergen, customAllergen, food, mia } from '../../helpers/cards';
+import { allergen, customAllergen, customFood, food, mia } from '../../helpers/cards';
 import * as app from '../../helpers/phoneApp';
 import { failSql, sqliteFiles } from '../../mocks/sqlite';
 
@@ -149,6 +149,86 @@ describe('saving', () => {
   });
 });
 
+describe('the pickers lose nothing', () => {
+  const saved = async () => {
+    await app.tap('Save');
+    return rows('SELECT coalesce(allergenCode, customName) FROM card_allergens').flat();
+  };
+  async function startPicking(...codes) {
+    await startCard();
+    await app.tap('Add allergens');
+    await app.tick(...codes);
+  }
+
+  test.each([
+    [[], ['fish']],
+    [
+      ['Salmon', 'Tuna'],
+      ['salmon', 'tuna'],
+    ],
+  ])('a group stays until a member takes its place: %j', async (members, codes) => {
+    await startPicking('fish');
+    await app.tap('Pick only some');
+    for (const member of members) await app.tap(member, 'checkbox');
+    await app.tap(/^Done/);
+    expect(await saved()).toEqual(codes);
+  });
+
+  test.each([
+    ['Done', 'zorbfruit', /^Add “/, 'zorbfruit'],
+    ['Back', 'groundnut', 'Use Peanut', 'peanut'],
+  ])('%s asks about words that led to no pick', async (exit, typed, answer, added) => {
+    await startPicking('egg');
+    await app.search(typed);
+    await app.tap(new RegExp(`^${exit}`));
+    expect(screen.getByText(/is not on the card yet/)).toBeOnTheScreen();
+    await app.tap(answer);
+    await app.tap(/^Done/);
+    expect(await saved()).toEqual(['egg', added]);
+  });
+
+  test('such words can be left out, and a name that is on the card raises no question', async () => {
+    await startPicking('egg');
+    await app.search('zorbfruit');
+    await app.tap(/^Done/);
+    await app.tap('Don’t add it');
+    await app.tap('Add allergens');
+    await app.search(' EGG');
+    await app.tap(/^Done/);
+    expect(await saved()).toEqual(['egg']);
+  });
+
+  test('Enter adds words that the library lacks', async () => {
+    await startPicking();
+    await app.search('zorbfruit');
+    fireEvent(screen.getByLabelText('Search allergens'), 'submitEditing');
+    await app.tap(/^Done/);
+    expect(await saved()).toEqual(['zorbfruit']);
+  });
+
+  test('entries named in a typed allergen are offered beside it', async () => {
+    await startPicking();
+    await app.search('sesame, eggs and zorbfruit');
+    await app.tap(/^Add “/);
+    await app.tap('Add');
+    await app.tap(/^Done/);
+    expect((await saved()).sort()).toEqual(['egg', 'sesame', 'sesame, eggs and zorbfruit']);
+  });
+
+  test('a fish with no entry is offered as Fish, and never as another fish', async () => {
+    await startPicking();
+    await app.search('bonito');
+    await app.tap(/^Add “/);
+    const offers = screen.getAllByRole('button', { name: /^Use / });
+    expect(offers.map(offer => offer.props.accessibilityLabel)).toEqual(['Use Fish']);
+  });
+
+  test('the owner is told of a safe food that cannot be checked', async () => {
+    await edit(mia({ safeFoods: [customFood('Snickers'), food('rice')] }));
+    expect(screen.getAllByText(/cannot check this food/)).toHaveLength(1);
+  });
+});
+
 describe('defaults', () => {
   test('lactose starts as an intolerance, and coeliac disease cannot be one', async () => {
     await startCard();
@@ -195,6 +275,23 @@ describe('several cards for one person', () => {
     expect(withSoy()).toEqual([['Home'], ['School']]);
     expect(rows('SELECT foodCode FROM safe_foods')).toEqual([['rice']]);
     expect(app.sheetText()).toContain('Soy');
+  });
+
+  test('a stricter severity is offered to the other cards too', async () => {
+    await edit(...household());
+    await app.setSeverity('Rye', 'Anaphylaxis');
+    await app.tap('Save');
+    expect(screen.getByText(/less strictly: Rye$/)).toBeOnTheScreen();
+    await app.tap('Add to all');
+    expect(
+      rows(
+        "SELECT label, severity, crossContact FROM cards JOIN card_allergens ON cardId = cards.id WHERE allergenCode = 'rye' ORDER BY label"
+      )
+    ).toEqual([
+      ['', 'allergy', 0],
+      ['Home', 'anaphylaxis', 1],
+      ['School', 'anaphylaxis', 1],
+    ]);
   });
 
   test('declining leaves the other cards alone', async () => {
