@@ -8,10 +8,9 @@ export type UntranslatedNoticeProps = { cards: Card[] };
 export function UntranslatedNotice({ cards }: UntranslatedNoticeProps) {
   const t = useText();
   const { joined, nameOf } = useNames();
-  const typed = [
-    ...mergeAllergens(cards.flatMap(card => card.allergens)),
-    ...cards.flatMap(card => card.safeFoods),
-  ].filter(choice => !isKnown(codeOf(choice)));
+  const typed = mergeAllergens(cards.flatMap(card => card.allergens)).filter(
+    choice => !isKnown(codeOf(choice))
+  );
   const note = cards.some(card => card.note) ? [t('card.yourNote')] : [];
   const names = [...new Set(typed.map(nameOf)), ...note];
   if (names.length === 0) return null;

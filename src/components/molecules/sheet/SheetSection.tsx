@@ -26,7 +26,8 @@ export function SheetSection({ section, spokenLineId, onPlayLine }: SheetSection
     kind === 'foods'
       ? { backgroundColor: colors.safeContainer, borderColor: colors.safe }
       : {
-          backgroundColor: level?.ground ?? colors.surface,
+          backgroundColor:
+            level?.ground ?? (kind === 'unchecked' ? colors.cautionContainer : colors.surface),
           borderColor: level?.band ?? colors.outlineVariant,
         };
 

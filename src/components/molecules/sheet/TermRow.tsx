@@ -25,6 +25,7 @@ export function TermRow({ term, mark }: TermRowProps) {
   const { scale } = useSheetLook();
   const { colors } = useAppTheme();
   const { width, fontScale } = useWindowDimensions();
+  const hasCondition = term.detail !== null || term.isUnchecked;
   const picture = Math.round(iconSize.tile * scale);
   const room = Math.min(width, READING_WIDTH) - picture - MARGINS - (mark ? 0 : iconSize.food);
   const size = unbrokenSize(term.text, typeSize(mark ? 'name' : 'food', scale), room / fontScale);
@@ -38,8 +39,8 @@ export function TermRow({ term, mark }: TermRowProps) {
         </Box>
         {!mark && (
           <Glyph
-            name={term.detail ? 'alert' : 'check-circle'}
-            color={term.detail ? colors.onSurface : colors.safe}
+            name={hasCondition ? 'alert' : 'check-circle'}
+            color={hasCondition ? colors.onSurface : colors.safe}
           />
         )}
       </Box>
