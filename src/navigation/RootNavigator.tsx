@@ -2,6 +2,7 @@ import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useEffect } from 'react';
 import { CrashGuard } from '@components/organisms/CrashGuard';
+import { useBackButton } from '@hooks/useBackButton';
 import { useVoiceRefresh } from '@hooks/useVoices';
 import { CanEatScreen } from '@screens/CanEatScreen';
 import { CardScreen } from '@screens/CardScreen';
@@ -32,6 +33,7 @@ export function RootNavigator() {
   const t = useText();
   const { colors, dark, direction } = useAppTheme();
   const screenOptions = useStackOptions();
+  const backButton = useBackButton();
   useVoiceRefresh();
   useEffect(() => {
     const timer = setTimeout(() => void EditorNavigator.preload(), PRELOAD_MS);
@@ -39,6 +41,7 @@ export function RootNavigator() {
   }, []);
   return (
     <NavigationContainer
+      {...backButton}
       direction={direction}
       documentTitle={{ formatter: () => t('common.appName') }}
       theme={{
