@@ -38,10 +38,11 @@ function QrView({
   const picture = useRef<View>(null);
   const [wantsReadable, setWantsReadable] = useState(false);
 
-  const compact = encodeOfflineCode(card);
+  const compact = encodeOfflineCode({ ...card, primaryLanguage: composed.lang });
   const readable = cameraText(card, composed.lang, composed.ownerLang);
   const isReadable = wantsReadable && readable !== null;
   const isLive = !isReadable && link.url !== null;
+  const isCompact = !isLive && !isReadable;
   const text = isReadable ? readable : (link.url ?? compact.text);
   const share = () =>
     run(async () => picture.current && sharePicture(picture.current, 'allergy-card-qr.png'));
@@ -72,28 +73,6 @@ function QrView({
             text={[isOffline && t('account.failures.offline'), t('share.revokeWaiting')]}
           />
         )}
-        {text && (
-          <QrPicture
-            ref={picture}
-            text={text}
-            label={t('share.qrFor', { name: card.holderName })}
-          />
-        )}
-        {isLive && card.syncState === 'pending' && (
-          <Notice tone='caution' text={t('share.unsynced')} />
-        )}
-        {text && (
-          <Notice
-            text={[
-              t(isLive ? 'share.live' : 'share.snapshot'),
-              !link.url && link.isOwn && t('share.linkSoon'),
-              !link.isOwn && hasServer && t('share.signInForLink'),
-            ]}
-          />
-        )}
-        {!isLive && !isReadable && (
-          <OfflineCodeNotes code={compact} hasNote={card.note !== ''} readerUrl={link.readerUrl} />
-        )}
         {readable && (
           <SwitchRow
             title={t('share.readable')}
@@ -102,6 +81,25 @@ function QrView({
             onChange={setWantsReadable}
           />
         )}
+        {isCompact && <OfflineCodeNotes code={compact} hasNote={card.note !== ''} />}
+        {text && (
+          <QrPicture
+            ref={picture}
+            text={text}
+            label={t('share.qrFor', { name: card.holderName })}
+            help={[
+              t(isLive ? 'share.live' : 'share.snapshot'),
+              ...(isCompact && link.readerUrl
+                ? [t('share.readAt', { address: link.readerUrl })]
+                : []),
+            ]}
+          />
+        )}
+        {isLive && card.syncState === 'pending' && (
+          <Notice tone='caution' text={t('share.unsynced')} />
+        )}
+        {text && !link.url && link.isOwn && <Notice text={t('share.linkSoon')} />}
+        {text && !link.isOwn && hasServer && <Notice text={t('share.signInForLink')} />}
         {link.url && <RevokeAction onRevoke={link.revoke} />}
         {hasServer && !link.isOwn && (
           <ActionButton

@@ -1,33 +1,49 @@
 import type { Ref } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
+import { AppText } from '@components/atomic/AppText';
+import { Box } from '@components/atomic/Elements';
 import { space } from '@styles/spacing';
 
 const LARGEST = 440;
 
-export type QrPictureProps = { text: string; label: string; ref: Ref<View> };
+export type QrPictureProps = {
+  text: string;
+  /** It and `help` are part of the picture, for whoever is sent it. */
+  label: string;
+  help: string[];
+  ref: Ref<View>;
+};
 
 /** Large, black on white and with a quiet zone in every theme: a full code has 93 modules a side. */
-export function QrPicture({ text, label, ref }: QrPictureProps) {
+export function QrPicture({ text, label, help, ref }: QrPictureProps) {
   const size = Math.min(useWindowDimensions().width - 2 * space.large, LARGEST);
   const isShort = text.length < 100;
   return (
-    <View
-      ref={ref}
-      collapsable={false}
-      accessible
-      role='img'
-      aria-label={label}
-      style={styles.picture}
-    >
-      <QRCode
-        value={text}
-        size={size}
-        ecl={isShort ? 'M' : 'L'}
-        quietZone={size * (isShort ? 0.12 : 0.07)}
-      />
+    <View ref={ref} collapsable={false} style={[styles.picture, { width: size }]}>
+      <Box accessible role='img' aria-label={label}>
+        <QRCode
+          value={text}
+          size={size}
+          ecl={isShort ? 'M' : 'L'}
+          quietZone={size * (isShort ? 0.12 : 0.07)}
+        />
+      </Box>
+      <Box style={styles.caption}>
+        <AppText variant='titleSmall' color='black' isCentred>
+          {label}
+        </AppText>
+        {help.map(line => (
+          <AppText key={line} variant='labelSmall' color='black' isCentred>
+            {line}
+          </AppText>
+        ))}
+      </Box>
     </View>
   );
 }
 
-const styles = StyleSheet.create({ picture: { alignSelf: 'center', backgroundColor: 'white' } });
+const styles = StyleSheet.create({
+  picture: { alignSelf: 'center', backgroundColor: 'white' },
+  caption: { paddingHorizontal: space.medium, paddingBottom: space.medium },
+});
