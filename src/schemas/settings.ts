@@ -10,6 +10,8 @@ export type Settings = {
   appearance: (typeof APPEARANCES)[number];
   showsOwnerLanguage: boolean;
   recentLanguages: Language[];
+  /** When a card was last shown in a language other than the owner's, in ms since 1970. */
+  abroadAt: number;
   /** The server ended the session, and the owner has not yet been told. */
   wasSignedOut: boolean;
 };
@@ -21,6 +23,7 @@ export function withDefaults(stored: Partial<Settings>, deviceLanguage: Language
     voiceRate: 1,
     appearance: 'system',
     showsOwnerLanguage: false,
+    abroadAt: 0,
     wasSignedOut: false,
     ...stored,
     ownerLanguage: bundled(stored.ownerLanguage),

@@ -7,8 +7,8 @@ import { LanguageControl } from '@components/organisms/LanguageControl';
 import { PlayBar } from '@components/organisms/PlayBar';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { composeEmergency, groupByHolder, mergeCards, type Language } from '@engine';
-import { useCardLanguage } from '@hooks/useCardLanguage';
 import { useAllCards } from '@hooks/useCards';
+import { useLocalLanguage } from '@hooks/useLocalLanguage';
 import { useBrightScreen } from '@hooks/useOnScreen';
 import { useSetting } from '@hooks/useSettings';
 import { usePlayback } from '@hooks/useSpeaker';
@@ -26,12 +26,9 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
   const person = people.length === 1 ? people[0] : people.find(p => p.holderName === chosenName);
 
   const ownerLang = useSetting('ownerLanguage');
-  const fallback = useSetting('defaultCardLanguage');
-  const [recent] = useSetting('recentLanguages');
-  const cardLang = useCardLanguage(cards[0]);
+  const localLang = useLocalLanguage(cards[0], cardIds !== undefined);
   const [picked, setPicked] = useState<Language | null>(null);
-  // From Home, the language used last is the best guess at where the owner is.
-  const lang = picked ?? (cardIds ? undefined : recent) ?? (cards.length > 0 ? cardLang : fallback);
+  const lang = picked ?? localLang;
 
   const sheet = composeEmergency(person ?? null, lang, ownerLang);
   const playback = usePlayback(sheet);
@@ -57,13 +54,7 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
       actions={<LanguageControl value={lang} onChange={setPicked} />}
       footer={<PlayBar playback={playback} />}
     >
-      <CardSheet
-        sheet={sheet}
-        playback={playback}
-        showsOwnerText
-
-        below={question}
-      />
+      <CardSheet sheet={sheet} playback={playback} showsOwnerText below={question} />
     </ScreenFrame>
   );
 }

@@ -48,8 +48,11 @@ export function changeView(changes: Partial<Settings>) {
 }
 
 export function showIn(cardIds: readonly string[], lang: Language) {
-  const recent = new Set([lang, ...useSettingsStore.getState().recentLanguages]);
-  changeView({ recentLanguages: [...recent].slice(0, RECENT_LANGUAGES) });
+  const { recentLanguages, ownerLanguage } = useSettingsStore.getState();
+  changeView({
+    recentLanguages: [...new Set([lang, ...recentLanguages])].slice(0, RECENT_LANGUAGES),
+    ...(lang !== ownerLanguage && { abroadAt: Date.now() }),
+  });
   useShownStore.setState(Object.fromEntries(cardIds.map(id => [id, lang])));
   storage()
     .database.transaction(sql => rows.writeShownLanguage(sql, cardIds, lang))
