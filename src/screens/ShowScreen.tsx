@@ -4,7 +4,7 @@ import { useState } from 'react';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { IconAction } from '@components/atomic/IconAction';
 import { LanguageScope } from '@components/atomic/LanguageScope';
-import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
+import { LeaveShowDialog } from '@components/dialogs/LeaveShowDialog';
 import { CardSheet } from '@components/organisms/CardSheet';
 import { OpenCard } from '@components/organisms/OpenCard';
 import { PlayBar } from '@components/organisms/PlayBar';
@@ -12,6 +12,7 @@ import { StaffAnswer, StaffQuestion, type Answer } from '@components/organisms/S
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { phrase } from '@engine';
 import type { OpenedCard } from '@hooks/useComposedCard';
+import { useElapsed } from '@hooks/useElapsed';
 import { useLeaveGuard } from '@hooks/useLeaveGuard';
 import { useBrightScreen } from '@hooks/useOnScreen';
 import { useSetting } from '@hooks/useSettings';
@@ -22,6 +23,8 @@ import { useAppTheme } from '@styles/theme';
 import { useText } from '@translations/text';
 
 const LARGEST_SCALE = 2;
+/** Answer lies where Show was, so the second half of a double tap would skip the card. */
+const DOUBLE_TAP_MS = 500;
 
 export function ShowScreen(props: RootScreenProps<'Show'>) {
   return (
@@ -32,39 +35,60 @@ export function ShowScreen(props: RootScreenProps<'Show'>) {
 }
 
 /** The card in a stranger's hand. Nothing here changes it, and leaving takes two deliberate taps. */
-function ShowMode({ navigation, route, composed }: RootScreenProps<'Show'> & OpenedCard) {
+function ShowMode({ navigation, route, cards, composed }: RootScreenProps<'Show'> & OpenedCard) {
   const t = useText();
   const { colors } = useAppTheme();
   const showsOwnerText = useSetting('showsOwnerLanguage');
-  const playback = usePlayback(composed);
   const guard = useLeaveGuard(true);
   const isFocused = useIsFocused();
-  const [step, setStep] = useState<'card' | 'question' | Answer>('card');
+  const [step, setStep] = useState<'card' | 'canEat' | 'question' | Answer>('card');
+  const sheet = step === 'canEat' ? composed.canEat : composed;
+  const playback = usePlayback(sheet);
+  const takesAnswers = useElapsed(DOUBLE_TAP_MS);
   useBrightScreen();
 
   const ask = () => {
     playback.stop();
     setStep('question');
   };
-  const footer =
-    step === 'card' ? (
-      <PlayBar playback={playback} staffLang={composed.lang}>
+  const isSheet = step === 'card' || step === 'canEat';
+  const backLang = isSheet || step === 'question' ? composed.lang : composed.ownerLang;
+  const back = (
+    <ActionButton
+      tone='soft'
+      label={phrase('back_to_card', backLang)}
+      onPress={() => setStep('card')}
+      style={layout.half}
+    />
+  );
+  const footer = isSheet ? (
+    <PlayBar playback={playback} staffLang={composed.lang}>
+      {step === 'card' ? (
         <ActionButton
           glyph='message-reply-text-outline'
           label={phrase('answer', composed.lang)}
+          isDisabled={!takesAnswers}
           onPress={ask}
           style={layout.half}
         />
-      </PlayBar>
-    ) : (
-      <LanguageScope lang={step === 'question' ? composed.lang : composed.ownerLang}>
-        <ActionButton
-          tone='soft'
-          label={phrase('back_to_card', step === 'question' ? composed.lang : composed.ownerLang)}
-          onPress={() => setStep('card')}
-        />
-      </LanguageScope>
-    );
+      ) : (
+        back
+      )}
+    </PlayBar>
+  ) : (
+    <LanguageScope lang={backLang}>{back}</LanguageScope>
+  );
+  // Never above the allergens, where it would read as their title.
+  const canEat = composed.canEat.sections.length > 0 && (
+    <LanguageScope lang={composed.lang}>
+      <ActionButton
+        tone='outlined'
+        glyph='silverware-fork-knife'
+        label={phrase('can_eat_button', composed.lang)}
+        onPress={() => setStep('canEat')}
+      />
+    </LanguageScope>
+  );
 
   return (
     <ScreenFrame
@@ -83,24 +107,26 @@ function ShowMode({ navigation, route, composed }: RootScreenProps<'Show'> & Ope
       footer={footer}
     >
       {isFocused && <StatusBar hidden />}
-      {step === 'card' && (
+      {isSheet && (
         <CardSheet
-          sheet={composed}
+          key={step}
+          sheet={sheet}
           playback={playback}
           showsOwnerText={showsOwnerText}
-          largestScale={LARGEST_SCALE}
+          {...(step === 'card' && { largestScale: LARGEST_SCALE, below: canEat })}
         />
       )}
       {step === 'question' && <StaffQuestion sheet={composed} onAnswer={setStep} />}
-      {step !== 'card' && step !== 'question' && <StaffAnswer sheet={composed} answer={step} />}
-      {guard.isAsking && (
-        <ConfirmDialog
-          title={t('card.leaveShowTitle')}
-          confirm={t('card.leave')}
-          cancel={t('card.stay')}
-          onConfirm={guard.leave}
-          onCancel={guard.stay}
+      {!isSheet && step !== 'question' && (
+        <StaffAnswer
+          sheet={composed}
+          answer={step}
+          mindsContact={cards.some(card => card.allergens.some(allergen => allergen.crossContact))}
+          onChange={ask}
         />
+      )}
+      {guard.isAsking && (
+        <LeaveShowDialog staffLang={composed.lang} onLeave={guard.leave} onStay={guard.stay} />
       )}
     </ScreenFrame>
   );

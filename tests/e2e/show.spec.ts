@@ -42,7 +42,11 @@ test.describe('at the table, with the network off', { tag: '@show' }, () => {
     await expect(app.button(ja('answer'))).toBeVisible();
     expect(await fontSize(rye)).toBeGreaterThan(usual);
     const labels = await page.getByRole('button').evaluateAll(all => all.map(one => one.ariaLabel));
-    expect(labels).toEqual(['Leave show mode', 'Emergency', ja('play'), ja('answer')]);
+    expect(labels).toEqual([
+      'Leave show mode',
+      'Emergency',
+      ...['can_eat_button', 'play', 'answer'].map(key => ja(key)),
+    ]);
 
     await expect(app.seen(ja('more_below'))).toBeVisible();
     await app.sheet.hover();

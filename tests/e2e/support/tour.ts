@@ -24,11 +24,15 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
   await visit('allergen picker', editor.addAllergens, app.seen(picker.categories.common));
   await app.tick('rye', 'lactose', 'tree_nut');
   await stop('picker notices', app.button(picker.onlySome));
-  await app.done();
+  await app.search('123');
+  await visit('words not added', common.back, app.dialog);
+  await app.confirm(picker.leaveOut);
   await app.setSeverity('tree_nut', 'anaphylaxis');
   await stop('editor', app.button(editor.addAllergens));
   await visit('food picker', editor.addFoods, app.seen(picker.categories.common));
   await app.tick('rice', 'bread');
+  await app.search('123');
+  await app.page.keyboard.press('Enter');
   await app.done();
   await visit('discard', common.back, app.seen(editor.discard.title));
   await app.confirm(editor.discard.cancel);
@@ -43,12 +47,19 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
   await stop('card', app.sheet);
   await visit('show mode', card.show, app.button(card.leaveShow));
   await visit(
+    'foods in show mode',
+    phrase('can_eat_button', cardLang),
+    app.button(phrase('back_to_card', cardLang))
+  );
+  await app.tap(phrase('back_to_card', cardLang));
+  await visit(
     'staff question',
     phrase('answer', cardLang),
     app.button(phrase('answer_ask', cardLang))
   );
-  await visit('staff answer', phrase('answer_contains', cardLang), app.seen(card.staffSaidCaveat));
-  await app.leaveShow();
+  await visit('staff answer', phrase('answer_none', cardLang), app.seen(card.staffSaidCaveat));
+  await visit('leave show mode', card.leaveShow, app.dialog);
+  await app.confirm(card.leave);
   for (const [name, opener, title] of [
     ['can eat', card.canEat, card.canEat],
     ['emergency', card.emergency, card.emergency],

@@ -1,6 +1,7 @@
 import { act, screen } from '@testing-library/react-native';
 import { AppState } from 'react-native';
-import { mia } from '../../helpers/cards';
+import { phrase } from '@engine';
+import { food, mia } from '../../helpers/cards';
 import * as app from '../../helpers/phoneApp';
 import { phone } from '../../mocks/phone';
 import { engine } from '../../mocks/speech';
@@ -21,8 +22,8 @@ async function moveApp(state) {
   await app.settle();
 }
 
-async function show() {
-  await app.launchWith(mia());
+async function show(card = mia()) {
+  await app.launchWith(card);
   await app.openCard('Mia');
   await app.tap('Show');
 }
@@ -71,4 +72,54 @@ test('a voice installed while the app was away is found on return', async () => 
   engine.listVoices = listVoices;
   await moveApp('active');
   expect(screen.getByText('Japanese · voice found')).toBeOnTheScreen();
+});
+
+describe('in the hands of staff', () => {
+  const staff = key => phrase(key, 'ja');
+  const showInJapanese = () => show(mia({ primaryLanguage: 'ja', safeFoods: [food('rice')] }));
+
+  test('a double tap on Show does not skip the card', async () => {
+    await showInJapanese();
+    await app.tap(staff('answer'));
+    expect(app.sheetText()).toContain(staff('severe'));
+  });
+
+  test('an answer can be changed, and "none" is not taken to cover shared oil', async () => {
+    await showInJapanese();
+    await app.settle(500);
+    await app.tap(staff('answer'));
+    await app.tap(staff('answer_contains'));
+    expect(screen.queryByText(/shared utensils or oil/)).toBeNull();
+    await app.tap(staff('change_answer'));
+    await app.tap(staff('answer_none'));
+    expect(screen.getByText(phrase('answer_none', 'en'))).toBeOnTheScreen();
+    expect(screen.getByText(/says nothing about shared utensils or oil/)).toBeOnTheScreen();
+  });
+
+  test('safe foods and the way back are offered in their language', async () => {
+    await showInJapanese();
+    await app.tap(staff('can_eat_button'));
+    expect(app.iconsIn(app.sheet())).toContain('rice');
+    await app.tap(staff('back_to_card'));
+    await app.tap('Leave show mode');
+    await app.tap(staff('back_to_card'));
+    expect(screen.queryByText('Leave show mode?')).toBeNull();
+    expect(app.sheetText()).toContain(staff('severe'));
+  });
+});
+
+test.each([
+  [1, 'ja'],
+  [4, 'en'],
+])('%i days after a card was shown in Japanese, the call for help is in %s', async (days, lang) => {
+  await app.launchWith(mia());
+  await app.openCard('Mia');
+  await app.showIn('ja');
+  await app.showIn('en');
+  jest.setSystemTime(Date.now() + days * 24 * 60 * 60 * 1000);
+  await app.relaunch();
+  await app.tap('Emergency');
+  const language = { ja: 'Japanese', en: 'English' }[lang];
+  expect(app.control(`Language: ${language}`)).toBeOnTheScreen();
+  expect(app.sheetText()).toContain(phrase('emergency_call', lang));
 });

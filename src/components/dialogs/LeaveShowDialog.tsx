@@ -1,0 +1,28 @@
+import { ActionButton } from '@components/atomic/ActionButton';
+import { LanguageScope } from '@components/atomic/LanguageScope';
+import { DialogFrame } from '@components/templates/DialogFrame';
+import { phrase, type Language } from '@engine';
+import { useText } from '@translations/text';
+
+export type LeaveShowDialogProps = { staffLang: Language; onLeave: () => void; onStay: () => void };
+
+/** Staff who get here by mistake find the way back in their own language. */
+export function LeaveShowDialog({ staffLang, onLeave, onStay }: LeaveShowDialogProps) {
+  const t = useText();
+  return (
+    <DialogFrame
+      title={t('card.leaveShowTitle')}
+      onDismiss={onStay}
+      actions={
+        <>
+          <ActionButton tone='plain' label={t('card.stay')} onPress={onStay} />
+          <ActionButton tone='plain' label={t('card.leave')} onPress={onLeave} />
+        </>
+      }
+    >
+      <LanguageScope lang={staffLang}>
+        <ActionButton label={phrase('back_to_card', staffLang)} onPress={onStay} />
+      </LanguageScope>
+    </DialogFrame>
+  );
+}
