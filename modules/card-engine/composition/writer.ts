@@ -7,6 +7,7 @@ import {
 } from '../library/catalogue';
 import { directionOf, localeOf, matchLanguage, type Language } from '../library/languages';
 import type { PhraseKey } from '../library/locale';
+import { memoise } from '../library/memoise';
 import type { AllergenChoice, Choice, Severity } from '../model/card';
 import { codeOf, spellingKey, typedName } from '../model/choices';
 import { cleanParagraphs } from '../model/text';
@@ -14,9 +15,23 @@ import type { Line, Section, Sentence, Sheet, Term } from './composed';
 
 export const SLOT = '{allergen}';
 
+const phrasesIn = memoise((lang: Language) => {
+  const templates = Object.entries(localeOf(lang).templates);
+  return new Map(templates.map(([key, text]) => [key, text.replace(SLOT, '').trimEnd()]));
+});
+
+const wordsIn = memoise((lang: Language) =>
+  memoise((code: string) => {
+    const text = nameOf(code, lang);
+    return { text, spoken: localeOf(lang).names[code]?.spoken ?? text };
+  })
+);
+
 /** A phrase without its slot, which always comes last. */
 export function phrase(key: PhraseKey, lang: Language): string {
-  return localeOf(lang).templates[key].replace(SLOT, '').trimEnd();
+  const text = phrasesIn(lang).get(key);
+  if (text === undefined) throw new RangeError(`There is no phrase "${key}".`);
+  return text;
 }
 
 export function choiceName(choice: Choice, lang: Language): string {
@@ -46,13 +61,13 @@ export class Writer {
   }
 
   entry(code: string): Term {
-    const text = nameOf(code, this.lang);
+    const { text, spoken } = wordsIn(this.lang)(code);
     return {
       key: code,
       kind: 'library',
       text,
-      ownerText: nameOf(code, this.ownerLang),
-      spoken: localeOf(this.lang).names[code]?.spoken ?? text,
+      ownerText: wordsIn(this.ownerLang)(code).text,
+      spoken,
       iconKey: code,
       detail: null,
     };
@@ -89,7 +104,8 @@ export class Writer {
   }
 
   line(role: Line['role'], key: PhraseKey | null, terms: Term[] = []): Line {
-    return { id: `line-${this.lineCount++}`, role, ...this.sentence(key, terms) };
+    const { text, ownerText } = this.sentence(key);
+    return { id: `line-${this.lineCount++}`, role, text, ownerText, terms };
   }
 
   /** A line that is said only if it has something to list. */
