@@ -1,15 +1,9 @@
-import type { CardRecord, LiveRecord, PulledCard } from '@engine';
+import type { CardRecord, PulledCard } from '@engine';
 import { lockCards, type LockedCards } from './lockedCards';
+import { sharedCardFinder } from './sharedCards';
 import type { Sql } from './tables';
 
 export function cardStore(db: Sql) {
-  // Compiled once: this query bounds how many viewers are served a second.
-  const byShareToken = db
-    .selectFrom('cards')
-    .select(['edit_id', 'record'])
-    .where('share_token', '=', '')
-    .compile();
-
   return {
     /** Runs `work` in a transaction, alone among the account's writers. Null if it is gone. */
     withLock: <T>(ownerId: string, work: (account: LockedCards) => Promise<T>) =>
@@ -34,13 +28,6 @@ export function cardStore(db: Sql) {
       }));
     },
 
-    async findShared(token: string) {
-      const { rows } = await db.executeQuery<{ edit_id: string; record: string }>({
-        ...byShareToken,
-        parameters: [token],
-      });
-      const [row] = rows;
-      return row ? { editId: row.edit_id, read: () => JSON.parse(row.record) as LiveRecord } : null;
-    },
+    findShared: sharedCardFinder(db),
   };
 }

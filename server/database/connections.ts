@@ -34,6 +34,8 @@ export async function connectSqlite(path: string): Promise<Connection> {
   file.pragma('synchronous = FULL');
   file.pragma('foreign_keys = ON');
   file.pragma('secure_delete = ON');
+  // In kB. The system caches the file too, so the default of 16 MB makes nothing faster.
+  file.pragma('cache_size = -2000');
 
   // Kysely would otherwise have SQLite compile each statement every time it runs.
   const statements = new Map<string, Sqlite.Statement>();
