@@ -1,10 +1,12 @@
 import formbody from '@fastify/formbody';
 import type { FastifyError, FastifyInstance } from 'fastify';
-import { decodeOfflineCode, matchLanguage, type CardContent } from '@engine';
+import { decodeOfflineCode, matchLanguage, type CardContent, type Language } from '@engine';
 import { errorKind, type Runtime } from '../runtime';
-import { pack, PageCache } from '../viewer/pageCache';
+import { gzipWhole } from '../viewer/gzip';
+import { PageCache } from '../viewer/pageCache';
 import { failurePage, gonePage, pastedPage, pasteForm, sharedPage } from '../viewer/pages';
 import { field, readerLanguage } from '../viewer/preferences';
+import { remembering } from '../viewer/remembering';
 import { sendPage } from '../viewer/sendPage';
 
 /** `read` is called only when the page of this edit is not at hand. */
@@ -12,8 +14,11 @@ type SharedCard = { editId: string; read(): CardContent & { updatedAt: string } 
 
 type Options = { findShared: (token: string) => Promise<SharedCard | null>; log: Runtime['log'] };
 
-const CACHE_BYTES = 4 * 1024 * 1024;
+const CACHE_BYTES = 8 * 1024 * 1024;
 const FORM_BYTES = 16 * 1024;
+
+const goneIn = remembering((lang: Language) => gzipWhole(gonePage(lang)));
+const formIn = remembering((lang: Language) => gzipWhole(pasteForm(lang)));
 
 /** The public pages: a shared card by its link, and a guest's card by its pasted code. */
 export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Options) {
@@ -26,7 +31,7 @@ export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Op
     if (status >= 500) log(`${request.method} /v failed: ${errorKind(error)}`);
     const isBadCode = request.method === 'POST' && [400, 413, 415].includes(status);
     const problem = status === 413 ? 'tooLong' : 'broken';
-    sendPage(reply, status, pack(isBadCode ? pasteForm(lang, problem) : failurePage(lang)));
+    sendPage(reply, status, gzipWhole(isBadCode ? pasteForm(lang, problem) : failurePage(lang)));
   });
 
   // The database is asked every time, so that a revoke or an edit shows at once on every instance.
@@ -39,16 +44,14 @@ export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Op
           const card = shared.read();
           return sharedPage(card, lang ?? matchLanguage(card.primaryLanguage));
         })
-      : cache.get(`gone ${lang}`, () => gonePage(lang ?? 'en'));
+      : goneIn(lang ?? 'en');
     sendPage(reply, shared ? 200 : 404, page);
     return reply;
   });
 
   for (const path of ['/v', '/v/']) {
     app.get(path, (request, reply) => {
-      const lang = readerLanguage(request) ?? 'en';
-      const page = cache.get(`form ${lang}`, () => pasteForm(lang));
-      sendPage(reply, 200, page);
+      sendPage(reply, 200, formIn(readerLanguage(request) ?? 'en'));
     });
 
     app.post(path, { bodyLimit: FORM_BYTES }, (request, reply) => {
@@ -58,7 +61,7 @@ export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Op
       const html = decoded.ok
         ? pastedPage(decoded, code, lang ?? matchLanguage(decoded.card.primaryLanguage))
         : pasteForm(lang ?? 'en', decoded.problem, code);
-      sendPage(reply, decoded.ok ? 200 : 400, pack(html));
+      sendPage(reply, decoded.ok ? 200 : 400, gzipWhole(html));
     });
   }
 }

@@ -1,30 +1,40 @@
-import { gzipSync } from 'node:zlib';
+import { gzipQuickly, gzipWhole, type Html } from './gzip';
 
-export type Page = { plain: Buffer; gzipped: Buffer };
+const MOST_KEYS_NOTED = 1000;
 
-const sizeOf = ({ plain, gzipped }: Page) => plain.length + gzipped.length;
-
-export function pack(html: string): Page {
-  const plain = Buffer.from(html);
-  // A copy, because zlib's result is a view of a 16 kB block that it would keep alive.
-  return { plain, gzipped: Buffer.from(gzipSync(plain)) };
-}
-
-/** Rendered pages up to a total size. The one unused for longest goes first. */
+/**
+ * Gzipped pages up to a total size. The one unused for longest goes first. Once it is full, it takes
+ * only a page that is asked for twice: keeping one costs more than making it.
+ */
 export class PageCache {
-  private readonly pages = new Map<string, Page>();
+  private readonly pages = new Map<string, Buffer>();
+  private readonly askedOnce = new Set<string>();
   private bytes = 0;
+  private isFull = false;
 
   constructor(private readonly mostBytes: number) {}
 
-  get(key: string, render: () => string): Page {
-    const page = this.pages.get(key) ?? pack(render());
-    if (!this.pages.delete(key)) this.bytes += sizeOf(page);
+  get(key: string, render: () => Html): Buffer {
+    const page = this.pages.get(key);
+    if (page) {
+      this.pages.delete(key);
+      this.pages.set(key, page);
+      return page;
+    }
+    if (!this.isFull || this.askedOnce.delete(key)) return this.keep(key, gzipWhole(render()));
+    if (this.askedOnce.size === MOST_KEYS_NOTED) this.askedOnce.clear();
+    this.askedOnce.add(key);
+    return gzipQuickly(render());
+  }
+
+  private keep(key: string, page: Buffer): Buffer {
     this.pages.set(key, page);
+    this.bytes += page.length;
     for (const [oldKey, old] of this.pages) {
       if (this.bytes <= this.mostBytes) break;
       this.pages.delete(oldKey);
-      this.bytes -= sizeOf(old);
+      this.bytes -= old.length;
+      this.isFull = true;
     }
     return page;
   }

@@ -1,11 +1,11 @@
 import type { FastifyRequest } from 'fastify';
 import { findLanguage, type Language } from '@engine';
+import { remembering } from './remembering';
 
 const MOST_CHOICES = 20;
-const MOST_REMEMBERED = 64;
 
 /** The values of an Accept-Language or Accept-Encoding header, best first, without the refused. */
-function accepted(header: string): string[] {
+function accepted(header = ''): string[] {
   return header
     .split(',', MOST_CHOICES)
     .map(choice => {
@@ -17,20 +17,8 @@ function accepted(header: string): string[] {
     .map(({ value }) => value);
 }
 
-/** Browsers send the same few headers again and again. */
-function remembering<Answer>(read: (header: string) => Answer) {
-  const answers = new Map<string, Answer>();
-  return (header = '') => {
-    if (!answers.has(header)) {
-      if (answers.size === MOST_REMEMBERED) answers.clear();
-      answers.set(header, read(header));
-    }
-    return answers.get(header) as Answer;
-  };
-}
-
-const browserLanguage = remembering(header => findLanguage(...accepted(header)));
-const acceptsGzip = remembering(header => accepted(header).includes('gzip'));
+const browserLanguage = remembering((header?: string) => findLanguage(...accepted(header)));
+const acceptsGzip = remembering((header?: string) => accepted(header).includes('gzip'));
 
 /** A form's or a query's field, or nothing where it is missing or repeated. */
 export function field(fields: unknown, name: string): string {

@@ -1,6 +1,6 @@
 import { createHash } from 'node:crypto';
+import { gunzipSync } from 'node:zlib';
 import type { FastifyReply } from 'fastify';
-import type { Page } from './pageCache';
 import { takesGzip } from './preferences';
 import { VIEWER_CSS } from './viewerCss';
 
@@ -23,8 +23,9 @@ const HEADERS = {
   vary: 'Accept-Language, Accept-Encoding',
 };
 
-export function sendPage(reply: FastifyReply, status: number, page: Page): void {
+/** Pages are made and kept gzipped, since every browser takes that. */
+export function sendPage(reply: FastifyReply, status: number, gzipped: Buffer): void {
   reply.code(status).headers(HEADERS);
-  if (takesGzip(reply.request)) reply.header('content-encoding', 'gzip').send(page.gzipped);
-  else reply.send(page.plain);
+  if (takesGzip(reply.request)) reply.header('content-encoding', 'gzip').send(gzipped);
+  else reply.send(gunzipSync(gzipped));
 }

@@ -1,20 +1,23 @@
 import type { ComposedCard, Line, Section } from '../composition/composed';
 import { section } from '../composition/writer';
 import { sectionHtml } from './sectionHtml';
-import { symbolsHtml, type IconShapes } from './symbols';
+import { betweenSymbols, type IconShapes } from './symbols';
 
 /** The card, then Can Eat as one block. The holder's name already stands at the top of the page. */
 export function pageSections({ sections, canEat }: ComposedCard): Section[] {
-  const lines = canEat.sections.flatMap(({ kind, lines }) =>
-    lines
-      .filter(({ role }) => role !== 'holder')
-      .map((line): Line => (kind === 'header' ? { ...line, role: 'title' } : line))
-  );
-  return [...sections, ...section('foods', lines)];
+  const foodLines: Line[] = [];
+  for (const { kind, lines } of canEat.sections) {
+    for (const line of lines) {
+      if (line.role === 'holder') continue;
+      foodLines.push(kind === 'header' ? { ...line, role: 'title' } : line);
+    }
+  }
+  return [...sections, ...section('foods', foodLines)];
 }
 
-/** A whole card as one piece of a page that has `CARD_CSS`. */
-export function cardHtml(card: ComposedCard, iconShapes: IconShapes): string {
+/** A whole card, for a page that has `CARD_CSS`, in parts to be joined in this order. */
+export function cardHtml(card: ComposedCard, iconShapes: IconShapes) {
   const sections = pageSections(card);
-  return symbolsHtml(sections, iconShapes) + sections.map(each => sectionHtml(each, card)).join('');
+  const words = sections.reduce((html, each) => html + sectionHtml(each, card), '');
+  return betweenSymbols(words, sections, iconShapes);
 }

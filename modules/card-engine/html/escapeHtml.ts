@@ -1,4 +1,8 @@
+const SIGN = /[&<>"']/;
+const SIGNS = new RegExp(SIGN, 'g');
+
 /** Safe between tags and inside a quoted attribute. */
 export function escapeHtml(text: string): string {
-  return text.replace(/[&<>"']/g, sign => `&#${sign.charCodeAt(0)};`);
+  // Looking costs far less than replacing, and few texts hold a sign.
+  return SIGN.test(text) ? text.replace(SIGNS, sign => `&#${sign.charCodeAt(0)};`) : text;
 }

@@ -3,6 +3,13 @@ import { localeOf } from '../library/languages';
 import { escapeHtml } from './escapeHtml';
 import { iconHtml, markHtml, type Mark } from './symbols';
 
+/** `first`, if any, and each item, a space apart. Unlike `join`, it copies no text at each level. */
+function spaced<Item>(first: string, items: readonly Item[], htmlOf: (item: Item) => string) {
+  let html = first;
+  for (const item of items) html += html ? ` ${htmlOf(item)}` : htmlOf(item);
+  return html;
+}
+
 function nameHtml(term: Term, sheet: Sheet): string {
   const text = escapeHtml(term.text);
   if (term.kind === 'library') {
@@ -33,21 +40,22 @@ export function punctuated({ text, terms }: Sentence, sheet: Sheet) {
 
 function sentenceHtml(sentence: Sentence, sheet: Sheet): string {
   const { lead, names } = punctuated(sentence, sheet);
-  const spans = names.map(
+  return spaced(
+    escapeHtml(lead),
+    names,
     ({ term, after }) =>
       `<span class="name">${nameHtml(term, sheet)}${after}</span>${detailHtml(term, sheet)}`
   );
-  return [escapeHtml(lead), ...spans].filter(Boolean).join(' ');
 }
 
 function listHtml({ role, text, terms }: Line, sheet: Sheet): string {
-  const items = terms.map(term => {
+  const items = spaced('', terms, term => {
     const icon = term.iconKey ? iconHtml(term.iconKey, role === 'forbidden', term.isUnchecked) : '';
     const item = `<span class="item">${icon}<span class="name">${nameHtml(term, sheet)}</span></span>`;
     return `<li${term.detail ? ' class="explained"' : ''}>${item}${detailHtml(term, sheet)}</li>`;
   });
   const rule = text ? `<p class="rule">${escapeHtml(text)}</p> ` : '';
-  const list = `${rule}<ul class="${role}">${items.join(' ')}</ul>`;
+  const list = `${rule}<ul class="${role}">${items}</ul>`;
   return terms[0]?.isUnchecked ? `<div class="unchecked">${list}</div>` : list;
 }
 
@@ -69,7 +77,7 @@ function lineHtml(line: Line, section: Section, sheet: Sheet): string {
 }
 
 export function sectionHtml(section: Section, sheet: Sheet): string {
-  const classes = [section.kind, section.severity].filter(Boolean).join(' ');
-  const lines = section.lines.map(line => lineHtml(line, section, sheet)).join(' ');
+  const classes = section.severity ? `${section.kind} ${section.severity}` : section.kind;
+  const lines = spaced('', section.lines, line => lineHtml(line, section, sheet));
   return `<section class="${classes}" lang="${sheet.lang}" dir="${sheet.direction}">${lines}</section>`;
 }

@@ -107,6 +107,16 @@ describe('a shared link', () => {
     }
   });
 
+  it.each([
+    ['2026-03-04T23:59:59.999Z', 'March 4, 2026'],
+    ['2026-03-05T00:00:00.000Z', 'March 5, 2026'],
+    ['2026-03-05T08:00:00+09:00', 'March 4, 2026'],
+  ])('dates a save at %s as %s', async (updatedAt, day) => {
+    const card = { ...newCard(), updatedAt };
+    await owner.push(card);
+    expect((await view(await owner.share(card.id))).body).toContain(`>${day}</time>`);
+  });
+
   it('is sent plain to a client that refuses gzip', async () => {
     const { token } = await share();
     const headers = { 'accept-encoding': 'gzip;q=0, identity' };

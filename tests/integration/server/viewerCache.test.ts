@@ -1,5 +1,7 @@
+import { gunzipSync } from 'node:zlib';
 import Fastify from 'fastify';
 import { viewerRoutes } from '../../../server/routes/viewer';
+import { gzipWhole } from '../../../server/viewer/gzip';
 import { PageCache } from '../../../server/viewer/pageCache';
 import { caller } from '../../helpers/serverClient';
 import { newCard } from '../../helpers/serverCards';
@@ -35,14 +37,30 @@ it('does not call a card unshared when the database fails, and logs no link', as
   expect(body + log.mock.calls[0][0]).not.toContain('secret');
 });
 
-it('forgets the page that was unused for longest once the cache is full', () => {
-  const cache = new PageCache(2500);
-  const rendered = [];
-  for (const key of 'abacab') {
-    cache.get(key, () => {
-      rendered.push(key);
-      return key.repeat(1000);
-    });
+describe('a cache with room for two pages', () => {
+  /** The keys whose pages had to be made. */
+  function renderedFor(keys) {
+    const cache = new PageCache(2.5 * gzipWhole(['a']).length);
+    const rendered = [];
+    for (const key of keys) {
+      const page = cache.get(key, () => {
+        rendered.push(key);
+        return [key];
+      });
+      expect(gunzipSync(page).toString()).toBe(key);
+    }
+    return rendered.join('');
   }
-  expect(rendered.join('')).toBe('abcb');
+
+  it('forgets the page that was unused for longest', () => {
+    expect(renderedFor('abacab')).toBe('abcb');
+  });
+
+  it('once full, gives up no page for those that are asked for once', () => {
+    expect(renderedFor('abcdefbc')).toBe('abcdef');
+  });
+
+  it('once full, keeps a page that is asked for twice', () => {
+    expect(renderedFor('abcdddd')).toBe('abcdd');
+  });
 });

@@ -10,7 +10,11 @@ import {
 } from '../../../../helpers/cards';
 
 const shapes = iconKey => `<path class="${iconKey}"/>`;
-const render = (card, lang = 'en') => cardHtml(composeCard(card, lang, 'en'), shapes);
+const partsOf = (card, lang = 'en') => cardHtml(composeCard(card, lang, 'en'), shapes);
+const render = (card, lang) =>
+  partsOf(card, lang)
+    .map(part => part.html ?? part)
+    .join('');
 const count = (html, part) => html.split(part).length - 1;
 
 describe('cardHtml', () => {
@@ -22,7 +26,7 @@ describe('cardHtml', () => {
         ...section,
         lines: section.lines.filter(({ role }) => role !== 'holder'),
       }));
-      const shown = cardHtml(composed, shapes).replace(/<[^>]*>|&#\d+;/g, '');
+      const shown = render(card, lang).replace(/<[^>]*>|&#\d+;/g, '');
       expect(letters(shown)).toBe(letters(plainText({ ...composed, canEat: { sections } })));
     };
     fc.assert(fc.property(anyCard(12, 12), anyLanguage, sameWords), { seed: 7, numRuns: 100 });
@@ -61,6 +65,24 @@ describe('cardHtml', () => {
       /^<p class="rule">Serve the following only.*not been checked.*Snickers/
     );
     expect([checked, unchecked].map(part => count(part, 'href="#mark-allergy"'))).toEqual([0, 1]);
+  });
+
+  it('puts the marks before the words, and the icons after them', () => {
+    const html = render(mia({ safeFoods: [food('rice')] }));
+    expect(html.lastIndexOf('id="mark-')).toBeLessThan(html.indexOf('<section'));
+    expect(html.indexOf('id="food-')).toBeGreaterThan(html.lastIndexOf('</section>'));
+  });
+
+  it('shares its stock parts between cards, and keeps typed text out of them', () => {
+    const stockOf = (typed, lang) =>
+      partsOf(
+        mia({ holderName: typed, note: typed, allergens: [customAllergen(typed)] }),
+        lang
+      ).filter(part => part.html);
+    const [first, second] = [stockOf('sumac', 'ja'), stockOf('mahleb', 'de')];
+    expect(first).toHaveLength(2);
+    first.forEach((part, at) => expect(part).toBe(second[at]));
+    expect(JSON.stringify(first)).not.toContain('sumac');
   });
 
   it('defines each icon once, and crosses out allergens but no safe food', () => {
