@@ -3,7 +3,7 @@ import { wordWidth } from './textWidth';
 /** Something set on a line, in ems. One that `breaks` may run on to the next line at any point. */
 export type Piece = { width: number; height: number; breaks?: boolean };
 
-export type Type = { scale: number; leading: number; isBold: boolean };
+type Type = { scale: number; leading: number; isBold: boolean };
 
 const SPACE = wordWidth(' ', false);
 /** What a line may leave empty where the browser chooses the break: about one Thai word. */
@@ -45,6 +45,13 @@ function flowHeight(pieces: readonly Piece[], width: number): number {
   return above + row;
 }
 
+export function stackHeight(paragraphs: readonly Piece[][], width: number): number {
+  return paragraphs.reduce(
+    (sum, pieces) => (pieces.length > 0 ? sum + flowHeight(pieces, width) : sum),
+    0
+  );
+}
+
 /** Paragraphs as one piece that moves to the next line whole, and wraps only if it must. */
 export function boxed(paragraphs: readonly Piece[][], width: number): Piece {
   const lengths = paragraphs.map(pieces =>
@@ -52,6 +59,6 @@ export function boxed(paragraphs: readonly Piece[][], width: number): Piece {
   );
   return {
     width: Math.min(width, Math.max(...lengths)),
-    height: paragraphs.reduce((sum, pieces) => sum + flowHeight(pieces, width), 0),
+    height: stackHeight(paragraphs, width),
   };
 }

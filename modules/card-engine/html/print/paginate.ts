@@ -1,6 +1,8 @@
 import type { Section, Sheet } from '../../composition/composed';
-import { sectionCuts, type Cut } from './cuts';
+import { memoise } from '../../library/memoise';
+import { sectionCuts, type Cuts } from './cuts';
 import { SMALLEST_TYPE, USABLE_HEIGHT, type Paper } from './formats';
+import { Ruler } from './ruler';
 import { sectionHeight } from './sectionHeight';
 
 /** One language's pages, and the size of their type in points. */
@@ -10,10 +12,10 @@ const SIZE_STEP = 0.25;
 
 type Fits = (page: Section[]) => boolean;
 
-function fitsAt(typeSize: number, sheet: Sheet, paper: Paper, isNumbered: boolean): Fits {
+function fitsAt(typeSize: number, ruler: Ruler, paper: Paper, isNumbered: boolean): Fits {
   const width = (paper.width - 2 * paper.margin) / typeSize;
   const room = (paper.height * USABLE_HEIGHT - paper.margin) / typeSize;
-  const frame = { sheet, spacing: paper.spacing, width, isNumbered };
+  const frame = { ruler, width, isNumbered };
   const heights = new Map<Section, number>();
   const heightOf = (section: Section) => {
     const height = heights.get(section) ?? sectionHeight(section, frame);
@@ -42,8 +44,10 @@ function largestType(from: number, paper: Paper, passes: (size: number) => boole
   return step < 0 ? null : sizeAt(step);
 }
 
-function longestCut(cuts: Cut<Section>[], page: Section[], fits: Fits) {
-  return cuts[lastPassing(cuts.length, at => fits([...page, ...(cuts[at] ?? []).slice(0, 1)]))];
+function longestCut(cuts: Cuts<Section>, page: Section[], fits: Fits) {
+  return cuts.at(
+    lastPassing(cuts.count, at => fits([...page, ...(cuts.at(at) ?? []).slice(0, 1)]))
+  );
 }
 
 /** Every page starts with the heading and the name. A section is parted only if no page holds it. */
@@ -76,21 +80,24 @@ function fillPages([header, ...body]: Section[], fits: Fits): Section[][] {
 
 /** One page if it can be, in the largest type; the hiding examples give way before anything else. */
 export function paginate(sheet: Sheet, paper: Paper): Layout {
+  const ruler = new Ruler(sheet, paper.spacing);
   const essentials = sheet.sections.filter(({ kind }) => kind !== 'hiding');
   const onOnePage = (page: Section[], from: number): Layout | null => {
-    const typeSize = largestType(from, paper, size => fitsAt(size, sheet, paper, false)(page));
+    const typeSize = largestType(from, paper, size => fitsAt(size, ruler, paper, false)(page));
     return typeSize === null ? null : { typeSize, pages: [page] };
   };
   const single = onOnePage(sheet.sections, paper.easyType) ?? onOnePage(essentials, SMALLEST_TYPE);
   if (single) return single;
 
-  const pagesAt = (size: number) => fillPages(essentials, fitsAt(size, sheet, paper, true));
+  const pagesAt = memoise((size: number) =>
+    fillPages(essentials, fitsAt(size, ruler, paper, true))
+  );
   const tightest = pagesAt(paper.easyType);
   // Larger type may add no page, and push no block off the first.
   const isAsGood = (pages: Section[][], size: number) =>
     pages.length <= tightest.length &&
     pages[0]?.length === tightest[0]?.length &&
-    pages.every(fitsAt(size, sheet, paper, true));
+    pages.every(fitsAt(size, ruler, paper, true));
   const typeSize =
     largestType(paper.easyType, paper, size => isAsGood(pagesAt(size), size)) ?? paper.easyType;
   return { typeSize, pages: pagesAt(typeSize) };

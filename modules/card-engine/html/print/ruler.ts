@@ -1,0 +1,85 @@
+import type { Sentence, Sheet, Term } from '../../composition/composed';
+import { memoise } from '../../library/memoise';
+import { punctuated } from '../sectionHtml';
+import { boxed, wordPieces, type Piece } from './flow';
+import { FOOD_ICON, HOLDER_PADDING, ITEM_GAP, leadingOf, MARK_GAP, type Spacing } from './formats';
+
+/** A piece that is centred on a line of text stands a little off its baseline. */
+const OFF_CENTRE = 0.2;
+/** With this much to spare on its line, a name cannot wrap, whatever the rounding. */
+const SPARE = 0.01;
+
+/** One size and weight of type, and the texts measured in it. Ems hold at every type size. */
+function faceOf(scale: number, isBold: boolean, leading: number) {
+  const words = memoise((text: string) => wordPieces(text, { scale, isBold, leading }));
+  const name = memoise((text: string) => {
+    const paragraphs = text
+      .split('\n')
+      .map(line => words(line).map(word => ({ ...word, breaks: false })));
+    return { paragraphs, unwrapped: boxed(paragraphs, Infinity) };
+  });
+  return { scale, words, name };
+}
+
+type Face = ReturnType<typeof faceOf>;
+
+/** Measures one sheet's words and names. Paginating asks for each many times, so it keeps them. */
+export class Ruler {
+  readonly leading: number;
+  readonly plain = memoise((scale: number) => faceOf(scale, false, this.leading));
+  readonly bold = memoise((scale: number) => faceOf(scale, true, this.leading));
+
+  /** A list's items at one width. One with members or a condition is a whole paragraph. */
+  readonly forbiddenAt = memoise((width: number) =>
+    memoise((term: Term) => this.item(term, true, width))
+  );
+  readonly allowedAt = memoise((width: number) =>
+    memoise((term: Term) => this.item(term, false, width))
+  );
+
+  private readonly punctuated = memoise((sentence: Sentence) => punctuated(sentence, this.sheet));
+
+  constructor(
+    private readonly sheet: Sheet,
+    readonly spacing: Spacing
+  ) {
+    this.leading = leadingOf(spacing, sheet.lang);
+  }
+
+  sentence(sentence: Sentence, face: Face, namesFace: Face, width: number): Piece[] {
+    const { lead, names } = this.punctuated(sentence);
+    const pieces = [...face.words(lead)];
+    for (const { term, after } of names) {
+      pieces.push(this.name(term, after, namesFace, width));
+      if (term.detail) pieces.push(...this.detail(term.detail, width));
+    }
+    return pieces;
+  }
+
+  private detail(detail: Sentence, width: number): Piece[] {
+    return this.sentence(detail, this.plain(1), this.plain(1), width);
+  }
+
+  private name(term: Term, after: string, face: Face, width: number): Piece {
+    const marker = term.kind === 'untranslated' ? ` [${this.sheet.marker}]` : '';
+    const { paragraphs, unwrapped } = face.name(term.text + marker + after);
+    const padding = term.kind === 'person' ? 2 * HOLDER_PADDING * face.scale : 0;
+    const room = width - padding;
+    const box = unwrapped.width + SPARE < room ? unwrapped : boxed(paragraphs, room);
+    return padding ? { ...box, width: box.width + padding } : box;
+  }
+
+  private item(term: Term, isForbidden: boolean, width: number): Piece {
+    const icon = this.spacing.icon * (isForbidden ? 1 : FOOD_ICON);
+    const beside = icon + MARK_GAP + ITEM_GAP;
+    const name = this.name(
+      term,
+      '',
+      this.bold(isForbidden ? this.spacing.name : 1),
+      width - beside
+    );
+    const height = Math.max(icon, name.height, this.leading + OFF_CENTRE);
+    const item = { width: name.width + beside, height };
+    return term.detail ? boxed([[item, ...this.detail(term.detail, width)]], width) : item;
+  }
+}
