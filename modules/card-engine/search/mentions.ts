@@ -2,7 +2,7 @@ import { allergensByCode } from '../library/catalogue';
 import { languages, type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
 import { fold } from '../model/text';
-import { codesAt, codesNamedBy, languagesWriting, vocabularyOf } from './vocabulary';
+import { codesAt, codesNamedBy, languagesWriting, wordingsOf } from './vocabulary';
 import { oneSlipApart, stem, stemKey, UNSPACED } from './words';
 
 const LONGEST_IN_WORDS = 4;
@@ -58,7 +58,7 @@ function insideCompound(word: string, langs: Language[]): string[] {
 }
 
 const allergenNamesOf = memoise((lang: Language) =>
-  vocabularyOf(lang).wordings.filter(
+  wordingsOf(lang).filter(
     ({ code, key, isName }) =>
       // Across all languages, five letters are too few: "fresh" is one slip from "fresa".
       isName &&

@@ -1,51 +1,32 @@
-import MiniSearch from 'minisearch';
 import { allergensByCode, foodsByCode, type Allergen, type Food } from '../library/catalogue';
 import { languages, localeOf, matchLanguage, type Language } from '../library/languages';
-import { memoise } from '../library/memoise';
 import { ingredientsOf } from '../library/relations';
 import { LIMITS } from '../model/card';
 import { fold } from '../model/text';
 import { entriesMentioned } from './mentions';
+import { candidates, near } from './near';
 import {
   codesAt,
   codesNamedBy,
   entriesCoveredBy,
+  INDEXES,
+  keyListOf,
   languagesWriting,
-  vocabularyOf,
+  wordingsHolding,
   type Wording,
 } from './vocabulary';
 import { stemKey, UNSPACED } from './words';
 
 const THAI_TONES = ['\u0e48', '\u0e49'];
 
-const nearIndexOf = memoise((lang: Language) => {
-  const index = new MiniSearch<{ id: number; text: string }>({
-    fields: ['text'],
-    tokenize: text => (text.includes(' ') ? [...text.split(' '), text.replace(/ /g, '')] : [text]),
-    // Hangul as letters, so that a half-typed syllable is a prefix.
-    processTerm: term => (lang === 'ko' ? term.normalize('NFD') : term),
-    searchOptions: { tokenize: query => query.split(' '), combineWith: 'AND', prefix: true },
-  });
-  index.addAll(vocabularyOf(lang).wordings.map(({ text }, id) => ({ id, text })));
-  return index;
-});
-
-function near(query: string, lang: Language, mostTypos: number): Wording[] {
-  const { wordings } = vocabularyOf(lang);
-  // A wrong digit is another additive, not a typo.
-  const fuzzy = (word: string) =>
-    /\d/.test(word) || word.length < 4 ? 0 : Math.min(mostTypos, word.length < 7 ? 1 : 2);
-  return nearIndexOf(lang)
-    .search(query, { fuzzy })
-    .flatMap(({ id }) => wordings[id as number] ?? []);
-}
-
 /** Wordings with a word that begins so. In a script without spaces, a word may begin anywhere. */
 function begun(query: string, lang: Language): Wording[] {
   const words = query.split(' ');
   const found = UNSPACED.test(query)
-    ? vocabularyOf(lang).wordings.filter(({ key }) => words.every(word => key.includes(word)))
-    : near(query, lang, 0);
+    ? wordingsHolding(words.slice(0, 1), lang).filter(({ key }) =>
+        words.every(word => key.includes(word))
+      )
+    : candidates(query, lang, 0);
   const rank = ({ text, isName }: Wording) =>
     (text.startsWith(query) ? 0 : 200) + (isName ? 0 : 100) + text.length;
   return found
@@ -74,6 +55,8 @@ function search<T>(typed: string, tag: string, pick: (code: string) => T[]): T[]
   const lang = matchLanguage(tag);
   const written = languagesWriting(query);
   const own = lang !== 'en' && written.includes('en') ? [lang, 'en' as const] : [lang];
+  // One letter of an alphabet names nothing, so a first keystroke need not wait for other indexes.
+  const isInitial = query.length === 1 && !UNSPACED.test(query);
   const others = written.filter(each => !own.includes(each));
   const words = query.split(' ');
   const key = words.join('');
@@ -85,7 +68,7 @@ function search<T>(typed: string, tag: string, pick: (code: string) => T[]): T[]
   const named = own.flatMap(each => codesNamedBy(words, [each]));
   const plain = () => [
     ...named,
-    ...codesAt(others, 'exact', key),
+    ...codesAt(isInitial ? [] : others, 'exact', key),
     ...across(own, each => begun(query, each)),
   ];
   // Each guesses more than the last, so it runs only while nothing has been found.
@@ -122,16 +105,22 @@ export function searchFoods(query: string, lang: string): Food[] {
   return search(query, lang, code => [foodsByCode.get(code) ?? []].flat());
 }
 
-/** Index building in small steps, for an idle screen to run before the first keystroke. */
+/** Index building in small steps, for an idle screen to run. What a keystroke needs comes first. */
 export function searchWarmUp(lang: Language): (() => unknown)[] {
   const own = [...new Set<Language>([lang, 'en'])];
   const scripts = own.map(each => localeOf(each).script);
   const others = languages.filter(each => !own.includes(each));
+  const alike = others.filter(each => scripts.includes(localeOf(each).script));
+  const unlike = others.filter(each => !alike.includes(each));
+  const steps = (langs: Language[], ...builds: ((lang: Language) => unknown)[]) =>
+    langs.map(each => () => builds.forEach(build => build(each)));
+  const forGuesses = [INDEXES.stemmed, keyListOf];
   return [
-    ...own.flatMap(each => [() => vocabularyOf(each), () => nearIndexOf(each)]),
-    ...others.map(each => () => vocabularyOf(each)),
-    ...others
-      .filter(each => scripts.includes(localeOf(each).script))
-      .map(each => () => nearIndexOf(each)),
+    ...steps(own, INDEXES.exact),
+    ...steps(own, ...forGuesses),
+    ...steps(alike, INDEXES.exact),
+    ...steps(alike, ...forGuesses),
+    ...steps(unlike, INDEXES.exact),
+    ...steps(unlike, ...forGuesses),
   ];
 }

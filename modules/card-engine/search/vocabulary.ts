@@ -1,34 +1,18 @@
 import { languages, localeOf, SCRIPT_LETTERS, type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
 import { fold } from '../model/text';
-import { nameParts, stem, stemKey, typedForms, UNSPACED } from './words';
+import { lettersOf, nameParts, stem, stemKey, typedForms, UNSPACED } from './words';
 
 /** One folded way of naming an entry. `key` is its text without spaces. */
-export type Wording = { code: string; text: string; key: string; stems: string[]; isName: boolean };
+export type Wording = { code: string; text: string; key: string; isName: boolean };
 
-type Vocabulary = {
-  wordings: Wording[];
-  exact: Map<string, Wording[]>;
-  stemmed: Map<string, Wording[]>;
-};
-
-function file(map: Map<string, Wording[]>, key: string, wording: Wording) {
-  const filed = map.get(key);
-  if (filed) filed.push(wording);
-  else map.set(key, [wording]);
-}
-
-/** Under each key, whole names come first, then parts of names, then synonyms. */
-export const vocabularyOf = memoise((lang: Language): Vocabulary => {
-  const vocabulary: Vocabulary = { wordings: [], exact: new Map(), stemmed: new Map() };
+/** Whole names come first, then parts of names, then synonyms. */
+export const wordingsOf = memoise((lang: Language) => {
+  const wordings: Wording[] = [];
   const add = (code: string, word: string, isName: boolean) => {
     for (const text of typedForms(word)) {
-      const words = text.split(' ');
-      const stems = words.map(each => stem(each, lang));
-      const wording = { code, text, key: words.join(''), stems, isName };
-      vocabulary.wordings.push(wording);
-      file(vocabulary.exact, wording.key, wording);
-      file(vocabulary.stemmed, stems.join(''), wording);
+      const key = text.includes(' ') ? text.split(' ').join('') : text;
+      wordings.push({ code, text, key, isName });
     }
   };
   const namings = Object.entries(localeOf(lang).names);
@@ -37,11 +21,58 @@ export const vocabularyOf = memoise((lang: Language): Vocabulary => {
     nameParts(name)
       .slice(1)
       .forEach(part => add(code, part, true));
-  for (const [code, { synonyms = [], spoken = '' }] of namings) {
-    [...synonyms, ...nameParts(spoken)].forEach(word => word && add(code, word, false));
+  for (const [code, { synonyms = [], spoken }] of namings) {
+    for (const word of synonyms) add(code, word, false);
+    if (spoken) nameParts(spoken).forEach(word => add(code, word, false));
   }
-  return vocabulary;
+  return wordings;
 });
+
+function indexBy(keyOf: (wording: Wording, lang: Language) => string) {
+  return memoise((lang: Language) => {
+    const index = new Map<string, string[]>();
+    for (const wording of wordingsOf(lang)) {
+      const key = keyOf(wording, lang);
+      const codes = index.get(key);
+      if (codes) codes.push(wording.code);
+      else index.set(key, [wording.code]);
+    }
+    return index;
+  });
+}
+
+/** Each is built when it is first needed. */
+export const INDEXES = {
+  exact: indexBy(({ key }) => key),
+  stemmed: indexBy(({ text, key }, lang) =>
+    text === key ? stem(key, lang) : stemKey(text.split(' '), lang)
+  ),
+};
+
+/** All keys as one text, which `indexOf` searches far faster than a loop can, and where each ends. */
+export const keyListOf = memoise((lang: Language) => {
+  const keys = wordingsOf(lang).map(({ key }) => lettersOf(key, lang));
+  let length = 0;
+  return { text: keys.join(' '), ends: keys.map(key => (length += key.length + 1)) };
+});
+
+/** The wordings whose key has the letters of any of these parts, in order. */
+export function wordingsHolding(parts: readonly string[], lang: Language): Wording[] {
+  const { text, ends } = keyListOf(lang);
+  const places = new Set<number>();
+  for (const part of parts.filter(Boolean)) {
+    const letters = lettersOf(part, lang);
+    let place = 0;
+    let at = text.indexOf(letters);
+    while (at >= 0) {
+      while ((ends[place] as number) <= at) place++;
+      places.add(place);
+      at = text.indexOf(letters, ends[place]);
+    }
+  }
+  const wordings = wordingsOf(lang);
+  return [...Uint32Array.from(places).sort()].map(place => wordings[place] as Wording);
+}
 
 /** The languages whose script this folded text uses, so that the others need no index. */
 export function languagesWriting(folded: string): Language[] {
@@ -51,13 +82,13 @@ export function languagesWriting(folded: string): Language[] {
 /** The entries filed under a key, which may depend on the language. */
 export function codesAt(
   langs: Language[],
-  index: 'exact' | 'stemmed',
+  index: keyof typeof INDEXES,
   key: string | ((lang: Language) => string)
 ): string[] {
   const codes: string[] = [];
   for (const lang of langs) {
-    const filed = vocabularyOf(lang)[index].get(typeof key === 'string' ? key : key(lang));
-    if (filed) codes.push(...filed.map(({ code }) => code));
+    const filed = INDEXES[index](lang).get(typeof key === 'string' ? key : key(lang));
+    if (filed) codes.push(...filed);
   }
   return codes;
 }
@@ -83,8 +114,8 @@ export function entriesCoveredBy(text: string): string[] {
     const base = stem(word, lang);
     const ends = (each: string) =>
       unspaced || base.length > 3 ? each.endsWith(base) : each === base;
-    return vocabularyOf(lang).wordings.filter(
-      ({ key, stems }) => key.includes(base) && stems.some(ends)
+    return wordingsHolding([base], lang).filter(
+      ({ key, text }) => key.includes(base) && text.split(' ').some(each => ends(stem(each, lang)))
     );
   });
   return [...new Set(covered.map(({ code }) => code))];

@@ -18,6 +18,11 @@ export function typedForms(word: string): string[] {
   return [fold(word), fold(word.toLowerCase().replace(/[äöü]/g, v => UMLAUTS[v] ?? v))];
 }
 
+/** Hangul as letters, so that a half-typed syllable begins a word, and a wrong one is one typo. */
+export function lettersOf(text: string, lang: Language): string {
+  return lang === 'ko' ? text.normalize('NFD') : text;
+}
+
 /**
  * What a language's singular and plural do not share. One rule for all would read German "Beeren"
  * as beer, and French "poivrons" as pepper.

@@ -53,7 +53,7 @@ const TYPED = {
     tree_nut: ['treenuts', 'tree-nut'],
     shellfish: ['shelfish'],
     soy: ['tofu'],
-    gluten: ['gluten free'],
+    gluten: ['gluten free', 'gluen'],
     strawberry: ['berries'],
   },
   de: { tree_nut: ['Nuesse', 'nusse', 'NÜSSE'], peanut: ['Erdnuesse', 'ERDNUẞ'], egg: ['Eier'] },
@@ -71,6 +71,7 @@ const TYPED = {
   },
   it: {
     fish: ['pesce'],
+    rye: ['sgale'],
     peach: ['pesca', 'pesche'],
     peanut: ['noccioline'],
     hazelnut: ['nocciole'],
