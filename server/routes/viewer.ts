@@ -2,7 +2,7 @@ import formbody from '@fastify/formbody';
 import type { FastifyError, FastifyInstance } from 'fastify';
 import { decodeOfflineCode, matchLanguage, type CardContent, type Language } from '@engine';
 import { errorKind, type Runtime } from '../runtime';
-import { gzipWhole } from '../viewer/gzip';
+import { gzipped } from '../viewer/gzip';
 import { PageCache } from '../viewer/pageCache';
 import { failurePage, gonePage, pastedPage, pasteForm, sharedPage } from '../viewer/pages';
 import { field, readerLanguage } from '../viewer/preferences';
@@ -17,8 +17,8 @@ type Options = { findShared: (token: string) => Promise<SharedCard | null>; log:
 const CACHE_BYTES = 8 * 1024 * 1024;
 const FORM_BYTES = 16 * 1024;
 
-const goneIn = remembering((lang: Language) => gzipWhole(gonePage(lang)));
-const formIn = remembering((lang: Language) => gzipWhole(pasteForm(lang)));
+const goneIn = remembering((lang: Language) => gzipped(gonePage(lang)));
+const formIn = remembering((lang: Language) => gzipped(pasteForm(lang)));
 
 /** The public pages: a shared card by its link, and a guest's card by its pasted code. */
 export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Options) {
@@ -31,7 +31,7 @@ export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Op
     if (status >= 500) log(`${request.method} /v failed: ${errorKind(error)}`);
     const isBadCode = request.method === 'POST' && [400, 413, 415].includes(status);
     const problem = status === 413 ? 'tooLong' : 'broken';
-    sendPage(reply, status, gzipWhole(isBadCode ? pasteForm(lang, problem) : failurePage(lang)));
+    sendPage(reply, status, gzipped(isBadCode ? pasteForm(lang, problem) : failurePage(lang)));
   });
 
   // The database is asked every time, so that a revoke or an edit shows at once on every instance.
@@ -61,7 +61,7 @@ export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Op
       const html = decoded.ok
         ? pastedPage(decoded, code, lang ?? matchLanguage(decoded.card.primaryLanguage))
         : pasteForm(lang ?? 'en', decoded.problem, code);
-      sendPage(reply, decoded.ok ? 200 : 400, gzipWhole(html));
+      sendPage(reply, decoded.ok ? 200 : 400, gzipped(html));
     });
   }
 }

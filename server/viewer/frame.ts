@@ -1,11 +1,9 @@
 import { directionOf, escapeHtml, languages, localeOf, phrase } from '@engine';
 import type { Language, PhraseKey } from '@engine';
-import type { Html, Stock } from './gzip';
-import { remembering } from './remembering';
 import { VIEWER_CSS } from './viewerCss';
 
 /** `code` is the pasted code that the page shows, which a change of language must post again. */
-type Frame = { lang: Language; title: string; main: Html; footer?: string; code?: string };
+type Frame = { lang: Language; title: string; main: string; footer?: string; code?: string };
 
 /** For a reader who cannot read the page's present language. */
 const GLOBE =
@@ -32,7 +30,8 @@ function switcher(current: Language, code: string | undefined): string {
   return `<nav><details><summary>${summary}</summary>${body}</details></nav>`;
 }
 
-function top(lang: Language, title: string, code?: string): string {
+/** A whole page. `title` is plain text; `main` and `footer` are HTML. */
+export function frame({ lang, title, main, footer, code }: Frame): string {
   return [
     `<!doctype html><html lang="${lang}" dir="${directionOf(lang)}"><head><meta charset="utf-8">`,
     '<meta name="viewport" content="width=device-width,initial-scale=1">',
@@ -40,19 +39,8 @@ function top(lang: Language, title: string, code?: string): string {
     '<link rel="icon" href="data:,">',
     `<title>${escapeHtml(title)}</title><style>${VIEWER_CSS}</style></head><body>`,
     switcher(lang, code),
-    '<main>',
+    `<main>${main}</main>`,
+    footer ? `<footer>${footer}</footer>` : '',
+    '</body></html>',
   ].join('');
-}
-
-const stockTopIn = remembering((lang: Language) =>
-  remembering((title: string): Stock => ({ html: top(lang, title) }))
-);
-
-/** A whole page. `title` is a plain phrase of the library; `main` and `footer` are HTML. */
-export function frame({ lang, title, main, footer, code }: Frame): Html {
-  return [
-    code === undefined ? stockTopIn(lang)(title) : top(lang, title, code),
-    ...main,
-    `</main>${footer ? `<footer>${footer}</footer>` : ''}</body></html>`,
-  ];
 }

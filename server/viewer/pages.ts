@@ -9,7 +9,6 @@ import type {
 } from '@engine';
 import { iconShapes } from '@food-icons';
 import { frame, say } from './frame';
-import type { Html } from './gzip';
 import { remembering } from './remembering';
 
 const PROBLEMS = { broken: 'code_broken', tooLong: 'code_too_long' } as const;
@@ -22,25 +21,25 @@ const dayNameIn = remembering((lang: Language) => {
   return remembering((day: number) => dates.format(day * DAY_MS), MOST_DAYS_KEPT);
 });
 
-function cardPage(card: ComposedCard, footer: string, code?: string): Html {
+function cardPage(card: ComposedCard, footer: string, code?: string): string {
   // The heading alone, so that no name stays in a stranger's browser history.
   const title = card.sections[0]?.lines[0]?.text ?? '';
   return frame({ lang: card.lang, title, main: cardHtml(card, iconShapes), footer, code });
 }
 
-export function sharedPage(card: CardContent & { updatedAt: string }, lang: Language): Html {
+export function sharedPage(card: CardContent & { updatedAt: string }, lang: Language): string {
   const date = dayNameIn(lang)(Math.floor(Date.parse(card.updatedAt) / DAY_MS));
   const time = `<time datetime="${escapeHtml(card.updatedAt)}">${date}</time>`;
   const composed = composeCard(card, lang, card.primaryLanguage);
   return cardPage(composed, `${say('viewer_updated', lang)} · ${time}`);
 }
 
-export function pastedPage({ card, leftOut }: DecodedCard, code: string, lang: Language): Html {
+export function pastedPage({ card, leftOut }: DecodedCard, code: string, lang: Language): string {
   const composed = composePartial(card, leftOut, lang, card.primaryLanguage);
   return cardPage(composed, say('code_snapshot', lang), code);
 }
 
-export function pasteForm(lang: Language, problem?: DecodeFailure['problem'], typed = ''): Html {
+export function pasteForm(lang: Language, problem?: DecodeFailure['problem'], typed = ''): string {
   const invalid = problem ? ' aria-invalid="true" aria-describedby="problem"' : '';
   const main = [
     `<section><h1>${say('code_title', lang)}</h1></section><form method="post">`,
@@ -51,25 +50,25 @@ export function pasteForm(lang: Language, problem?: DecodeFailure['problem'], ty
       ? `<p id="problem" class="problem" role="alert">${say(PROBLEMS[problem], lang)}</p>`
       : '',
     `<button>${say('code_show', lang)}</button></form>`,
-  ];
+  ].join('');
   const title = phrase('code_title', lang);
   return frame({ lang, title, main, footer: say('code_not_stored', lang) });
 }
 
 /** In the reader's language with the English beneath, for a traveller who is shown the page. */
-function notice(lang: Language, heading: PhraseKey, help?: PhraseKey): Html {
+function notice(lang: Language, heading: PhraseKey, help?: PhraseKey): string {
   const block = (own: Language, tag: string) =>
     `<${tag}>${say(heading, own)}</${tag}>${help ? `<p>${say(help, own)}</p>` : ''}`;
   const english =
     lang === 'en' ? '' : `<section lang="en" dir="ltr">${block('en', 'h2')}</section>`;
-  const main = [`<section>${block(lang, 'h1')}</section>`, english];
+  const main = `<section>${block(lang, 'h1')}</section>${english}`;
   return frame({ lang, title: phrase(heading, lang), main });
 }
 
-export function gonePage(lang: Language): Html {
+export function gonePage(lang: Language): string {
   return notice(lang, 'viewer_gone', 'viewer_gone_help');
 }
 
-export function failurePage(lang: Language): Html {
+export function failurePage(lang: Language): string {
   return notice(lang, 'viewer_failed');
 }

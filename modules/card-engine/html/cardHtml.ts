@@ -15,8 +15,8 @@ export function pageSections({ sections, canEat }: ComposedCard): Section[] {
   return [...sections, ...section('foods', foodLines)];
 }
 
-/** A whole card, for a page that has `CARD_CSS`, in parts to be joined in this order. */
-export function cardHtml(card: ComposedCard, iconShapes: IconShapes) {
+/** A whole card, for a page that has `CARD_CSS`. */
+export function cardHtml(card: ComposedCard, iconShapes: IconShapes): string {
   const sections = pageSections(card);
   const words = sections.reduce((html, each) => html + sectionHtml(each, card), '');
   return betweenSymbols(words, sections, iconShapes);

@@ -1,5 +1,4 @@
 import type { Section } from '../composition/composed';
-import { memoise } from '../library/memoise';
 
 /** An icon's shapes on a 32 by 32 grid. */
 export type IconShapes = (iconKey: string) => string;
@@ -35,9 +34,6 @@ export function iconHtml(iconKey: string, isForbidden: boolean, isUnchecked = fa
   return `<svg class="icon" viewBox="0 0 32 32" aria-hidden="true">${disc}${food}${no}${isUnchecked ? CAUTION : ''}</svg>`;
 }
 
-/** HTML that is the same object on every card, so that what is made from it can be kept. */
-export type StockHtml = { readonly html: string };
-
 const OPEN = '<svg class="symbols" aria-hidden="true">';
 const CLOSE = '</svg>';
 
@@ -48,14 +44,8 @@ const MARK_SYMBOLS = Object.entries(MARKS)
   .map(([mark, shapes]) => symbol(`mark-${mark}`, shapes))
   .join('');
 
-const iconSymbolFrom = memoise(
-  (iconShapes: IconShapes) =>
-    memoise((key: string): StockHtml => ({ html: symbol(`food-${key}`, iconShapes(key)) })),
-  1
-);
-
 /** Each icon of these sections once. */
-function iconSymbols(sections: readonly Section[], iconShapes: IconShapes): StockHtml[] {
+function iconSymbols(sections: readonly Section[], iconShapes: IconShapes): string {
   const iconKeys = new Set<string>();
   for (const { lines } of sections) {
     for (const { role, terms } of lines) {
@@ -63,22 +53,19 @@ function iconSymbols(sections: readonly Section[], iconShapes: IconShapes): Stoc
       for (const { iconKey } of terms) if (iconKey) iconKeys.add(iconKey);
     }
   }
-  return [...iconKeys].map(iconSymbolFrom(iconShapes));
+  return [...iconKeys].map(key => symbol(`food-${key}`, iconShapes(key))).join('');
 }
 
 /** The marks, and the icons of these sections. */
 export function symbolsHtml(sections: readonly Section[], iconShapes: IconShapes): string {
-  const icons = iconSymbols(sections, iconShapes).map(({ html }) => html);
-  return OPEN + MARK_SYMBOLS + icons.join('') + CLOSE;
+  return OPEN + MARK_SYMBOLS + iconSymbols(sections, iconShapes) + CLOSE;
 }
-
-const MARKS_ALONE: StockHtml = { html: OPEN + MARK_SYMBOLS + CLOSE };
 
 /** The icons are most of a page's bytes. They come last, so that no word waits for them. */
 export function betweenSymbols(
   words: string,
   sections: readonly Section[],
   iconShapes: IconShapes
-): (string | StockHtml)[] {
-  return [MARKS_ALONE, words + OPEN, ...iconSymbols(sections, iconShapes), CLOSE];
+): string {
+  return OPEN + MARK_SYMBOLS + CLOSE + words + OPEN + iconSymbols(sections, iconShapes) + CLOSE;
 }

@@ -1,7 +1,7 @@
 import { gunzipSync } from 'node:zlib';
 import Fastify from 'fastify';
 import { viewerRoutes } from '../../../server/routes/viewer';
-import { gzipWhole } from '../../../server/viewer/gzip';
+import { gzipped } from '../../../server/viewer/gzip';
 import { PageCache } from '../../../server/viewer/pageCache';
 import { caller } from '../../helpers/serverClient';
 import { newCard } from '../../helpers/serverCards';
@@ -40,12 +40,12 @@ it('does not call a card unshared when the database fails, and logs no link', as
 describe('a cache with room for two pages', () => {
   /** The keys whose pages had to be made. */
   function renderedFor(keys) {
-    const cache = new PageCache(2.5 * gzipWhole(['a']).length);
+    const cache = new PageCache(2.5 * gzipped('a').length);
     const rendered = [];
     for (const key of keys) {
       const page = cache.get(key, () => {
         rendered.push(key);
-        return [key];
+        return key;
       });
       expect(gunzipSync(page).toString()).toBe(key);
     }
