@@ -1,6 +1,6 @@
 import MiniSearch from 'minisearch';
 import type { Language } from '../library/languages';
-import { wordingsHolding, wordingsOf, type Wording } from './vocabulary';
+import { wordingsHolding, type Wording } from './vocabulary';
 import { lettersOf, oneSlipApart } from './words';
 
 /** A wording is found by each of its words, and by all of them typed as one. */
@@ -43,25 +43,24 @@ export function candidates(query: string, lang: Language, mostTypos: number): Wo
   });
 }
 
-/** A few wordings, scored as they would be in an index of their whole language. */
-class CandidateIndex extends MiniSearch<{ id: number; terms: string }> {
-  constructor(wordings: readonly Wording[], lang: Language) {
-    super({ fields: ['terms'], tokenize: text => text.split(' '), processTerm: term => term });
-    this.addAll(wordings.map((wording, id) => ({ id, terms: termsOf(wording, lang).join(' ') })));
-    // Among a few, a word that two wordings share would count as common, and sink.
-    this._documentCount = wordingsOf(lang).length;
-  }
-}
-
-/** Wordings within so many typos a word, nearest first. */
+/** Wordings within so many typos a word. Those with no word to spare come first, then the nearest. */
 export function near(query: string, lang: Language, mostTypos: number): Wording[] {
   const found = candidates(query, lang, mostTypos);
   if (found.length === 0) return [];
-  return new CandidateIndex(found, lang)
+  const index = new MiniSearch({
+    fields: ['terms'],
+    tokenize: text => text.split(' '),
+    processTerm: term => term,
+  });
+  index.addAll(found.map((wording, id) => ({ id, terms: termsOf(wording, lang).join(' ') })));
+  const wordCount = query.split(' ').length;
+  const isLonger = ({ text }: Wording) => Number(text.split(' ').length > wordCount);
+  return index
     .search(lettersOf(query, lang), {
       combineWith: 'AND',
       prefix: true,
       fuzzy: word => typosIn(word, mostTypos),
     })
-    .flatMap(({ id }) => found[id as number] ?? []);
+    .flatMap(({ id }) => found[id as number] ?? [])
+    .sort((a, b) => isLonger(a) - isLonger(b));
 }
