@@ -24,7 +24,6 @@
       @layer elements {
         .box,
         .words {
-          position: relative;
           box-sizing: border-box;
           margin: 0;
           padding: 0;
@@ -50,7 +49,7 @@
           touch-action: manipulation;
         }
         button:enabled:active {
-          opacity: 0.6;
+          box-shadow: inset 0 0 0 100vmax #80808040;
         }
       }
     </style>

@@ -1,18 +1,10 @@
 import { useEffect } from 'react';
 import { searchWarmUp, type Language } from '@engine';
+import { inSteps } from './inSteps';
 
 const START_MS = 400;
-const PAUSE_MS = 30;
 
-/** Builds the search indexes in short steps after the screen has opened, so that taps get through. */
+/** Builds the search indexes once the picker has opened. */
 export function useSearchWarmUp(lang: Language) {
-  useEffect(() => {
-    const steps = searchWarmUp(lang);
-    const next = () => {
-      steps.shift()?.();
-      if (steps.length > 0) timer = setTimeout(next, PAUSE_MS);
-    };
-    let timer = setTimeout(next, START_MS);
-    return () => clearTimeout(timer);
-  }, [lang]);
+  useEffect(() => inSteps(START_MS, searchWarmUp(lang)), [lang]);
 }

@@ -1,10 +1,10 @@
+import type { NavigationAction } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { useEffect } from 'react';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
 import { useLeaveGuard } from '@hooks/useLeaveGuard';
 import { useUnloadGuard } from '@hooks/useOnScreen';
 import { AllergenPickerScreen } from '@screens/editor/AllergenPickerScreen';
-import { EditorContext, useEditorSession } from '@screens/editor/editorSession';
+import { EditorContext, useEditorSession, warmUpForm } from '@screens/editor/editorSession';
 import { FoodPickerScreen } from '@screens/editor/FoodPickerScreen';
 import { FormScreen } from '@screens/editor/FormScreen';
 import { SpreadDialog } from '@screens/editor/SpreadDialog';
@@ -12,20 +12,23 @@ import { useText } from '@translations/text';
 import type { EditorRoutes, RootScreenProps } from './routes';
 import { useStackOptions } from './useStackOptions';
 
+/** Only a save goes to a named screen. */
+const isSave = ({ type }: NavigationAction) => type === 'POP_TO';
+
+// This file loads soon after a launch. Building the form's schema then spares the first tap.
+warmUpForm();
+
 const Stack = createNativeStackNavigator<EditorRoutes>();
 
 /** Three thin routes over one form. The discard guard sits here, so it covers them all. */
 export function EditorNavigator({ navigation, route }: RootScreenProps<'Editor'>) {
   const t = useText();
   const screenOptions = useStackOptions();
-  const { editor, hasChanges, spread, savedId } = useEditorSession(route.params);
-  const guard = useLeaveGuard(hasChanges);
+  const { editor, hasChanges, spread } = useEditorSession(route.params, id =>
+    navigation.popTo('Card', { cardIds: [id] })
+  );
+  const guard = useLeaveGuard(hasChanges, isSave);
   useUnloadGuard(hasChanges);
-
-  // In an effect, so that the guard is already down when the editor leaves.
-  useEffect(() => {
-    if (savedId) navigation.popTo('Card', { cardIds: [savedId] });
-  }, [savedId, navigation]);
 
   return (
     <EditorContext value={editor}>

@@ -1,8 +1,8 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { useEffect } from 'react';
 import { CrashGuard } from '@components/organisms/CrashGuard';
 import { useBackButton } from '@hooks/useBackButton';
+import { useLaunchWarmUp } from '@hooks/useLaunchWarmUp';
 import { useVoiceRefresh } from '@hooks/useVoices';
 import { CanEatScreen } from '@screens/CanEatScreen';
 import { CardScreen } from '@screens/CardScreen';
@@ -26,7 +26,6 @@ const PdfScreen = lazyScreen(async () => (await import('@screens/PdfScreen')).Pd
 const SignInScreen = lazyScreen(async () => (await import('@screens/SignInScreen')).SignInScreen);
 const MergeScreen = lazyScreen(async () => (await import('@screens/MergeScreen')).MergeScreen);
 
-const PRELOAD_MS = 300;
 const Stack = createNativeStackNavigator<RootRoutes>();
 
 export function RootNavigator() {
@@ -35,10 +34,7 @@ export function RootNavigator() {
   const screenOptions = useStackOptions();
   const backButton = useBackButton();
   useVoiceRefresh();
-  useEffect(() => {
-    const timer = setTimeout(() => void EditorNavigator.preload(), PRELOAD_MS);
-    return () => clearTimeout(timer);
-  }, []);
+  useLaunchWarmUp(EditorNavigator.preload);
   return (
     <NavigationContainer
       {...backButton}

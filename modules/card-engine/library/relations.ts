@@ -10,10 +10,15 @@ export function lineage(code: string): string[] {
   return parent ? [code, ...lineage(parent)] : [code];
 }
 
+const KINDS = new Map<string, string[]>();
+for (const { code } of allergens) {
+  for (const group of lineage(code).slice(1)) KINDS.set(group, [...kindsOf(group), code]);
+}
+
 /** Every kind of this allergen, at any depth. */
-export const kindsOf = memoise((code: string) =>
-  allergens.map(kind => kind.code).filter(kind => kind !== code && lineage(kind).includes(code))
-);
+export function kindsOf(code: string): string[] {
+  return KINDS.get(code) ?? [];
+}
 
 /** Allergens for which another stands when a food is checked. */
 export const CHECKED_AS = new Map([

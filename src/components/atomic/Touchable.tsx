@@ -27,6 +27,7 @@ export function Touchable(props: TouchableProps) {
       onPress={() => onPress()}
       style={({ pressed }) => [
         layout.target,
+        styles.clipsRipple,
         pressed && styles.pressed,
         isDisabled && layout.disabled,
         style,
@@ -37,4 +38,7 @@ export function Touchable(props: TouchableProps) {
   );
 }
 
-const styles = StyleSheet.create({ pressed: { opacity: Platform.OS === 'android' ? 1 : 0.6 } });
+const styles = StyleSheet.create({
+  clipsRipple: { overflow: 'hidden' },
+  pressed: { opacity: Platform.OS === 'android' ? 1 : 0.6 },
+});

@@ -5,6 +5,7 @@ import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Glyph } from '@components/atomic/Glyph';
 import { Hint } from '@components/atomic/Hint';
 import { Touchable } from '@components/atomic/Touchable';
+import { layout } from '@styles/layout';
 import { CORNER, iconSize, space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
 
@@ -24,7 +25,7 @@ export function PickerTile({ id, name, iconKey, marker, isChecked, onToggle }: P
       label={marker ? `${name}, ${marker}` : name}
       isChecked={isChecked}
       onPress={() => onToggle(id)}
-      style={[styles.tile, look]}
+      style={[styles.tile, isChecked && layout.anchor, look]}
     >
       <FoodIcon iconKey={iconKey} size={iconSize.tile} />
       <AppText variant='bodyMedium' size={13} isCentred style={styles.name}>

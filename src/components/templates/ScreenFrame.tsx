@@ -57,7 +57,7 @@ export function ScreenFrame({
         </Box>
       </Box>
       <Box style={[layout.fill, sides, { paddingBottom: insets.bottom }]}>
-        <Box style={layout.fill}>{children}</Box>
+        <Box style={[layout.fill, layout.anchor]}>{children}</Box>
         {footer && (
           <Box style={[styles.footer, { borderColor: colors.outlineVariant }]}>
             <Box style={[layout.column, styles.footerContent]}>{footer}</Box>

@@ -12,6 +12,7 @@ import { LanguageControl } from '@components/organisms/LanguageControl';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
 import { matchLanguage, RELATIONSHIPS } from '@engine';
+import { useSecondPass } from '@hooks/useSecondPass';
 import type { EditorScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
 import { useText } from '@translations/text';
@@ -25,6 +26,8 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
   const t = useText();
   const { form, isNew, isOvertaken, hasFailed, save } = useEditor();
   const { control } = form;
+  // Two allergens fill a phone's screen.
+  const isWhole = useSecondPass() || form.getValues('allergens').length < 2;
   const pick = (picker: 'AllergenPicker' | 'FoodPicker') => {
     Keyboard.dismiss();
     navigation.navigate(picker);
@@ -74,43 +77,52 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
         >
           <AllergenFields />
         </ListSection>
-        <ListSection
-          name='safeFoods'
-          title={t('editor.safeFoods')}
-          addLabel={t('editor.addFoods')}
-          onAdd={() => pick('FoodPicker')}
-        >
-          <Hint>{t('editor.safeFoodsHint')}</Hint>
-          <FoodFields />
-        </ListSection>
-        <Box style={layout.stack}>
-          <SectionHeading>{t('editor.details')}</SectionHeading>
-          <Controller
-            control={control}
-            name='primaryLanguage'
-            render={({ field }) => (
-              <LanguageControl
-                title={t('editor.language')}
-                value={matchLanguage(field.value)}
-                onChange={field.onChange}
+        {isWhole && (
+          <>
+            <ListSection
+              name='safeFoods'
+              title={t('editor.safeFoods')}
+              addLabel={t('editor.addFoods')}
+              onAdd={() => pick('FoodPicker')}
+            >
+              <Hint>{t('editor.safeFoodsHint')}</Hint>
+              <FoodFields />
+            </ListSection>
+            <Box style={layout.stack}>
+              <SectionHeading>{t('editor.details')}</SectionHeading>
+              <Controller
+                control={control}
+                name='primaryLanguage'
+                render={({ field }) => (
+                  <LanguageControl
+                    title={t('editor.language')}
+                    value={matchLanguage(field.value)}
+                    onChange={field.onChange}
+                  />
+                )}
               />
-            )}
-          />
-          <Controller
-            control={control}
-            name='carriesInjector'
-            render={({ field }) => (
-              <SwitchRow
-                title={t('editor.injector')}
-                detail={t('editor.injectorHint')}
-                isChecked={field.value}
-                onChange={field.onChange}
+              <Controller
+                control={control}
+                name='carriesInjector'
+                render={({ field }) => (
+                  <SwitchRow
+                    title={t('editor.injector')}
+                    detail={t('editor.injectorHint')}
+                    isChecked={field.value}
+                    onChange={field.onChange}
+                  />
+                )}
               />
-            )}
-          />
-        </Box>
-        <TypedField name='label' label={t('editor.label')} hint={t('editor.labelHint')} />
-        <TypedField name='note' label={t('editor.note')} hint={t('editor.noteHint')} multiline />
+            </Box>
+            <TypedField name='label' label={t('editor.label')} hint={t('editor.labelHint')} />
+            <TypedField
+              name='note'
+              label={t('editor.note')}
+              hint={t('editor.noteHint')}
+              multiline
+            />
+          </>
+        )}
       </ScrollPage>
     </ScreenFrame>
   );

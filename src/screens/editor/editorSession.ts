@@ -25,6 +25,10 @@ type Editor = {
   save: () => void;
 };
 
+export function warmUpForm() {
+  savableSchema.safeParse(startingValues(undefined, 'en'));
+}
+
 export const EditorContext = createContext<Editor | null>(null);
 
 export function useEditor(): Editor {
@@ -45,10 +49,15 @@ function spreadOf(saved: Card, before: CardForm, cards: Card[]) {
       nameKey(card.holderName) === holder &&
       understatedBy(card, added).length > 0
   );
-  return others.length > 0 ? { holderName: saved.holderName, added, others } : null;
+  return others.length > 0
+    ? { savedId: saved.id, holderName: saved.holderName, added, others }
+    : null;
 }
 
-export function useEditorSession({ cardId, copyOf }: RootRoutes['Editor']) {
+export function useEditorSession(
+  { cardId, copyOf }: RootRoutes['Editor'],
+  onSaved: (id: string) => void
+) {
   const cards = useAllCards();
   const edits = useCardEdits();
   const showIn = useShowIn();
@@ -65,16 +74,16 @@ export function useEditorSession({ cardId, copyOf }: RootRoutes['Editor']) {
   });
   const { isDirty } = useFormState({ control: form.control });
   const { runOnce, failure } = useTask();
-  const [saved, setSaved] = useState<{ id: string; spread: ReturnType<typeof spreadOf> } | null>(
-    null
-  );
+  const [spread, setSpread] = useState<ReturnType<typeof spreadOf>>(null);
 
   async function store(content: CardForm) {
     const card = await (opened ? edits.save(opened, content) : edits.add(content));
     if (content.primaryLanguage !== before.primaryLanguage) {
       showIn([card.id], matchLanguage(content.primaryLanguage));
     }
-    setSaved({ id: card.id, spread: spreadOf(card, before, cards) });
+    const offer = spreadOf(card, before, cards);
+    if (offer) setSpread(offer);
+    else onSaved(card.id);
   }
 
   /** Resolves to whether the card was saved. */
@@ -88,17 +97,13 @@ export function useEditorSession({ cardId, copyOf }: RootRoutes['Editor']) {
   const editor: Editor = {
     form,
     isNew: !opened,
-    isOvertaken: !saved && opened?.editId !== current?.editId,
+    isOvertaken: !spread && opened?.editId !== current?.editId,
     hasFailed: failure !== null,
     save: () => runOnce(submit),
   };
   return {
     editor,
-    hasChanges: isDirty && !saved,
-    spread: saved?.spread && {
-      ...saved.spread,
-      onDone: () => setSaved({ ...saved, spread: null }),
-    },
-    savedId: saved && !saved.spread ? saved.id : null,
+    hasChanges: isDirty && !spread,
+    spread: spread && { ...spread, onDone: () => onSaved(spread.savedId) },
   };
 }

@@ -33,12 +33,19 @@ export function SheetSection({ section, spokenLineId, onPlayLine }: SheetSection
 
   const lineView = (line: Line) => {
     const band = line.role === 'title' || line.role === 'alarm' ? level : null;
+    const isSpoken = line.id === spokenLineId;
     const padding = { paddingVertical: (isBoxed ? (band ? 5 : 6) : 0) * scale };
     return (
       <TapBox
         key={line.id}
         onPress={() => onPlayLine(line.id)}
-        style={[layout.row, styles.line, padding, band && { backgroundColor: band.band }]}
+        style={[
+          layout.row,
+          isSpoken && layout.anchor,
+          styles.line,
+          padding,
+          band && { backgroundColor: band.band },
+        ]}
       >
         {band && severity && (
           <Glyph name={SEVERITY_GLYPHS[severity]} size={20 * scale} color={band.onBand} />
@@ -51,7 +58,7 @@ export function SheetSection({ section, spokenLineId, onPlayLine }: SheetSection
             listsIcons={kind === 'condition'}
           />
         </Box>
-        {line.id === spokenLineId && (
+        {isSpoken && (
           <Reveal
             cue
             testID='spoken-line'
