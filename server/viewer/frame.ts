@@ -3,7 +3,14 @@ import type { Language, PhraseKey } from '@engine';
 import { VIEWER_CSS } from './viewerCss';
 
 /** `code` is the pasted code that the page shows, which a change of language must post again. */
-type Frame = { lang: Language; title: string; main: string; footer?: string; code?: string };
+type Frame = {
+  lang: Language;
+  title: string;
+  main: string;
+  footer?: string;
+  code?: string;
+  isCard?: boolean;
+};
 
 /** For a reader who cannot read the page's present language. */
 const GLOBE =
@@ -31,7 +38,7 @@ function switcher(current: Language, code: string | undefined): string {
 }
 
 /** A whole page. `title` is plain text; `main` and `footer` are HTML. */
-export function frame({ lang, title, main, footer, code }: Frame): string {
+export function frame({ lang, title, main, footer, code, isCard }: Frame): string {
   return [
     `<!doctype html><html lang="${lang}" dir="${directionOf(lang)}"><head><meta charset="utf-8">`,
     '<meta name="viewport" content="width=device-width,initial-scale=1">',
@@ -40,6 +47,7 @@ export function frame({ lang, title, main, footer, code }: Frame): string {
     `<title>${escapeHtml(title)}</title><style>${VIEWER_CSS}</style></head><body>`,
     switcher(lang, code),
     `<main>${main}</main>`,
+    isCard ? `<p class="more" aria-hidden="true">↓ ${say('more_below', lang)}</p>` : '',
     footer ? `<footer>${footer}</footer>` : '',
     '</body></html>',
   ].join('');

@@ -24,7 +24,14 @@ const dayNameIn = remembering((lang: Language) => {
 function cardPage(card: ComposedCard, footer: string, code?: string): string {
   // The heading alone, so that no name stays in a stranger's browser history.
   const title = card.sections[0]?.lines[0]?.text ?? '';
-  return frame({ lang: card.lang, title, main: cardHtml(card, iconShapes), footer, code });
+  return frame({
+    lang: card.lang,
+    title,
+    main: cardHtml(card, iconShapes),
+    footer,
+    code,
+    isCard: true,
+  });
 }
 
 export function sharedPage(card: CardContent & { updatedAt: string }, lang: Language): string {

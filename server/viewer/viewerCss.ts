@@ -1,5 +1,6 @@
 import { CARD_CSS } from '@engine';
 
+// `.more` sticks to the foot of the window until the footer comes up and covers it.
 export const VIEWER_CSS = `${CARD_CSS}
 html{color-scheme:light dark;--ground:#F6FBFA;--primary:#00666A;--on-primary:#fff;--outline:#6F7979;--error:#9B0F16;background:var(--ground)}
 @media(prefers-color-scheme:dark){html{--ground:#0E1514;--paper:#1A2120;--ink:#DDE4E3;--primary:#80D4D9;--on-primary:#00282A;--outline:#889392;--error:#FFB4AB;--green-paper:#102E1A;--green-ink:#C4EFCD}}
@@ -22,7 +23,7 @@ h1{font-size:1.375em}
 li>.detail{display:block;margin-inline-start:68px}
 .marker{display:inline-block;font-size:1rem}
 p.text+p.text,h2+p.text{margin-top:8px}
-.precautions,.note{padding:12px;border:1px solid var(--outline);border-radius:12px;background:var(--paper)}
+.precautions,.injector,.note{padding:12px;border:1px solid var(--outline);border-radius:12px;background:var(--paper)}
 .note .name{display:block}
 .hiding{font-size:1rem}
 .closing{font-weight:700}
@@ -31,6 +32,10 @@ p.text+p.text,h2+p.text{margin-top:8px}
 .foods .title{font-size:1.25em}
 .foods .text{margin:0 12px;border-radius:12px}
 footer{margin-top:24px;font-size:1rem}
+.more{position:sticky;bottom:0;height:2rem;margin:0 -16px;background:var(--ink);color:var(--ground);font-size:1rem;font-weight:700;line-height:2rem;text-align:center}
+.more+footer{position:relative;margin:-2rem -16px 0;padding:24px 16px 0;background:var(--ground)}
+@media(max-height:740px){body{font-size:1rem}section{margin-top:10px}.band{padding-block:6px}.rule{padding-top:8px}.forbidden{gap:6px;padding-block:8px}.icon{width:44px;height:44px}li>.detail{margin-inline-start:56px}}
+@media print{.more{visibility:hidden}}
 summary,nav a,button{min-height:48px;padding:8px 12px;border:1px solid var(--outline);border-radius:12px;background:var(--paper);color:var(--primary);font:inherit;font-weight:700;cursor:pointer}
 summary{display:flex;align-items:center;gap:10px}
 summary::-webkit-details-marker{display:none}

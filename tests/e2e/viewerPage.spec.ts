@@ -68,6 +68,18 @@ async function expectAccessible(page) {
 test.describe('the viewer', { tag: '@share' }, () => {
   test.use({ viewport: { width: 320, height: 640 } });
 
+  test('says that there is more below, until the end of the card', async ({ page, linkTo }) => {
+    await page.goto(await linkTo(everyBlock));
+    const isOnTop = () =>
+      page.getByText(phrase('more_below', 'en')).evaluate(bar => {
+        const { x, y, width, height } = bar.getBoundingClientRect();
+        return document.elementFromPoint(x + width / 2, y + height / 2) === bar;
+      });
+    expect(await isOnTop()).toBe(true);
+    await page.locator('footer').scrollIntoViewIfNeeded();
+    expect(await isOnTop()).toBe(false);
+  });
+
   test.describe('with no script, in a French browser', () => {
     test.use({ javaScriptEnabled: false, locale: 'fr-FR' });
 
