@@ -5,13 +5,18 @@ import { logFailure } from './log';
 
 const LOCK_WAIT_MS = 2000;
 
-/** The browser fetches a face only when some text uses it. */
+/** Home is laid out once if these arrive while the database opens. */
+const FIRST_FACES = /^(Glyphs|Headings|Latn)/;
+
+/** The browser fetches any other face only when some text uses it. */
 export const loadFonts: typeof phone.loadFonts = () => {
   for (const [family, file] of Object.entries(FONTS)) {
     const source = `url("${Asset.fromModule(file).uri}")`;
     // An icon has no stand-in among the system's letters.
     const display = family === 'Glyphs' ? 'block' : 'swap';
-    document.fonts.add(new FontFace(family, source, { display }));
+    const face = new FontFace(family, source, { display });
+    document.fonts.add(face);
+    if (FIRST_FACES.test(family)) face.load().catch(error => logFailure('startup', error));
   }
   return Promise.resolve();
 };
