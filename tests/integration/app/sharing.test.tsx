@@ -1,5 +1,6 @@
 import { screen } from '@testing-library/react-native';
-import { allergens } from '@engine';
+import QRCode from 'react-native-qrcode-svg';
+import { allergens, decodeOfflineCode } from '@engine';
 import { allergen, mia } from '../../helpers/cards';
 import * as app from '../../helpers/phoneApp';
 import { phone } from '../../mocks/phone';
@@ -60,4 +61,13 @@ test('where the allergens do not fit, no code is drawn and the PDF is offered', 
   expect(screen.getByRole('alert')).toHaveTextContent(/do not all fit/);
   await app.tap('Export PDF');
   expect(app.control('Create PDF')).toBeOnTheScreen();
+});
+
+test('an offline code opens in the language that the card is shown in', async () => {
+  await app.launchWith(mia());
+  await app.openCard('Mia');
+  await app.showIn('ja');
+  await app.tap('QR');
+  const { value } = screen.UNSAFE_getByType(QRCode).props;
+  expect(decodeOfflineCode(value).card.primaryLanguage).toBe('ja');
 });

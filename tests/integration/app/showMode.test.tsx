@@ -1,7 +1,8 @@
 import { act, screen } from '@testing-library/react-native';
 import { AppState } from 'react-native';
+import { glyphCodes } from '@assets/fonts';
 import { phrase } from '@engine';
-import { food, mia } from '../../helpers/cards';
+import { customFood, food, mia } from '../../helpers/cards';
 import * as app from '../../helpers/phoneApp';
 import { phone } from '../../mocks/phone';
 import { engine } from '../../mocks/speech';
@@ -122,4 +123,17 @@ test.each([
   const language = { ja: 'Japanese', en: 'English' }[lang];
   expect(app.control(`Language: ${language}`)).toBeOnTheScreen();
   expect(app.sheetText()).toContain(phrase('emergency_call', lang));
+});
+
+test('a food that could not be checked gets no tick, and pushes no allergen down', async () => {
+  const safeFoods = [food('rice'), customFood('Snickers')];
+  await app.launchWith(mia({ primaryLanguage: 'ja', safeFoods }));
+  await app.openCard('Mia');
+  expect(app.sheetText()).not.toContain('Snickers');
+  await app.tap('Can Eat');
+  const [checked, unchecked] = app.sheetText().split(phrase('can_eat_unchecked', 'ja'));
+  const tick = String.fromCodePoint(glyphCodes['check-circle']);
+  expect(checked).toContain(tick);
+  expect(unchecked).toContain('Snickers');
+  expect(unchecked).not.toContain(tick);
 });
