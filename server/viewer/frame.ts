@@ -47,7 +47,7 @@ export function frame({ lang, title, main, footer, code, isCard }: Frame): strin
     `<title>${escapeHtml(title)}</title><style>${VIEWER_CSS}</style></head><body>`,
     switcher(lang, code),
     `<main>${main}</main>`,
-    isCard ? `<p class="more" aria-hidden="true">↓ ${say('more_below', lang)}</p>` : '',
+    isCard ? `<p class="more" aria-hidden="true">${say('more_below', lang)}</p>` : '',
     footer ? `<footer>${footer}</footer>` : '',
     '</body></html>',
   ].join('');

@@ -33,6 +33,7 @@ p.text+p.text,h2+p.text{margin-top:8px}
 .foods .text{margin:0 12px;border-radius:12px}
 footer{margin-top:24px;font-size:1rem}
 .more{position:sticky;bottom:0;height:2rem;margin:0 -16px;background:var(--ink);color:var(--ground);font-size:1rem;font-weight:700;line-height:2rem;text-align:center}
+.more::before{content:'';display:inline-block;margin-inline-end:8px;border:8px solid transparent;border-top-color:currentColor;border-bottom:0}
 .more+footer{position:relative;margin:-2rem -16px 0;padding:24px 16px 0;background:var(--ground)}
 @media(max-height:740px){body{font-size:1rem}section{margin-top:10px}.band{padding-block:6px}.rule{padding-top:8px}.forbidden{gap:6px;padding-block:8px}.icon{width:44px;height:44px}li>.detail{margin-inline-start:56px}}
 @media print{.more{visibility:hidden}}
