@@ -2,7 +2,6 @@ import type { ReactNode } from 'react';
 import { Keyboard, ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Box } from '@components/atomic/Elements';
-import { LibraryOfferDialog } from '@components/dialogs/LibraryOfferDialog';
 import { Notice } from '@components/molecules/Notice';
 import { SearchField } from '@components/molecules/SearchField';
 import { PickerGrid, type TileGroup } from '@components/organisms/PickerGrid';
@@ -17,6 +16,7 @@ import { CustomEntry } from './CustomEntry';
 import { useProblemText } from './messages';
 import { usePickerSearch } from './pickerSearch';
 import { browsingGroups, customTiles, tileOf, type Shelf } from './tiles';
+import { TypedWordsDialog } from './TypedWordsDialog';
 
 const NOTICES_SHARE = 0.42;
 
@@ -41,12 +41,14 @@ export function Picker(props: PickerProps) {
   const lang = useSetting('ownerLanguage');
   const problemText = useProblemText();
   const { height } = useWindowDimensions();
-  const { input, typed, query, problem, offer, type, clear, notePick, addTyped } = usePickerSearch({
-    shelf,
-    choices,
-    onAdd,
-    onType: only?.onEnd,
-  });
+  const { input, typed, query, problem, dialog, type, clear, notePick, addTyped } = usePickerSearch(
+    {
+      shelf,
+      choices,
+      onAdd,
+      onType: only?.onEnd,
+    }
+  );
   useSearchWarmUp(lang);
 
   const toggle = (id: string) => {
@@ -115,7 +117,7 @@ export function Picker(props: PickerProps) {
           )
         }
       />
-      {offer && <LibraryOfferDialog {...offer} />}
+      <TypedWordsDialog shelf={shelf} {...dialog} />
     </ScreenFrame>
   );
 }

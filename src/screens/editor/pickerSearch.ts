@@ -8,9 +8,8 @@ import {
   type Choice,
   type Problem,
 } from '@engine';
-import { useLeaveGuard } from '@hooks/useLeaveGuard';
 import { useSetting } from '@hooks/useSettings';
-import { tileOf, type Shelf } from './tiles';
+import type { Shelf } from './tiles';
 
 export type PickerSearchOptions = {
   shelf: Shelf;
@@ -29,7 +28,6 @@ export function usePickerSearch({ shelf, choices, onAdd, onType }: PickerSearchO
   const [problem, setProblem] = useState<string | null>();
   const query = cleanLine(typed);
   const isHeld = choices.some(choice => nameKey(choiceName(choice, lang)) === nameKey(query));
-  const guard = useLeaveGuard(query !== '' && !hasPicked && !isHeld);
 
   const type = (text: string) => {
     setTyped(text);
@@ -45,12 +43,7 @@ export function usePickerSearch({ shelf, choices, onAdd, onType }: PickerSearchO
     setPicked(true);
     setProblem(refusal);
   };
-  const cancel = () => {
-    setOffering(false);
-    guard.stay();
-  };
   const add = (code: string | null) => {
-    cancel();
     const fault = code === null && customNameSchema.safeParse(typed).error?.issues[0]?.message;
     const refusal = fault || onAdd(code, code === null ? query : null);
     if (refusal) setProblem(refusal);
@@ -58,12 +51,12 @@ export function usePickerSearch({ shelf, choices, onAdd, onType }: PickerSearchO
   };
   const addTyped = () => (shelf.offer(query).length > 0 ? setOffering(true) : add(null));
 
-  const offer = (isOffering || guard.isAsking) && {
-    typed: query,
-    matches: shelf.offer(query).map(code => tileOf(code, lang)),
+  const dialog = {
+    query,
+    isOpen: isOffering,
+    isUnused: query !== '' && !hasPicked && !isHeld,
     onAdd: add,
-    onLeaveOut: guard.isAsking ? guard.leave : undefined,
-    onCancel: cancel,
+    onClose: () => setOffering(false),
   };
-  return { input, typed, query, problem, offer, type, clear, notePick, addTyped };
+  return { input, typed, query, problem, dialog, type, clear, notePick, addTyped };
 }
