@@ -24,6 +24,8 @@ export type Sentence = Words & { terms: Term[] };
 export type Line = Sentence & {
   id: string;
   role: 'heading' | 'holder' | 'title' | 'text' | 'forbidden' | 'allowed' | 'alarm';
+  /** Printed again, like a title, on each page that its section runs on to. */
+  isRepeated?: true;
 };
 
 export type Section = {

@@ -57,14 +57,16 @@ function lineCuts(line: Line, insideTerm: boolean): Cuts<Line> {
   );
 }
 
+const isLead = (line: Line) => line.role === 'title' || line.isRepeated;
+
 /**
  * The ways to part a section between names; or, `insideTerm`, within its first name. Both parts
  * keep the title and the sentence, so that each page can be read alone.
  */
 export function sectionCuts(section: Section, insideTerm: boolean): Cuts<Section> {
-  const titles = section.lines.filter(({ role }) => role === 'title');
-  const body = section.lines.filter(({ role }) => role !== 'title');
-  const withLines = (lines: Line[]) => ({ ...section, lines: [...titles, ...lines] });
+  const lead = section.lines.filter(isLead);
+  const body = section.lines.filter(line => !isLead(line));
+  const withLines = (lines: Line[]) => ({ ...section, lines: [...lead, ...lines] });
   const runs = (insideTerm ? body.slice(0, 1) : body).flatMap((line, at): Cuts<Section>[] => {
     const before = body.slice(0, at);
     const after = body.slice(at + 1);

@@ -1,4 +1,5 @@
-import type { Section, Sheet } from '../../composition/composed';
+import type { Line, Section, Sheet } from '../../composition/composed';
+import { Writer } from '../../composition/writer';
 import { memoise } from '../../library/memoise';
 import { sectionCuts, type Cuts } from './cuts';
 import { SMALLEST_TYPE, USABLE_HEIGHT, type Paper } from './formats';
@@ -78,6 +79,21 @@ function fillPages([header, ...body]: Section[], fits: Fits): Section[][] {
   return [...pages, page];
 }
 
+/**
+ * A page of safe foods can be handed over alone, so each one says on what condition they are safe.
+ * It names the allergens, unless they would take over half of every page.
+ */
+function withStandingCondition(section: Section, sheet: Sheet, fits: Fits): Section {
+  const [title, condition, ...foods] = section.lines;
+  if (section.kind !== 'foods' || !title || !condition) return section;
+  const lead = { ...section, lines: [title, condition] };
+  const reminder = new Writer(sheet.lang, sheet.ownerLang).sentence('can_eat_reminder');
+  const conditions: Line[] = fits([lead, lead])
+    ? [{ ...condition, isRepeated: true }]
+    : [{ ...condition, ...reminder, isRepeated: true }, condition];
+  return { ...section, lines: [title, ...conditions, ...foods] };
+}
+
 /** One page if it can be, in the largest type; the hiding examples give way before anything else. */
 export function paginate(sheet: Sheet, paper: Paper): Layout {
   const ruler = new Ruler(sheet, paper.spacing);
@@ -89,9 +105,9 @@ export function paginate(sheet: Sheet, paper: Paper): Layout {
   const single = onOnePage(sheet.sections, paper.easyType) ?? onOnePage(essentials, SMALLEST_TYPE);
   if (single) return single;
 
-  const pagesAt = memoise((size: number) =>
-    fillPages(essentials, fitsAt(size, ruler, paper, true))
-  );
+  const fitsTightly = fitsAt(paper.easyType, ruler, paper, true);
+  const parted = essentials.map(section => withStandingCondition(section, sheet, fitsTightly));
+  const pagesAt = memoise((size: number) => fillPages(parted, fitsAt(size, ruler, paper, true)));
   const tightest = pagesAt(paper.easyType);
   // Larger type may add no page, and push no block off the first.
   const isAsGood = (pages: Section[][], size: number) =>

@@ -3,6 +3,7 @@ import {
   choiceName,
   composeCard,
   escapeHtml,
+  foods,
   languages,
   phrase,
   PRINT_FORMATS,
@@ -21,6 +22,8 @@ const print = (card, options) =>
 const pagesOf = (card, options) => print(card, options).html.match(/<article.*?<\/article>/gs);
 const typeSize = page => Number(/font-size:([\d.]+)pt/.exec(page)[1]);
 const textOf = html => html.replace(/<[^>]*>/g, '');
+const listsFoods = page => page.includes('<ul class="allowed"');
+const anyFormat = fc.constantFrom(...PRINT_FORMATS);
 const fewFoods = ['rice', 'chicken', 'apple'].map(food);
 
 describe('printDocument', () => {
@@ -74,6 +77,30 @@ describe('printDocument', () => {
     });
   });
 
+  it.each(languages)('names the allergens on every wallet page of safe foods in %s', lang => {
+    const card = mia({ safeFoods: foods.slice(0, 60).map(({ code }) => food(code)) });
+    const pages = pagesOf(card, { languages: [lang] }).filter(listsFoods);
+    expect(pages.length).toBeGreaterThan(1);
+    for (const page of pages.map(textOf)) {
+      const condition = page.split(escapeHtml(phrase('can_eat_condition', lang)))[1];
+      for (const each of card.allergens) expect(condition).toContain(choiceName(each, lang));
+    }
+  });
+
+  it('prints no page of safe foods without their condition, however many the allergens', () => {
+    const isConditional = (card, format, lang) => {
+      const conditions = ['can_eat_condition', 'can_eat_reminder'].map(key =>
+        escapeHtml(phrase(key, lang))
+      );
+      const pages = pagesOf(card, { format, languages: [lang] }).filter(listsFoods);
+      expect(pages.filter(page => !conditions.some(text => page.includes(text)))).toEqual([]);
+    };
+    fc.assert(fc.property(anyCard(), anyFormat, anyLanguage, isConditional), {
+      seed: 8,
+      numRuns: 60,
+    });
+  });
+
   it('carries a note of many lines over pages, whole', () => {
     const lines = Array.from({ length: 60 }, (_, at) => `n${at}.`);
     const pages = pagesOf(mia({ note: lines.join('\n') }));
@@ -98,7 +125,6 @@ describe('printDocument', () => {
       );
       expect(Math.min(...pages.map(typeSize))).toBeGreaterThanOrEqual(7);
     };
-    const anyFormat = fc.constantFrom(...PRINT_FORMATS);
     fc.assert(fc.property(anyCard(), anyFormat, anyLanguage, losesNothing), {
       seed: 7,
       numRuns: 60,
