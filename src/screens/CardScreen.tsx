@@ -3,6 +3,7 @@ import { Divider } from 'react-native-paper';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Box } from '@components/atomic/Elements';
 import { IconAction } from '@components/atomic/IconAction';
+import { TypedText } from '@components/atomic/TypedText';
 import { ToolButton } from '@components/molecules/ToolButton';
 import { AlongsideSwitch } from '@components/organisms/AlongsideSwitch';
 import { CardSheet } from '@components/organisms/CardSheet';
@@ -15,6 +16,7 @@ import { UntranslatedNotice } from '@components/organisms/UntranslatedNotice';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { useShowIn } from '@hooks/useCardLanguage';
 import type { OpenedCard } from '@hooks/useComposedCard';
+import { useNames } from '@hooks/useNames';
 import { useSetting } from '@hooks/useSettings';
 import { usePlayback } from '@hooks/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
@@ -46,6 +48,7 @@ function CardView({
   const playback = usePlayback(composed);
   const isTranslated = composed.lang !== composed.ownerLang;
   const cardId = single?.id;
+  const { joined, titleOf } = useNames();
 
   const show = () => {
     // The emergency screen opens in the language that was used last.
@@ -74,6 +77,11 @@ function CardView({
 
   const notices = (
     <>
+      {cards.some(card => card.label) && (
+        <TypedText variant='labelLarge' color={colors.primary}>
+          {joined(cards.map(titleOf))}
+        </TypedText>
+      )}
       {cards.map(card => (
         <ConflictNotice key={card.id} card={card} />
       ))}

@@ -20,7 +20,7 @@ export function PlayBar({ playback, staffLang, children }: PlayBarProps) {
   const action = playback.status === 'playing' ? 'stop' : 'play';
   return (
     <>
-      <VoiceNotice status={playback.status} stop={playback.stop} />
+      <VoiceNotice status={playback.status} stop={playback.stop} staffLang={staffLang} />
       <LanguageScope lang={staffLang} style={layout.wrap}>
         <ActionButton
           tone={children ? 'soft' : 'strong'}

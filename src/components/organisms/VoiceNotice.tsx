@@ -2,15 +2,20 @@ import { useState } from 'react';
 import { Platform } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Hint } from '@components/atomic/Hint';
+import { LanguageScope } from '@components/atomic/LanguageScope';
 import { Notice } from '@components/molecules/Notice';
+import { phrase, type Language } from '@engine';
 import type { SheetPlayback } from '@hooks/useSpeaker';
 import { useText } from '@translations/text';
 import { VoiceHelpDialog } from './VoiceHelpDialog';
 
-export type VoiceNoticeProps = Pick<SheetPlayback, 'status' | 'stop'>;
+export type VoiceNoticeProps = Pick<SheetPlayback, 'status' | 'stop'> & {
+  /** Staff are told in their own language, and are not led to the phone's settings. */
+  staffLang?: Language | undefined;
+};
 
 /** Why nothing is heard. The card's text stays on screen either way. */
-export function VoiceNotice({ status, stop }: VoiceNoticeProps) {
+export function VoiceNotice({ status, stop, staffLang }: VoiceNoticeProps) {
   const t = useText();
   const [showsHelp, setShowsHelp] = useState(false);
   const isSilent = status === 'noVoice' || status === 'failed';
@@ -19,7 +24,17 @@ export function VoiceNotice({ status, stop }: VoiceNoticeProps) {
       {status === 'playing' && Platform.OS === 'ios' && (
         <Hint isCentred>{t('voice.silentHint')}</Hint>
       )}
-      {isSilent && (
+      {isSilent && staffLang && (
+        <>
+          <LanguageScope lang={staffLang}>
+            <Notice tone='error' text={phrase('no_sound', staffLang)}>
+              <ActionButton tone='plain' label={phrase('back_to_card', staffLang)} onPress={stop} />
+            </Notice>
+          </LanguageScope>
+          <Hint isCentred>{t(`voice.${status}`)}</Hint>
+        </>
+      )}
+      {isSilent && !staffLang && (
         <Notice tone='error' text={t(`voice.${status}`)}>
           <ActionButton
             tone='plain'

@@ -5,7 +5,7 @@ import { phrase } from '@engine';
 import { customFood, food, mia } from '../../helpers/cards';
 import * as app from '../../helpers/phoneApp';
 import { phone } from '../../mocks/phone';
-import { engine } from '../../mocks/speech';
+import { engine, voice } from '../../mocks/speech';
 
 jest.useFakeTimers();
 
@@ -75,6 +75,14 @@ test('a voice installed while the app was away is found on return', async () => 
   expect(screen.getByText('Japanese · voice found')).toBeOnTheScreen();
 });
 
+test("a card's label is shown to its owner, and not to staff", async () => {
+  await app.launchWith(mia({ label: 'School' }));
+  await app.openCard('Mia · School');
+  expect(app.sheetText()).toContain('Mia · School');
+  await app.tap('Show');
+  expect(app.sheetText()).not.toContain('School');
+});
+
 describe('in the hands of staff', () => {
   const staff = key => phrase(key, 'ja');
   const showInJapanese = () => show(mia({ primaryLanguage: 'ja', safeFoods: [food('rice')] }));
@@ -95,6 +103,18 @@ describe('in the hands of staff', () => {
     await app.tap(staff('answer_none'));
     expect(screen.getByText(phrase('answer_none', 'en'))).toBeOnTheScreen();
     expect(screen.getByText(/says nothing about shared utensils or oil/)).toBeOnTheScreen();
+  });
+
+  test('a missing voice is explained in their language, with no way to the settings', async () => {
+    engine.listVoices = async () => [voice('en-US')];
+    await showInJapanese();
+    await app.tap(staff('play'));
+    await app.settle(1000);
+    expect(screen.getByRole('alert')).toHaveTextContent(staff('no_sound'));
+    expect(screen.getByText(/isn't installed on this device/)).toBeOnTheScreen();
+    expect(screen.queryByText('How to install')).toBeNull();
+    await app.tap(staff('back_to_card'));
+    expect(screen.queryByRole('alert')).toBeNull();
   });
 
   test('safe foods and the way back are offered in their language', async () => {
