@@ -10,6 +10,7 @@ import type { Card } from '@engine';
 import { useAccount } from '@hooks/useAccount';
 import { useAccountActions } from '@hooks/useAccountActions';
 import { useAllCards } from '@hooks/useCards';
+import { useFollowCards } from '@hooks/useFollowCards';
 import { useNames } from '@hooks/useNames';
 import { useTask } from '@hooks/useTask';
 import type { RootScreenProps } from '@navigation/routes';
@@ -21,12 +22,17 @@ export function MergeScreen({ navigation }: RootScreenProps<'Merge'>) {
   const { titleOf, listOf } = useNames();
   const { userId } = useAccount();
   const { mergeCardsIn } = useAccountActions();
+  const followCards = useFollowCards();
   const cards = useAllCards().filter(card => card.ownerId !== userId);
   const { run, failure } = useTask();
   const [changed, setChanged] = useState<Record<string, boolean>>({});
   const isTicked = (card: Card) => changed[card.id] ?? card.ownerId === null;
   const ids = cards.filter(isTicked).map(card => card.id);
   const leave = () => navigation.goBack();
+  const merge = async () => {
+    followCards(await mergeCardsIn(ids));
+    if (navigation.isFocused()) leave();
+  };
 
   return (
     <ScreenFrame
@@ -38,7 +44,7 @@ export function MergeScreen({ navigation }: RootScreenProps<'Merge'>) {
           <ActionButton
             label={t('account.mergeConfirm')}
             isDisabled={ids.length === 0}
-            onPress={() => run(() => mergeCardsIn(ids).then(leave))}
+            onPress={() => run(merge)}
           />
           <ActionButton tone='plain' label={t('common.notNow')} onPress={leave} />
         </>

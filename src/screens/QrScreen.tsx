@@ -105,12 +105,7 @@ function QrView({
           <ActionButton
             tone='outlined'
             label={t(userId ? 'account.merge' : 'account.signIn')}
-            onPress={() =>
-              navigation.reset({
-                index: 1,
-                routes: [{ name: 'Home' }, { name: userId ? 'Merge' : 'SignIn' }],
-              })
-            }
+            onPress={() => navigation.navigate(userId ? 'Merge' : 'SignIn')}
           />
         )}
       </ScrollPage>

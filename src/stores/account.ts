@@ -63,8 +63,9 @@ export async function deleteAccount() {
 
 export async function mergeCardsIn(cardIds: string[]) {
   const session = currentSession();
-  if (!session) return;
-  await mergeInto(storage(), session.userId, cardIds);
+  if (!session) return new Map<string, string>();
+  const newIds = await mergeInto(storage(), session.userId, cardIds);
   await loadShownLanguages();
   void requestSync();
+  return newIds;
 }

@@ -6,6 +6,7 @@ import type { Desk } from './edits';
 /**
  * Brings chosen cards into an account, each with a new id and no link. A guest card moves. Another
  * account's card is copied, so that its unsynced edits and revokes can still reach that account.
+ * Gives each card's new id by its old one.
  */
 export function mergeInto({ cards, context }: Desk, ownerId: string, ids: string[]) {
   return cards.change(async table => {
@@ -26,6 +27,7 @@ export function mergeInto({ cards, context }: Desk, ownerId: string, ids: string
     await table.put(
       leftBehind.map(copy => ({ ...reviseCard(copy, copy, context()), ...tieOf(copy) }))
     );
+    return newIds;
   });
 }
 

@@ -3,6 +3,7 @@ import { readFileSync } from 'node:fs';
 import { prepareZXingModule, readBarcodes } from 'zxing-wasm/reader';
 import { foods } from '@engine';
 import { customFood, food, mia } from '../helpers/cards';
+import { newEmail } from '../helpers/serverClient';
 import { addAllergen, expectState, signedInWithMia } from './support/devices';
 import { expect, test } from './support/fixtures';
 
@@ -99,6 +100,20 @@ test.describe('QR codes and PDFs', { tag: '@share' }, () => {
     // In the owner's own browser too, where the service worker must leave the viewer alone.
     await app.page.goto(link);
     await expect(app.page.getByRole('main')).toContainText('Sesame');
+  });
+
+  test('signing in from the QR screen leads back to it, with a live link', async ({ app }) => {
+    await app.open();
+    await app.createCard();
+    await app.tap('QR');
+    await app.signInHere(newEmail());
+    await app.tap('Add to account');
+    await expect(app.button('Revoke link')).toBeVisible();
+    expect(await scan(app)).toMatch(/\/v\/[\w-]{22}$/);
+    await app.back();
+    await expect(app.button('Show')).toBeVisible();
+    await app.back();
+    await expectState(app, 'Mia', 'Synced');
   });
 
   test('9: a revoked link says so, and the new one works', async ({ app, otherDevice }) => {

@@ -132,8 +132,13 @@ export class App {
 
   /** From Home, through Settings. It ends on the merge offer, or else back in Settings. */
   async signIn(email) {
-    const { account, settings } = this.text;
-    await this.tap(settings.title);
+    await this.tap(this.text.settings.title);
+    await this.signInHere(email);
+  }
+
+  /** From a screen that offers it. */
+  async signInHere(email) {
+    const { account } = this.text;
     await this.tap(account.signIn);
     await this.role('textbox', account.email).fill(email);
     await this.tap(account.sendCode);

@@ -11,6 +11,7 @@ export async function signedInWithMia(app, email = newEmail()) {
   await app.back();
   await app.signIn(email);
   await app.tap('Add to account');
+  await expect(app.button('Sign out')).toBeVisible();
   await app.back();
   await expectState(app, 'Mia', 'Synced');
   return email;
