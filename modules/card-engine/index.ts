@@ -10,6 +10,7 @@ export { speechScript, type Utterance } from './composition/speechScript';
 export { choiceIcon, choiceName, phrase, SLOT } from './composition/writer';
 export * from './library/catalogue';
 export * from './library/languages';
+export { memoise } from './library/memoise';
 export type { PhraseKey, Script } from './library/locale';
 export { membersOf, oftenMeantWith } from './library/relations';
 export * from './model/card';

@@ -1,12 +1,17 @@
 import formbody from '@fastify/formbody';
 import type { FastifyError, FastifyInstance } from 'fastify';
-import { decodeOfflineCode, matchLanguage, type CardContent, type Language } from '@engine';
+import {
+  decodeOfflineCode,
+  matchLanguage,
+  memoise,
+  type CardContent,
+  type Language,
+} from '@engine';
 import { errorKind, type Runtime } from '../runtime';
 import { gzipped } from '../viewer/gzip';
 import { PageCache } from '../viewer/pageCache';
 import { failurePage, gonePage, pastedPage, pasteForm, sharedPage } from '../viewer/pages';
 import { field, readerLanguage } from '../viewer/preferences';
-import { remembering } from '../viewer/remembering';
 import { sendPage } from '../viewer/sendPage';
 
 /** `read` is called only when the page of this edit is not at hand. */
@@ -17,8 +22,8 @@ type Options = { findShared: (token: string) => Promise<SharedCard | null>; log:
 const CACHE_BYTES = 8 * 1024 * 1024;
 const FORM_BYTES = 16 * 1024;
 
-const goneIn = remembering((lang: Language) => gzipped(gonePage(lang)));
-const formIn = remembering((lang: Language) => gzipped(pasteForm(lang)));
+const goneIn = memoise((lang: Language) => gzipped(gonePage(lang)));
+const formIn = memoise((lang: Language) => gzipped(pasteForm(lang)));
 
 /** The public pages: a shared card by its link, and a guest's card by its pasted code. */
 export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Options) {

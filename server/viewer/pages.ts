@@ -1,4 +1,12 @@
-import { cardHtml, composeCard, composePartial, escapeHtml, OFFLINE_PREFIX, phrase } from '@engine';
+import {
+  cardHtml,
+  composeCard,
+  composePartial,
+  escapeHtml,
+  OFFLINE_PREFIX,
+  phrase,
+  memoise,
+} from '@engine';
 import type {
   CardContent,
   ComposedCard,
@@ -9,16 +17,15 @@ import type {
 } from '@engine';
 import { iconShapes } from '@food-icons';
 import { frame, say } from './frame';
-import { remembering } from './remembering';
 
 const PROBLEMS = { broken: 'code_broken', tooLong: 'code_too_long' } as const;
 
 const DAY_MS = 86_400_000;
 const MOST_DAYS_KEPT = 1000;
 
-const dayNameIn = remembering((lang: Language) => {
+const dayNameIn = memoise((lang: Language) => {
   const dates = new Intl.DateTimeFormat(lang, { dateStyle: 'long', timeZone: 'UTC' });
-  return remembering((day: number) => dates.format(day * DAY_MS), MOST_DAYS_KEPT);
+  return memoise((day: number) => dates.format(day * DAY_MS), MOST_DAYS_KEPT);
 });
 
 function cardPage(card: ComposedCard, footer: string, code?: string): string {

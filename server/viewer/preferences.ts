@@ -1,8 +1,8 @@
 import type { FastifyRequest } from 'fastify';
-import { findLanguage, type Language } from '@engine';
-import { remembering } from './remembering';
+import { findLanguage, memoise, type Language } from '@engine';
 
 const MOST_CHOICES = 20;
+const MOST_REMEMBERED = 64;
 
 /** The values of an Accept-Language or Accept-Encoding header, best first, without the refused. */
 function accepted(header = ''): string[] {
@@ -17,8 +17,14 @@ function accepted(header = ''): string[] {
     .map(({ value }) => value);
 }
 
-const browserLanguage = remembering((header?: string) => findLanguage(...accepted(header)));
-const acceptsGzip = remembering((header?: string) => accepted(header).includes('gzip'));
+const browserLanguage = memoise(
+  (header?: string) => findLanguage(...accepted(header)),
+  MOST_REMEMBERED
+);
+const acceptsGzip = memoise(
+  (header?: string) => accepted(header).includes('gzip'),
+  MOST_REMEMBERED
+);
 
 /** A form's or a query's field, or nothing where it is missing or repeated. */
 export function field(fields: unknown, name: string): string {
