@@ -36,11 +36,23 @@ function chainCuts<Part>(runs: Cuts<Part>[]): Cuts<Part> {
   };
 }
 
+/** Ends each part of a list that is spread over pages, so that none is taken for the whole. */
+const AND_MORE: Term = {
+  key: '…',
+  kind: 'library',
+  text: '…',
+  ownerText: '…',
+  spoken: '',
+  iconKey: null,
+  detail: null,
+};
+
 /** Only a note, or a food with a long condition, can be taller than a page. */
 function termCuts(term: Term): Cuts<Term> {
   const { detail, text } = term;
   if (detail) {
-    return mapCuts(listCuts(detail.terms), terms => ({ ...term, detail: { ...detail, terms } }));
+    const cuts = listCuts(detail.terms.filter(each => each !== AND_MORE));
+    return mapCuts(cuts, some => ({ ...term, detail: { ...detail, terms: [...some, AND_MORE] } }));
   }
   const words = text.match(/\S{1,60}\s*/gu) ?? [];
   return mapCuts(listCuts(words), some => ({ ...term, text: some.join('').trim() }));

@@ -101,6 +101,18 @@ describe('printDocument', () => {
     });
   });
 
+  it("ends each part of a food's condition with an ellipsis, where it runs over pages", () => {
+    const card = fullestCard({ safeFoods: [food('meatballs')] });
+    const conditions = format =>
+      pagesOf(card, { format, languages: ['ar'] })
+        .filter(listsFoods)
+        .map(page => textOf(/<ul class="allowed".*?<\/ul>/s.exec(page)[0]));
+    const parts = conditions('wallet');
+    expect(parts.length).toBeGreaterThan(1);
+    expect(parts.filter(part => !/^[^…]+…$/.test(part))).toEqual([]);
+    expect(conditions('a4')).toEqual([expect.not.stringContaining('…')]);
+  });
+
   it('carries a note of many lines over pages, whole', () => {
     const lines = Array.from({ length: 60 }, (_, at) => `n${at}.`);
     const pages = pagesOf(mia({ note: lines.join('\n') }));
