@@ -48,6 +48,25 @@ test.describe('on a small phone', { tag: '@show' }, () => {
     });
   }
 
+  test('a missing voice takes no room from the allergens', async ({ app }, info) => {
+    const codes = ['peanut', 'egg', 'milk'];
+    await app.open({ voices: ['en-US'] });
+    await app.receive([mia({ allergens: three(...codes) })]);
+    await app.row('Mia').click();
+    for (const lang of ['ar', 'th', 'ja']) {
+      await app.showIn(lang);
+      await app.tap('Show');
+      await app.tap(phrase('play', lang));
+      await expect(app.seen(phrase('no_sound', lang))).toBeVisible();
+      await expectNamesInView(app, codes, lang);
+      await app.page.screenshot({ path: info.outputPath(`silent-${lang}.png`) });
+      await app.confirm(phrase('back_to_card', lang));
+      await expectNamesInView(app, codes, lang);
+      await app.page.screenshot({ path: info.outputPath(`after-${lang}.png`) });
+      await app.leaveShow();
+    }
+  });
+
   for (const alongside of [false, true]) {
     test(`the fullest card loses no text in any language, ${alongside ? "beside the owner's" : 'alone'}`, async ({
       app,

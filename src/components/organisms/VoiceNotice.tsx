@@ -2,9 +2,9 @@ import { useState } from 'react';
 import { Platform } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Hint } from '@components/atomic/Hint';
-import { LanguageScope } from '@components/atomic/LanguageScope';
+import { SilentVoiceDialog } from '@components/dialogs/SilentVoiceDialog';
 import { Notice } from '@components/molecules/Notice';
-import { phrase, type Language } from '@engine';
+import type { Language } from '@engine';
 import type { SheetPlayback } from '@hooks/useSpeaker';
 import { useText } from '@translations/text';
 import { VoiceHelpDialog } from './VoiceHelpDialog';
@@ -25,14 +25,7 @@ export function VoiceNotice({ status, stop, staffLang }: VoiceNoticeProps) {
         <Hint isCentred>{t('voice.silentHint')}</Hint>
       )}
       {isSilent && staffLang && (
-        <>
-          <LanguageScope lang={staffLang}>
-            <Notice tone='error' text={phrase('no_sound', staffLang)}>
-              <ActionButton tone='plain' label={phrase('back_to_card', staffLang)} onPress={stop} />
-            </Notice>
-          </LanguageScope>
-          <Hint isCentred>{t(`voice.${status}`)}</Hint>
-        </>
+        <SilentVoiceDialog reason={t(`voice.${status}`)} staffLang={staffLang} onClose={stop} />
       )}
       {isSilent && !staffLang && (
         <Notice tone='error' text={t(`voice.${status}`)}>
