@@ -17,7 +17,6 @@ const LAYERS = [
   ['schemas', 'styles', 'translations'],
   ['assets'],
 ];
-const DATA_LAYERS = ['stores', 'sync', 'database', 'api', 'device'];
 
 const inSrc = folders => folders.map(folder => `./src/${folder}`);
 const zone = (target, from, message, except) => ({ target, from, message, except });
@@ -29,11 +28,15 @@ const ZONES = [
       './routes.ts',
     ])
   ),
-  zone(inSrc(['navigation', 'screens', 'components']), inSrc(DATA_LAYERS), 'Go through a hook.'),
+  zone(
+    inSrc(['navigation', 'screens', 'components']),
+    inSrc(['sync', 'database', 'api']),
+    'Go through a hook or a store.'
+  ),
   zone(
     inSrc(['atomic', 'molecules', 'dialogs', 'templates'].map(kind => `components/${kind}`)),
-    inSrc(['hooks', 'components/organisms']),
-    'Only screens and organisms call data hooks. Take props.'
+    inSrc(['components/organisms', 'hooks', 'stores', 'device']),
+    'Only screens and organisms reach data and the device. Take props.'
   ),
   zone('./src', './server', 'The app and the server share only the modules.'),
   zone('./server', './src', 'The app and the server share only the modules.'),

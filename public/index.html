@@ -20,38 +20,6 @@
       #root {
         display: flex;
       }
-      /* In a layer, so that a component's own styles win. */
-      @layer elements {
-        .box,
-        .words {
-          box-sizing: border-box;
-          margin: 0;
-          padding: 0;
-          border: 0 solid;
-          background: none;
-        }
-        .box {
-          display: flex;
-          flex-direction: column;
-          flex-shrink: 0;
-          align-content: flex-start;
-          align-items: stretch;
-          min-width: 0;
-          min-height: 0;
-        }
-        .words {
-          font-weight: normal;
-          white-space: pre-wrap;
-          overflow-wrap: break-word;
-        }
-        button:enabled {
-          cursor: pointer;
-          touch-action: manipulation;
-        }
-        button:enabled:active {
-          box-shadow: inset 0 0 0 100vmax #80808040;
-        }
-      }
     </style>
   </head>
   <body>

@@ -1,10 +1,10 @@
 import type { NavigationAction } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
-import { useLeaveGuard } from '@hooks/useLeaveGuard';
-import { useUnloadGuard } from '@hooks/useOnScreen';
+import { useLeaveGuard } from '@hooks/app/useLeaveGuard';
+import { useUnloadGuard } from '@hooks/app/useOnScreen';
 import { AllergenPickerScreen } from '@screens/editor/AllergenPickerScreen';
-import { EditorContext, useEditorSession, warmUpForm } from '@screens/editor/editorSession';
+import { EditorContext, useEditorSession } from '@screens/editor/editorSession';
 import { FoodPickerScreen } from '@screens/editor/FoodPickerScreen';
 import { FormScreen } from '@screens/editor/FormScreen';
 import { SpreadDialog } from '@screens/editor/SpreadDialog';
@@ -14,9 +14,6 @@ import { useStackOptions } from './useStackOptions';
 
 /** Only a save goes to a named screen. */
 const isSave = ({ type }: NavigationAction) => type === 'POP_TO';
-
-// This file loads soon after a launch. Building the form's schema then spares the first tap.
-warmUpForm();
 
 const Stack = createNativeStackNavigator<EditorRoutes>();
 

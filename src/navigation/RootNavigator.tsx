@@ -1,9 +1,8 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { CrashGuard } from '@components/organisms/CrashGuard';
-import { useBackButton } from '@hooks/useBackButton';
-import { useLaunchWarmUp } from '@hooks/useLaunchWarmUp';
-import { useVoiceRefresh } from '@hooks/useVoices';
+import { CrashGuard } from '@components/organisms/app/CrashGuard';
+import { useBackButton } from '@hooks/app/useBackButton';
+import { useVoiceRefresh } from '@hooks/voice/useVoices';
 import { CanEatScreen } from '@screens/CanEatScreen';
 import { CardScreen } from '@screens/CardScreen';
 import { EmergencyScreen } from '@screens/EmergencyScreen';
@@ -34,7 +33,6 @@ export function RootNavigator() {
   const screenOptions = useStackOptions();
   const backButton = useBackButton();
   useVoiceRefresh();
-  useLaunchWarmUp(EditorNavigator.preload);
   return (
     <NavigationContainer
       {...backButton}

@@ -1,18 +1,18 @@
 import { ActionButton } from '@components/atomic/ActionButton';
 import { EmptyState } from '@components/molecules/EmptyState';
 import { Notice } from '@components/molecules/Notice';
-import { CardSheet } from '@components/organisms/CardSheet';
-import { LanguageControl } from '@components/organisms/LanguageControl';
-import { OpenCard } from '@components/organisms/OpenCard';
-import { PlayBar } from '@components/organisms/PlayBar';
+import { CardSheet } from '@components/organisms/card/CardSheet';
+import { LanguageControl } from '@components/organisms/language/LanguageControl';
+import { OpenCard } from '@components/organisms/card/OpenCard';
+import { PlayBar } from '@components/organisms/voice/PlayBar';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { findConflicts } from '@engine';
-import { useShowIn } from '@hooks/useCardLanguage';
-import type { OpenedCard } from '@hooks/useComposedCard';
-import { useNames } from '@hooks/useNames';
-import { useSetting } from '@hooks/useSettings';
-import { usePlayback } from '@hooks/useSpeaker';
+import type { OpenedCard } from '@hooks/cards/useComposedCard';
+import { useNames } from '@hooks/cards/useNames';
+import { useSetting } from '@hooks/app/useSettings';
+import { usePlayback } from '@hooks/voice/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
+import { showIn } from '@stores/settings';
 import { useText } from '@translations/text';
 
 export function CanEatScreen(props: RootScreenProps<'CanEat'>) {
@@ -31,7 +31,6 @@ function CanEatView({
 }: RootScreenProps<'CanEat'> & OpenedCard) {
   const t = useText();
   const { listOf } = useNames();
-  const showIn = useShowIn();
   const showsOwnerText = useSetting('showsOwnerLanguage');
   const playback = usePlayback(composed.canEat);
   const hasFoods = composed.canEat.sections.length > 0;

@@ -1,25 +1,24 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Divider } from 'react-native-paper';
 import { ActionButton } from '@components/atomic/ActionButton';
-import { Box } from '@components/atomic/Elements';
 import { IconAction } from '@components/atomic/IconAction';
 import { TypedText } from '@components/atomic/TypedText';
 import { ToolButton } from '@components/molecules/ToolButton';
-import { AlongsideSwitch } from '@components/organisms/AlongsideSwitch';
-import { CardSheet } from '@components/organisms/CardSheet';
-import { ConflictNotice } from '@components/organisms/ConflictNotice';
-import { DeleteCardAction } from '@components/organisms/DeleteCardAction';
-import { LanguageControl } from '@components/organisms/LanguageControl';
-import { OpenCard } from '@components/organisms/OpenCard';
-import { PlayBar } from '@components/organisms/PlayBar';
-import { UntranslatedNotice } from '@components/organisms/UntranslatedNotice';
+import { AlongsideSwitch } from '@components/organisms/card/AlongsideSwitch';
+import { CardSheet } from '@components/organisms/card/CardSheet';
+import { ConflictNotice } from '@components/organisms/account/ConflictNotice';
+import { DeleteCardAction } from '@components/organisms/card/DeleteCardAction';
+import { LanguageControl } from '@components/organisms/language/LanguageControl';
+import { OpenCard } from '@components/organisms/card/OpenCard';
+import { PlayBar } from '@components/organisms/voice/PlayBar';
+import { UntranslatedNotice } from '@components/organisms/card/UntranslatedNotice';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
-import { useShowIn } from '@hooks/useCardLanguage';
-import type { OpenedCard } from '@hooks/useComposedCard';
-import { useNames } from '@hooks/useNames';
-import { useSetting } from '@hooks/useSettings';
-import { usePlayback } from '@hooks/useSpeaker';
+import type { OpenedCard } from '@hooks/cards/useComposedCard';
+import { useNames } from '@hooks/cards/useNames';
+import { useSetting } from '@hooks/app/useSettings';
+import { usePlayback } from '@hooks/voice/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
+import { showIn } from '@stores/settings';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
@@ -43,7 +42,6 @@ function CardView({
   const t = useText();
   const { colors } = useAppTheme();
   const { cardIds } = route.params;
-  const showIn = useShowIn();
   const showsOwnerText = useSetting('showsOwnerLanguage');
   const playback = usePlayback(composed);
   const isTranslated = composed.lang !== composed.ownerLang;
@@ -105,7 +103,7 @@ function CardView({
         </PlayBar>
       }
     >
-      <Box style={[layout.column, styles.tools]}>
+      <View style={[layout.column, styles.tools]}>
         {isTranslated && <AlongsideSwitch />}
         <ToolButton
           glyph='silverware-fork-knife'
@@ -131,7 +129,7 @@ function CardView({
             />
           </>
         )}
-      </Box>
+      </View>
       <Divider />
       <CardSheet
         sheet={composed}

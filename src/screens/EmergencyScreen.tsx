@@ -1,17 +1,17 @@
 import { useState } from 'react';
-import { Box } from '@components/atomic/Elements';
+import { View } from 'react-native';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { OptionGroup } from '@components/molecules/OptionGroup';
-import { CardSheet } from '@components/organisms/CardSheet';
-import { LanguageControl } from '@components/organisms/LanguageControl';
-import { PlayBar } from '@components/organisms/PlayBar';
+import { CardSheet } from '@components/organisms/card/CardSheet';
+import { LanguageControl } from '@components/organisms/language/LanguageControl';
+import { PlayBar } from '@components/organisms/voice/PlayBar';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { composeEmergency, groupByHolder, mergeCards, type Language } from '@engine';
-import { useAllCards } from '@hooks/useCards';
-import { useLocalLanguage } from '@hooks/useLocalLanguage';
-import { useBrightScreen } from '@hooks/useOnScreen';
-import { useSetting } from '@hooks/useSettings';
-import { usePlayback } from '@hooks/useSpeaker';
+import { useAllCards } from '@hooks/cards/useCards';
+import { useLocalLanguage } from '@hooks/cards/useLocalLanguage';
+import { useBrightScreen } from '@hooks/app/useOnScreen';
+import { useSetting } from '@hooks/app/useSettings';
+import { usePlayback } from '@hooks/voice/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
 import { useText } from '@translations/text';
@@ -35,7 +35,7 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
   useBrightScreen();
 
   const question = people.length > 1 && (
-    <Box style={layout.stack}>
+    <View style={layout.stack}>
       <SectionHeading>{t('card.whoseReaction')}</SectionHeading>
       <OptionGroup
         label={t('card.whoseReaction')}
@@ -44,7 +44,7 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
         onChange={setChosenName}
         labelOf={name => name}
       />
-    </Box>
+    </View>
   );
 
   return (

@@ -1,17 +1,17 @@
 import { useState } from 'react';
+import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AddButton } from '@components/atomic/AddButton';
-import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { IconAction } from '@components/atomic/IconAction';
 import { EmptyState } from '@components/molecules/EmptyState';
 import { Toast } from '@components/molecules/Toast';
-import { CardList } from '@components/organisms/CardList';
-import { SignedOutNotice } from '@components/organisms/SignedOutNotice';
-import { SyncAction } from '@components/organisms/SyncAction';
+import { CardList } from '@components/organisms/home/CardList';
+import { SignedOutNotice } from '@components/organisms/account/SignedOutNotice';
+import { SyncAction } from '@components/organisms/account/SyncAction';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
-import { useSyncActivity } from '@hooks/useAccount';
-import { useAllCards } from '@hooks/useCards';
+import { useSyncActivity } from '@hooks/account/useAccount';
+import { useAllCards } from '@hooks/cards/useCards';
 import type { RootScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
 import { useAppTheme } from '@styles/theme';
@@ -54,12 +54,12 @@ export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
     />
   );
   const header = (
-    <Box style={[layout.column, layout.page]}>
+    <View style={[layout.column, layout.page]}>
       <SignedOutNotice onSignIn={() => navigation.navigate('SignIn')} />
       {ticked ? (
         <Hint variant='bodyLarge'>{t('home.familyHint')}</Hint>
       ) : (
-        <Box style={layout.wrap}>
+        <View style={layout.wrap}>
           {cards.length > 1 && (
             <ActionButton
               tone='outlined'
@@ -70,9 +70,9 @@ export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
             />
           )}
           {emergency}
-        </Box>
+        </View>
       )}
-    </Box>
+    </View>
   );
 
   return (

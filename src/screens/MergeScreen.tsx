@@ -1,19 +1,19 @@
 import { useState } from 'react';
+import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { CheckRow } from '@components/molecules/CheckRow';
 import { Notice } from '@components/molecules/Notice';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
 import type { Card } from '@engine';
-import { useAccount } from '@hooks/useAccount';
-import { useAccountActions } from '@hooks/useAccountActions';
-import { useAllCards } from '@hooks/useCards';
-import { useFollowCards } from '@hooks/useFollowCards';
-import { useNames } from '@hooks/useNames';
-import { useTask } from '@hooks/useTask';
+import { useAccount } from '@hooks/account/useAccount';
+import { useAllCards } from '@hooks/cards/useCards';
+import { useFollowCards } from '@hooks/account/useFollowCards';
+import { useNames } from '@hooks/cards/useNames';
+import { useTask } from '@hooks/app/useTask';
 import type { RootScreenProps } from '@navigation/routes';
+import { mergeCardsIn } from '@stores/account';
 import { useText } from '@translations/text';
 
 /** Guest cards start ticked. Another account's card joins only if it is ticked by hand. */
@@ -21,7 +21,6 @@ export function MergeScreen({ navigation }: RootScreenProps<'Merge'>) {
   const t = useText();
   const { titleOf, listOf } = useNames();
   const { userId } = useAccount();
-  const { mergeCardsIn } = useAccountActions();
   const followCards = useFollowCards();
   const cards = useAllCards().filter(card => card.ownerId !== userId);
   const { run, failure } = useTask();
@@ -52,7 +51,7 @@ export function MergeScreen({ navigation }: RootScreenProps<'Merge'>) {
     >
       <ScrollPage>
         <AppText>{t('account.mergeBody')}</AppText>
-        <Box>
+        <View>
           {cards.map(card => (
             <CheckRow
               key={card.id}
@@ -62,7 +61,7 @@ export function MergeScreen({ navigation }: RootScreenProps<'Merge'>) {
               onChange={isOn => setChanged({ ...changed, [card.id]: isOn })}
             />
           ))}
-        </Box>
+        </View>
       </ScrollPage>
     </ScreenFrame>
   );

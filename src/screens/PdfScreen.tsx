@@ -1,15 +1,16 @@
 import { useState } from 'react';
+import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
-import { Box } from '@components/atomic/Elements';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { Notice } from '@components/molecules/Notice';
 import { OptionChip } from '@components/molecules/OptionChip';
 import { OptionGroup } from '@components/molecules/OptionGroup';
 import { SwitchRow } from '@components/molecules/SwitchRow';
 import { Toast } from '@components/molecules/Toast';
-import { OpenCard } from '@components/organisms/OpenCard';
+import { OpenCard } from '@components/organisms/card/OpenCard';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
+import { sharePdf } from '@device/files';
 import {
   languages,
   MOST_PRINT_LANGUAGES,
@@ -22,7 +23,7 @@ import {
   type PrintFormat,
 } from '@engine';
 import { iconShapes } from '@food-icons';
-import { useFileSharing } from '@hooks/useFileSharing';
+import { useTask } from '@hooks/app/useTask';
 import type { RootScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
 import { useText } from '@translations/text';
@@ -41,7 +42,7 @@ function PdfForm({
   composed,
 }: RootScreenProps<'Pdf'> & { card: Card; composed: ComposedCard }) {
   const t = useText();
-  const { run, isBusy, failure, dismiss, sharePdf } = useFileSharing();
+  const { run, isBusy, failure, dismiss } = useTask();
   const [format, setFormat] = useState<PrintFormat>('wallet');
   const [chosen, setChosen] = useState<Language[]>([composed.lang]);
   const [withCanEat, setWithCanEat] = useState(false);
@@ -86,7 +87,7 @@ function PdfForm({
           labelOf={option => t(`share.formats.${option}`)}
         />
         <SectionHeading>{t('share.pdfLanguages')}</SectionHeading>
-        <Box role='group' aria-label={t('share.pdfLanguages')} style={layout.wrap}>
+        <View role='group' aria-label={t('share.pdfLanguages')} style={layout.wrap}>
           {languages.map(lang => (
             <OptionChip
               key={lang}
@@ -96,7 +97,7 @@ function PdfForm({
               onPress={() => toggle(lang)}
             />
           ))}
-        </Box>
+        </View>
         <SwitchRow title={t('share.withCanEat')} isChecked={withCanEat} onChange={setWithCanEat} />
       </ScrollPage>
       <Toast text={failure && t('share.pdfFailed')} onDismiss={dismiss} />

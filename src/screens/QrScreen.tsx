@@ -5,15 +5,16 @@ import { Notice } from '@components/molecules/Notice';
 import { QrPicture } from '@components/molecules/QrPicture';
 import { SwitchRow } from '@components/molecules/SwitchRow';
 import { Toast } from '@components/molecules/Toast';
-import { OfflineCodeNotes } from '@components/organisms/OfflineCodeNotes';
-import { OpenCard } from '@components/organisms/OpenCard';
-import { RevokeAction } from '@components/organisms/RevokeAction';
+import { OfflineCodeNotes } from '@components/organisms/share/OfflineCodeNotes';
+import { OpenCard } from '@components/organisms/card/OpenCard';
+import { RevokeAction } from '@components/organisms/share/RevokeAction';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
+import { sharePicture } from '@device/files';
 import { cameraText, encodeOfflineCode, type Card, type ComposedCard } from '@engine';
-import { useAccount, useSyncActivity } from '@hooks/useAccount';
-import { useFileSharing } from '@hooks/useFileSharing';
-import { useShareLink } from '@hooks/useShareLink';
+import { useAccount, useSyncActivity } from '@hooks/account/useAccount';
+import { useShareLink } from '@hooks/account/useShareLink';
+import { useTask } from '@hooks/app/useTask';
 import type { RootScreenProps } from '@navigation/routes';
 import { useText } from '@translations/text';
 
@@ -34,7 +35,7 @@ function QrView({
   const { hasServer, userId } = useAccount();
   const link = useShareLink(card);
   const isOffline = useSyncActivity() === 'offline';
-  const { run, failure, dismiss, sharePicture } = useFileSharing();
+  const { run, failure, dismiss } = useTask();
   const picture = useRef<View>(null);
   const [wantsReadable, setWantsReadable] = useState(false);
 

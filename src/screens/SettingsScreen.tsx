@@ -1,21 +1,20 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { OptionGroup } from '@components/molecules/OptionGroup';
 import { Toast } from '@components/molecules/Toast';
 import { VoiceRateControl } from '@components/molecules/VoiceRateControl';
-import { AccountSection } from '@components/organisms/AccountSection';
-import { LanguageControl } from '@components/organisms/LanguageControl';
-import { VoiceNotice } from '@components/organisms/VoiceNotice';
+import { AccountSection } from '@components/organisms/account/AccountSection';
+import { LanguageControl } from '@components/organisms/language/LanguageControl';
+import { VoiceNotice } from '@components/organisms/voice/VoiceNotice';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
 import { languages, localeOf } from '@engine';
-import { useSetting, useSettingsSaver } from '@hooks/useSettings';
-import { useVoiceTest } from '@hooks/useSpeaker';
+import { useSetting, useSettingsSaver } from '@hooks/app/useSettings';
+import { useVoiceTest } from '@hooks/voice/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
 import { APPEARANCES } from '@schemas/settings';
 import { layout } from '@styles/layout';
@@ -23,10 +22,10 @@ import { useText } from '@translations/text';
 
 function Group({ title, children }: { title: string; children: ReactNode }) {
   return (
-    <Box style={layout.stack}>
+    <View style={layout.stack}>
       <SectionHeading>{title}</SectionHeading>
       {children}
-    </Box>
+    </View>
   );
 }
 
@@ -80,14 +79,14 @@ export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
           />
         </Group>
         <Group title={t('settings.bundled')}>
-          <Box role='list' style={layout.wrap}>
+          <View role='list' style={layout.wrap}>
             {languages.map(lang => (
-              <Box key={lang} role='listitem' style={styles.language}>
+              <View key={lang} role='listitem' style={styles.language}>
                 <AppText lang={lang}>{localeOf(lang).endonym}</AppText>
                 <Hint>{t(`languages.${lang}`)}</Hint>
-              </Box>
+              </View>
             ))}
-          </Box>
+          </View>
         </Group>
         <Group title={t('settings.about')}>
           <AppText>{t('settings.aboutBody')}</AppText>

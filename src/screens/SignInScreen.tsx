@@ -4,15 +4,14 @@ import { AppText } from '@components/atomic/AppText';
 import { TextField } from '@components/molecules/TextField';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
-import { useAccountActions } from '@hooks/useAccountActions';
-import { useAllCards } from '@hooks/useCards';
-import { useFailureText, useTask } from '@hooks/useTask';
+import { useAllCards } from '@hooks/cards/useCards';
+import { useFailureText, useTask } from '@hooks/app/useTask';
 import type { RootScreenProps } from '@navigation/routes';
+import { requestCode, signIn } from '@stores/account';
 import { useText } from '@translations/text';
 
 export function SignInScreen({ navigation }: RootScreenProps<'SignIn'>) {
   const t = useText();
-  const { requestCode, signIn } = useAccountActions();
   const cards = useAllCards();
   const { run, isBusy, failure, dismiss } = useTask();
   const error = useFailureText(failure);

@@ -1,10 +1,10 @@
 import { createCardRepository } from '@database/cardRepository';
 import { openDatabase, type Database } from '@database/connection';
 import { editContext } from '@device/editContext';
-import type { Desk } from '@sync/edits';
+import type { CardWorkspace } from '@sync/edits';
 import { mirrorChanges } from './cards';
 
-type Storage = Desk & { database: Database };
+type Storage = CardWorkspace & { database: Database };
 
 let opened: Storage | null = null;
 

@@ -11,8 +11,6 @@ export const layout = StyleSheet.create({
   column: { width: '100%', maxWidth: READING_WIDTH, alignSelf: 'center' },
   page: { padding: space.large, gap: space.large },
   target: { minHeight: TOUCH_TARGET, minWidth: TOUCH_TARGET },
-  /** Holds children that are placed absolutely. On a phone every view does. */
-  anchor: { position: 'relative' },
   disabled: { opacity: 0.5 },
   outlined: { borderWidth: 1, borderRadius: CORNER, overflow: 'hidden' },
 });

@@ -12,14 +12,14 @@ import {
 } from '@engine';
 
 /** One device's cards, with its clock and its random ids. */
-export type Desk = { cards: CardRepository; context: () => EditContext };
+export type CardWorkspace = { cards: CardRepository; context: () => EditContext };
 
 async function findLive(table: CardTable, ids: readonly string[]): Promise<Card[]> {
   return (await table.find(ids)).filter(card => card.deletedAt === null);
 }
 
 export async function addCard(
-  { cards, context }: Desk,
+  { cards, context }: CardWorkspace,
   content: CardContent,
   ownerId: string | null
 ) {
@@ -32,7 +32,7 @@ export async function addCard(
  * Saves an edit of `opened`, the card as the editor first read it. If a sync has changed or deleted
  * the card since, neither side is lost: one of them becomes a conflict copy.
  */
-export function saveCard({ cards, context }: Desk, opened: Card, content: CardContent) {
+export function saveCard({ cards, context }: CardWorkspace, opened: Card, content: CardContent) {
   const copyOf = (kept: CardContent, ownerId: string | null): Card => ({
     ...createCard(kept, ownerId, context()),
     conflictOf: opened.id,
@@ -49,7 +49,10 @@ export function saveCard({ cards, context }: Desk, opened: Card, content: CardCo
 }
 
 /** Adds allergens to cards, given by card id. A card that has no room is left as it is. */
-export function addAllergens({ cards, context }: Desk, added: Record<string, AllergenChoice[]>) {
+export function addAllergens(
+  { cards, context }: CardWorkspace,
+  added: Record<string, AllergenChoice[]>
+) {
   return cards.change(async table => {
     const revised = (await findLive(table, Object.keys(added))).flatMap(card => {
       const addition = withAllergens(card, added[card.id] ?? []);
@@ -60,7 +63,7 @@ export function addAllergens({ cards, context }: Desk, added: Record<string, All
 }
 
 /** Makes a conflict copy an ordinary card. */
-export function keepCopy({ cards, context }: Desk, id: string) {
+export function keepCopy({ cards, context }: CardWorkspace, id: string) {
   return cards.change(async table => {
     const copies = await findLive(table, [id]);
     await table.put(
@@ -70,7 +73,7 @@ export function keepCopy({ cards, context }: Desk, id: string) {
 }
 
 /** A card that the server may hold stays as a tombstone until the delete has been synced. */
-export function removeCard({ cards, context }: Desk, id: string) {
+export function removeCard({ cards, context }: CardWorkspace, id: string) {
   return cards.change(async table => {
     const [card] = await findLive(table, [id]);
     if (!card) return;

@@ -1,14 +1,14 @@
 import { copyShownLanguage } from '@database/settingsRows';
 import { forgetAccount } from '@database/syncRows';
 import { createCard, reviseCard, type Card } from '@engine';
-import type { Desk } from './edits';
+import type { CardWorkspace } from './edits';
 
 /**
  * Brings chosen cards into an account, each with a new id and no link. A guest card moves. Another
  * account's card is copied, so that its unsynced edits and revokes can still reach that account.
  * Gives each card's new id by its old one.
  */
-export function mergeInto({ cards, context }: Desk, ownerId: string, ids: string[]) {
+export function mergeInto({ cards, context }: CardWorkspace, ownerId: string, ids: string[]) {
   return cards.change(async table => {
     const chosen = (await table.find(ids)).filter(c => c.ownerId !== ownerId && !c.deletedAt);
     const moves = chosen.map(from => ({ from, to: createCard(from, ownerId, context()) }));
@@ -40,7 +40,7 @@ const AS_GUEST = {
 } satisfies Partial<Card>;
 
 /** After an account is deleted, its cards stay on the device as guest cards. */
-export function releaseFrom({ cards }: Desk, ownerId: string) {
+export function releaseFrom({ cards }: CardWorkspace, ownerId: string) {
   return cards.change(async table => {
     const owned = await table.ownedBy(ownerId);
     await forgetAccount(table.sql, ownerId);

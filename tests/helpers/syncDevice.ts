@@ -5,7 +5,7 @@ import { openDatabase } from '@database/connection';
 const realContext = () => ({ now: new Date().toISOString(), newId: randomUUID });
 
 /**
- * A device's real database and repository, fit to pass as a `Desk`. `heard` holds what the
+ * A device's real database and repository, fit to pass as a `CardWorkspace`. `heard` holds what the
  * repository has reported, tombstones included. The test must mock expo-sqlite.
  */
 export async function openDevice({ name = randomUUID(), context = realContext } = {}) {

@@ -2,10 +2,10 @@ import type { Direction, Language } from '../library/languages';
 import type { Severity } from '../model/card';
 
 /** The same words for the reader and for the owner. */
-export type Words = { text: string; ownerText: string };
+export type TextPair = { text: string; ownerText: string };
 
 /** One item of a list: an allergen, a food, a note or a person's name. */
-export type Term = Words & {
+export type Term = TextPair & {
   key: string;
   /** `untranslated` and `person` are the owner's own text. Only the first carries the marker. */
   kind: 'library' | 'untranslated' | 'person';
@@ -18,7 +18,7 @@ export type Term = Words & {
 };
 
 /** Words, then the list that fills their slot. Either may be empty. */
-export type Sentence = Words & { terms: Term[] };
+export type Sentence = TextPair & { terms: Term[] };
 
 /** The unit that is highlighted and played alone. */
 export type Line = Sentence & {

@@ -44,7 +44,7 @@ function parseJson(base64: string): unknown {
   }
 }
 
-function contentOf({ n, a, f, l, r, ca, cf, i }: z.infer<typeof payloadSchema>) {
+function cardFromPayload({ n, a, f, l, r, ca, cf, i }: z.infer<typeof payloadSchema>) {
   const level = ([, severity, crossContact]: (typeof a)[number]) => ({
     severity: SEVERITY_NUMBERS[severity],
     crossContact: crossContact === 1,
@@ -78,7 +78,7 @@ export function decodeOfflineCode(text: string): DecodedCard | DecodeFailure {
   const body = code.slice(OFFLINE_PREFIX.length);
   if (!code.toUpperCase().startsWith(OFFLINE_PREFIX) || !BASE64_URL.test(body)) return broken;
   const payload = payloadSchema.safeParse(parseJson(body)).data;
-  const card = payload && cardSchema.safeParse(contentOf(payload)).data;
+  const card = payload && cardSchema.safeParse(cardFromPayload(payload)).data;
   if (!card) return broken;
 
   const [allergens, foods, note] = payload.x;

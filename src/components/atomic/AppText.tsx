@@ -1,10 +1,11 @@
+import { Text, type TextProps } from 'react-native';
 import type { Language } from '@engine';
 import { themeFor, useAppTheme } from '@styles/theme';
 import { lineHeightOf, type TextVariant } from '@styles/typography';
 import { directed, textProps, textStart } from '@styles/writing';
-import { Words, type WordsProps } from './Elements';
 
-export type AppTextProps = Omit<WordsProps, 'children'> & {
+export type AppTextProps = Omit<TextProps, 'children' | 'numberOfLines' | 'ellipsizeMode'> & {
+  'aria-level'?: number;
   children: string;
   variant?: TextVariant;
   /** Where it differs from the language around it. */
@@ -28,7 +29,7 @@ export function AppText({
   const around = useAppTheme();
   const theme = lang ? themeFor(around.dark, lang) : around;
   return (
-    <Words
+    <Text
       {...textProps(theme, around)}
       {...rest}
       style={[
@@ -40,6 +41,6 @@ export function AppText({
       ]}
     >
       {directed(children, theme)}
-    </Words>
+    </Text>
   );
 }

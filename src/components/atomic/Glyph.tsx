@@ -1,8 +1,8 @@
+import { Text } from 'react-native';
 import { glyphCodes } from '@assets/fonts';
 import type { GlyphName } from '@assets/glyphNames';
 import { iconSize } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
-import { Words } from './Elements';
 
 const MIRRORED: Partial<Record<GlyphName, GlyphName>> = {
   'arrow-left': 'arrow-right',
@@ -17,8 +17,8 @@ export function Glyph({ name, size = iconSize.medium, color }: GlyphProps) {
   const shown = direction === 'rtl' ? (MIRRORED[name] ?? name) : name;
   const look = { fontFamily: 'Glyphs', fontSize: size, color: color ?? colors.onSurfaceVariant };
   return (
-    <Words aria-hidden allowFontScaling={false} style={look}>
+    <Text aria-hidden allowFontScaling={false} style={look}>
       {String.fromCodePoint(glyphCodes[shown])}
-    </Words>
+    </Text>
   );
 }

@@ -1,9 +1,8 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import type { GlyphName } from '@assets/glyphNames';
 import { space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
 import { AppText } from './AppText';
-import { Box } from './Elements';
 import { Glyph } from './Glyph';
 
 export type TagProps = { label: string; glyph: GlyphName; ground?: string; color?: string };
@@ -12,12 +11,12 @@ export function Tag({ label, glyph, ground, color }: TagProps) {
   const { colors } = useAppTheme();
   const ink = color ?? colors.inverseOnSurface;
   return (
-    <Box testID='tag' style={[styles.tag, { backgroundColor: ground ?? colors.inverseSurface }]}>
+    <View testID='tag' style={[styles.tag, { backgroundColor: ground ?? colors.inverseSurface }]}>
       <Glyph name={glyph} size={15} color={ink} />
       <AppText variant='labelMedium' color={ink}>
         {label}
       </AppText>
-    </Box>
+    </View>
   );
 }
 

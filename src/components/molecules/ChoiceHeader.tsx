@@ -1,5 +1,5 @@
+import { View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { IconAction } from '@components/atomic/IconAction';
 import { Tag } from '@components/atomic/Tag';
@@ -18,13 +18,13 @@ export type ChoiceHeaderProps = {
 export function ChoiceHeader({ name, iconKey, isCustom, onRemove }: ChoiceHeaderProps) {
   const t = useText();
   return (
-    <Box style={layout.row}>
+    <View style={layout.row}>
       <FoodIcon iconKey={iconKey} size={iconSize.food} />
-      <Box style={[layout.fill, layout.wrap]}>
+      <View style={[layout.fill, layout.wrap]}>
         <AppText variant='titleSmall'>{name}</AppText>
         {isCustom && <Tag glyph='translate' label={t('common.untranslated')} />}
-      </Box>
+      </View>
       <IconAction glyph='close' label={t('common.remove', { name })} onPress={onRemove} />
-    </Box>
+    </View>
   );
 }

@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Hint } from '@components/atomic/Hint';
 import { iconSize, space } from '@styles/spacing';
@@ -18,11 +17,11 @@ export type EmptyStateProps = {
 export function EmptyState({ title, body, iconKeys = [], mark, children }: EmptyStateProps) {
   return (
     <ScrollView contentContainerStyle={styles.page}>
-      <Box style={styles.icons}>
+      <View style={styles.icons}>
         {iconKeys.map(key => (
           <FoodIcon key={key} iconKey={key} size={iconSize.hero} mark={mark} />
         ))}
-      </Box>
+      </View>
       <AppText role='heading' aria-level={2} variant='headlineSmall' isCentred style={styles.text}>
         {title}
       </AppText>

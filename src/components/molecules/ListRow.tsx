@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { Touchable, type TouchableProps } from '@components/atomic/Touchable';
 import type { Language } from '@engine';
@@ -27,10 +26,10 @@ export function ListRow(props: ListRowProps) {
       style={[layout.row, styles.row, style]}
     >
       {leading}
-      <Box style={styles.texts}>
+      <View style={styles.texts}>
         <AppText lang={titleLang}>{title}</AppText>
         {detail ? <Hint>{detail}</Hint> : null}
-      </Box>
+      </View>
       {trailing}
     </Touchable>
   );

@@ -1,8 +1,7 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { AnnouncedText } from '@components/atomic/AnnouncedText';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { Glyph } from '@components/atomic/Glyph';
 import { layout } from '@styles/layout';
 import { CORNER, space } from '@styles/spacing';
@@ -26,15 +25,15 @@ export function Notice({ text, tone = 'info', children }: NoticeProps) {
   const color = tone === 'error' ? colors.onErrorContainer : colors.onSurface;
   const Message = tone === 'error' ? AnnouncedText : AppText;
   return (
-    <Box style={[styles.notice, { backgroundColor: looks[tone].ground }]}>
-      <Box style={styles.message}>
+    <View style={[styles.notice, { backgroundColor: looks[tone].ground }]}>
+      <View style={styles.message}>
         <Glyph name={looks[tone].glyph} size={20} color={color} />
         <Message variant='bodyMedium' color={color}>
           {[text].flat().filter(Boolean).join('\n')}
         </Message>
-      </Box>
-      {children ? <Box style={[layout.wrap, styles.actions]}>{children}</Box> : null}
-    </Box>
+      </View>
+      {children ? <View style={[layout.wrap, styles.actions]}>{children}</View> : null}
+    </View>
   );
 }
 

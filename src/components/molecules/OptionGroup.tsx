@@ -1,5 +1,4 @@
-import { StyleSheet } from 'react-native';
-import { Box } from '@components/atomic/Elements';
+import { StyleSheet, View } from 'react-native';
 import { layout } from '@styles/layout';
 import { OptionChip, type OptionChipProps } from './OptionChip';
 
@@ -15,7 +14,7 @@ export type OptionGroupProps<T extends string> = {
 export function OptionGroup<T extends string>(props: OptionGroupProps<T>) {
   const { label, options, value, onChange, labelOf, lookOf } = props;
   return (
-    <Box role='radiogroup' aria-label={label} style={[layout.wrap, styles.group]}>
+    <View role='radiogroup' aria-label={label} style={[layout.wrap, styles.group]}>
       {options.map(option => (
         <OptionChip
           key={option}
@@ -27,7 +26,7 @@ export function OptionGroup<T extends string>(props: OptionGroupProps<T>) {
           onPress={() => onChange(option)}
         />
       ))}
-    </Box>
+    </View>
   );
 }
 

@@ -1,11 +1,9 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Glyph } from '@components/atomic/Glyph';
 import { Hint } from '@components/atomic/Hint';
 import { Touchable } from '@components/atomic/Touchable';
-import { layout } from '@styles/layout';
 import { CORNER, iconSize, space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
 
@@ -25,7 +23,7 @@ export function PickerTile({ id, name, iconKey, marker, isChecked, onToggle }: P
       label={marker ? `${name}, ${marker}` : name}
       isChecked={isChecked}
       onPress={() => onToggle(id)}
-      style={[styles.tile, isChecked && layout.anchor, look]}
+      style={[styles.tile, look]}
     >
       <FoodIcon iconKey={iconKey} size={iconSize.tile} />
       <AppText variant='bodyMedium' size={13} isCentred style={styles.name}>
@@ -37,9 +35,9 @@ export function PickerTile({ id, name, iconKey, marker, isChecked, onToggle }: P
         </Hint>
       )}
       {isChecked && (
-        <Box style={styles.tick}>
+        <View style={styles.tick}>
           <Glyph name='check-circle' size={22} color={colors.primary} />
-        </Box>
+        </View>
       )}
     </Touchable>
   );

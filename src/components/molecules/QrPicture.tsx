@@ -2,7 +2,6 @@ import type { Ref } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { space } from '@styles/spacing';
 
 const LARGEST = 440;
@@ -21,15 +20,15 @@ export function QrPicture({ text, label, help, ref }: QrPictureProps) {
   const isShort = text.length < 100;
   return (
     <View ref={ref} collapsable={false} style={[styles.picture, { width: size }]}>
-      <Box accessible role='img' aria-label={label}>
+      <View accessible role='img' aria-label={label}>
         <QRCode
           value={text}
           size={size}
           ecl={isShort ? 'M' : 'L'}
           quietZone={size * (isShort ? 0.12 : 0.07)}
         />
-      </Box>
-      <Box style={styles.caption}>
+      </View>
+      <View style={styles.caption}>
         <AppText variant='titleSmall' color='black' isCentred>
           {label}
         </AppText>
@@ -38,7 +37,7 @@ export function QrPicture({ text, label, help, ref }: QrPictureProps) {
             {line}
           </AppText>
         ))}
-      </Box>
+      </View>
     </View>
   );
 }

@@ -1,6 +1,5 @@
 import type { Ref } from 'react';
-import { StyleSheet, TextInput } from 'react-native';
-import { Box } from '@components/atomic/Elements';
+import { StyleSheet, TextInput, View } from 'react-native';
 import { Glyph } from '@components/atomic/Glyph';
 import { IconAction } from '@components/atomic/IconAction';
 import { layout } from '@styles/layout';
@@ -23,7 +22,7 @@ export function SearchField({ label, onChangeText, onSubmit, onClear, ref }: Sea
   const theme = useAppTheme();
   const { colors } = theme;
   return (
-    <Box style={[layout.row, styles.pill, { backgroundColor: colors.surfaceVariant }]}>
+    <View style={[layout.row, styles.pill, { backgroundColor: colors.surfaceVariant }]}>
       <Glyph name='magnify' />
       <TextInput
         ref={ref}
@@ -39,7 +38,7 @@ export function SearchField({ label, onChangeText, onSubmit, onClear, ref }: Sea
         style={[styles.input, inputStart(theme), { color: colors.onSurface }]}
       />
       {onClear && <IconAction glyph='close' label={t('picker.clear')} onPress={onClear} />}
-    </Box>
+    </View>
   );
 }
 

@@ -1,5 +1,4 @@
-import { StyleSheet } from 'react-native';
-import { Box } from '@components/atomic/Elements';
+import { StyleSheet, View } from 'react-native';
 import { useAppTheme } from '@styles/theme';
 import type { CheckRowProps } from './CheckRow';
 import { ListRow } from './ListRow';
@@ -20,9 +19,9 @@ export function SwitchRow({ onChange, ...row }: CheckRowProps) {
       role='switch'
       onPress={() => onChange(!isChecked)}
       trailing={
-        <Box style={[styles.track, track]}>
-          <Box style={[styles.thumb, thumb]} />
-        </Box>
+        <View style={[styles.track, track]}>
+          <View style={[styles.thumb, thumb]} />
+        </View>
       }
     />
   );

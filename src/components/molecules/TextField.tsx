@@ -1,8 +1,7 @@
 import { useState, type Ref } from 'react';
-import { StyleSheet, TextInput, type TextInputProps } from 'react-native';
+import { StyleSheet, TextInput, View, type TextInputProps } from 'react-native';
 import { AnnouncedText } from '@components/atomic/AnnouncedText';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { CORNER, space, TOUCH_TARGET } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
@@ -24,7 +23,7 @@ export function TextField({ label, hint, error, defaultValue, ...input }: TextFi
   const { colors } = theme;
   const [initial] = useState(defaultValue);
   return (
-    <Box style={styles.field}>
+    <View style={styles.field}>
       <AppText variant='labelLarge'>{label}</AppText>
       <TextInput
         aria-label={label}
@@ -46,7 +45,7 @@ export function TextField({ label, hint, error, defaultValue, ...input }: TextFi
       ) : (
         hint && <Hint>{hint}</Hint>
       )}
-    </Box>
+    </View>
   );
 }
 

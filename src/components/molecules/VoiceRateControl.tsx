@@ -1,7 +1,6 @@
 import Slider from '@react-native-community/slider';
-import { Platform, StyleSheet } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { IconAction } from '@components/atomic/IconAction';
 import { LanguageScope } from '@components/atomic/LanguageScope';
 import { VOICE_RATE } from '@schemas/settings';
@@ -20,9 +19,9 @@ export function VoiceRateControl({ rate, onChange }: VoiceRateControlProps) {
   const set = (value: number) =>
     onChange(Math.min(Math.max(Math.round(value * 10) / 10, min), max));
   return (
-    <Box>
+    <View>
       <AppText aria-live='polite'>{`${t('settings.rate')}: ${rate.toFixed(1)}×`}</AppText>
-      <Box style={layout.row}>
+      <View style={layout.row}>
         <IconAction
           glyph='minus'
           label={t('settings.slower')}
@@ -50,8 +49,8 @@ export function VoiceRateControl({ rate, onChange }: VoiceRateControlProps) {
           isDisabled={rate >= max}
           onPress={() => set(rate + step)}
         />
-      </Box>
-    </Box>
+      </View>
+    </View>
   );
 }
 

@@ -1,8 +1,7 @@
 import type { ReactNode } from 'react';
-import { Modal, Pressable, ScrollView, StyleSheet } from 'react-native';
+import { Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { LanguageScope } from '@components/atomic/LanguageScope';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
@@ -30,15 +29,15 @@ export function DialogFrame({ title, onDismiss, actions, children }: DialogFrame
       onRequestClose={onDismiss}
     >
       <LanguageScope style={[styles.backdrop, margins, { backgroundColor: colors.backdrop }]}>
-        <Box style={[styles.dialog, { backgroundColor: colors.elevation.level3 }]}>
+        <View style={[styles.dialog, { backgroundColor: colors.elevation.level3 }]}>
           <ScrollView style={styles.scroller} contentContainerStyle={styles.content}>
             <AppText role='heading' variant='titleLarge'>
               {title}
             </AppText>
             {children}
           </ScrollView>
-          <Box style={[layout.wrap, styles.actions]}>{actions}</Box>
-        </Box>
+          <View style={[layout.wrap, styles.actions]}>{actions}</View>
+        </View>
         <Pressable
           aria-hidden
           accessible={false}

@@ -1,8 +1,7 @@
 import type { ReactNode } from 'react';
-import { KeyboardAvoidingView, StyleSheet } from 'react-native';
+import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { IconAction } from '@components/atomic/IconAction';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
@@ -41,10 +40,10 @@ export function ScreenFrame({
       behavior='padding'
       style={[layout.fill, { backgroundColor: colors.background }]}
     >
-      <Box style={[sides, { paddingTop: insets.top, backgroundColor: barColor }]}>
-        <Box style={[layout.column, styles.bar]}>
+      <View style={[sides, { paddingTop: insets.top, backgroundColor: barColor }]}>
+        <View style={[layout.column, styles.bar]}>
           {onBack && <IconAction glyph='arrow-left' label={t('common.back')} onPress={onBack} />}
-          <Box style={styles.title}>
+          <View style={styles.title}>
             {typeof title === 'string' ? (
               <AppText role='heading' variant='titleLarge' style={!onBack && styles.alone}>
                 {title}
@@ -52,18 +51,18 @@ export function ScreenFrame({
             ) : (
               title
             )}
-          </Box>
+          </View>
           {actions}
-        </Box>
-      </Box>
-      <Box style={[layout.fill, sides, { paddingBottom: insets.bottom }]}>
-        <Box style={[layout.fill, layout.anchor]}>{children}</Box>
+        </View>
+      </View>
+      <View style={[layout.fill, sides, { paddingBottom: insets.bottom }]}>
+        <View style={layout.fill}>{children}</View>
         {footer && (
-          <Box style={[styles.footer, { borderColor: colors.outlineVariant }]}>
-            <Box style={[layout.column, styles.footerContent]}>{footer}</Box>
-          </Box>
+          <View style={[styles.footer, { borderColor: colors.outlineVariant }]}>
+            <View style={[layout.column, styles.footerContent]}>{footer}</View>
+          </View>
         )}
-      </Box>
+      </View>
     </KeyboardAvoidingView>
   );
 }

@@ -1,5 +1,4 @@
-import { StyleSheet } from 'react-native';
-import { Box } from '@components/atomic/Elements';
+import { StyleSheet, View } from 'react-native';
 import { Hint } from '@components/atomic/Hint';
 import { CheckRow } from '@components/molecules/CheckRow';
 import { ChoiceHeader } from '@components/molecules/ChoiceHeader';
@@ -12,7 +11,7 @@ import {
   withSeverity,
   type AllergenChoice,
 } from '@engine';
-import { useNames } from '@hooks/useNames';
+import { useNames } from '@hooks/cards/useNames';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
 import { SEVERITY_GLYPHS, useAppTheme } from '@styles/theme';
@@ -32,7 +31,7 @@ export function AllergenField(props: AllergenFieldProps) {
   const name = nameOf(allergen);
   const look = { backgroundColor: colors.surface, borderColor: colors.outlineVariant };
   return (
-    <Box role='group' aria-label={name} style={[layout.outlined, styles.field, look]}>
+    <View role='group' aria-label={name} style={[layout.outlined, styles.field, look]}>
       <ChoiceHeader
         name={name}
         iconKey={choiceIcon(allergen)}
@@ -54,7 +53,7 @@ export function AllergenField(props: AllergenFieldProps) {
         isChecked={crossContact}
         onChange={isOn => edits.update(key, held => ({ ...held, crossContact: isOn }))}
       />
-    </Box>
+    </View>
   );
 }
 

@@ -13,15 +13,15 @@ import {
   oftenMeantWith,
   searchAllergens,
 } from '@engine';
-import { useNames } from '@hooks/useNames';
-import { useSetting } from '@hooks/useSettings';
+import { useNames } from '@hooks/cards/useNames';
+import { useSetting } from '@hooks/app/useSettings';
 import type { EditorScreenProps } from '@navigation/routes';
 import { useText } from '@translations/text';
 import { useChoiceList } from './choiceList';
 import { useProblemText } from './messages';
 import { Picker } from './Picker';
 
-const SHELF = {
+const SOURCE = {
   entries: allergens,
   common: COMMON_ALLERGENS,
   search: searchAllergens,
@@ -108,7 +108,7 @@ export function AllergenPickerScreen({ navigation }: EditorScreenProps<'Allergen
     <Picker
       title={t('editor.allergens')}
       searchLabel={t('picker.searchAllergens')}
-      shelf={SHELF}
+      source={SOURCE}
       choices={choices}
       only={
         opened

@@ -1,5 +1,5 @@
+import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
-import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { layout } from '@styles/layout';
 import { useText } from '@translations/text';
@@ -10,7 +10,7 @@ export type CustomEntryProps = { name: string; hasResults: boolean; onAdd: () =>
 export function CustomEntry({ name, hasResults, onAdd }: CustomEntryProps) {
   const t = useText();
   return (
-    <Box style={[layout.column, layout.page, layout.stack]}>
+    <View style={[layout.column, layout.page, layout.stack]}>
       {name ? (
         <>
           {!hasResults && <Hint variant='bodyLarge'>{t('picker.noMatch')}</Hint>}
@@ -25,6 +25,6 @@ export function CustomEntry({ name, hasResults, onAdd }: CustomEntryProps) {
       ) : (
         <Hint isCentred>{t('picker.customHint')}</Hint>
       )}
-    </Box>
+    </View>
   );
 }

@@ -1,9 +1,9 @@
-import { Box } from '@components/atomic/Elements';
+import { View } from 'react-native';
 import { Hint } from '@components/atomic/Hint';
 import { ChoiceHeader } from '@components/molecules/ChoiceHeader';
 import { Notice } from '@components/molecules/Notice';
 import { choiceIcon, choiceKey, isKnown, isUnchecked, type FoodChoice } from '@engine';
-import { useNames } from '@hooks/useNames';
+import { useNames } from '@hooks/cards/useNames';
 import { useText } from '@translations/text';
 import type { ListEdits } from './choiceList';
 
@@ -24,7 +24,7 @@ export function FoodField({
   const { nameOf } = useNames();
   const food = { foodCode, customName };
   return (
-    <Box>
+    <View>
       <ChoiceHeader
         name={nameOf(food)}
         iconKey={choiceIcon(food)}
@@ -33,6 +33,6 @@ export function FoodField({
       />
       {conflictText && <Notice tone={isBlocked ? 'error' : 'caution'} text={conflictText} />}
       {!isBlocked && isUnchecked(food) && <Hint>{t('editor.unchecked')}</Hint>}
-    </Box>
+    </View>
   );
 }

@@ -7,7 +7,7 @@ import { useChoiceList } from './choiceList';
 import { useConflictText } from './messages';
 import { Picker } from './Picker';
 
-const SHELF = { entries: foods, common: COMMON_FOODS, search: searchFoods, offer: foodsOffered };
+const SOURCE = { entries: foods, common: COMMON_FOODS, search: searchFoods, offer: foodsOffered };
 
 export function FoodPickerScreen({ navigation }: EditorScreenProps<'FoodPicker'>) {
   const t = useText();
@@ -27,7 +27,7 @@ export function FoodPickerScreen({ navigation }: EditorScreenProps<'FoodPicker'>
     <Picker
       title={t('editor.safeFoods')}
       searchLabel={t('picker.searchFoods')}
-      shelf={SHELF}
+      source={SOURCE}
       choices={choices}
       notices={
         conflict && (

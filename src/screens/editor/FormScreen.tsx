@@ -1,18 +1,16 @@
 import { Controller } from 'react-hook-form';
-import { Keyboard } from 'react-native';
+import { Keyboard, View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { Hint } from '@components/atomic/Hint';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { Notice } from '@components/molecules/Notice';
 import { OptionGroup } from '@components/molecules/OptionGroup';
 import { SwitchRow } from '@components/molecules/SwitchRow';
-import { LanguageControl } from '@components/organisms/LanguageControl';
+import { LanguageControl } from '@components/organisms/language/LanguageControl';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
 import { matchLanguage, RELATIONSHIPS } from '@engine';
-import { useSecondPass } from '@hooks/useSecondPass';
 import type { EditorScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
 import { useText } from '@translations/text';
@@ -26,8 +24,6 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
   const t = useText();
   const { form, isNew, isOvertaken, hasFailed, save } = useEditor();
   const { control } = form;
-  // Two allergens fill a phone's screen.
-  const isWhole = useSecondPass() || form.getValues('allergens').length < 2;
   const pick = (picker: 'AllergenPicker' | 'FoodPicker') => {
     Keyboard.dismiss();
     navigation.navigate(picker);
@@ -53,7 +49,7 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
           autoCapitalize='words'
           autoCorrect={false}
         />
-        <Box style={layout.stack}>
+        <View style={layout.stack}>
           <AppText variant='labelLarge'>{t('editor.relationship')}</AppText>
           <Controller
             control={control}
@@ -68,7 +64,7 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
               />
             )}
           />
-        </Box>
+        </View>
         <ListSection
           name='allergens'
           title={t('editor.allergens')}
@@ -77,52 +73,43 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
         >
           <AllergenFields />
         </ListSection>
-        {isWhole && (
-          <>
-            <ListSection
-              name='safeFoods'
-              title={t('editor.safeFoods')}
-              addLabel={t('editor.addFoods')}
-              onAdd={() => pick('FoodPicker')}
-            >
-              <Hint>{t('editor.safeFoodsHint')}</Hint>
-              <FoodFields />
-            </ListSection>
-            <Box style={layout.stack}>
-              <SectionHeading>{t('editor.details')}</SectionHeading>
-              <Controller
-                control={control}
-                name='primaryLanguage'
-                render={({ field }) => (
-                  <LanguageControl
-                    title={t('editor.language')}
-                    value={matchLanguage(field.value)}
-                    onChange={field.onChange}
-                  />
-                )}
+        <ListSection
+          name='safeFoods'
+          title={t('editor.safeFoods')}
+          addLabel={t('editor.addFoods')}
+          onAdd={() => pick('FoodPicker')}
+        >
+          <Hint>{t('editor.safeFoodsHint')}</Hint>
+          <FoodFields />
+        </ListSection>
+        <View style={layout.stack}>
+          <SectionHeading>{t('editor.details')}</SectionHeading>
+          <Controller
+            control={control}
+            name='primaryLanguage'
+            render={({ field }) => (
+              <LanguageControl
+                title={t('editor.language')}
+                value={matchLanguage(field.value)}
+                onChange={field.onChange}
               />
-              <Controller
-                control={control}
-                name='carriesInjector'
-                render={({ field }) => (
-                  <SwitchRow
-                    title={t('editor.injector')}
-                    detail={t('editor.injectorHint')}
-                    isChecked={field.value}
-                    onChange={field.onChange}
-                  />
-                )}
+            )}
+          />
+          <Controller
+            control={control}
+            name='carriesInjector'
+            render={({ field }) => (
+              <SwitchRow
+                title={t('editor.injector')}
+                detail={t('editor.injectorHint')}
+                isChecked={field.value}
+                onChange={field.onChange}
               />
-            </Box>
-            <TypedField name='label' label={t('editor.label')} hint={t('editor.labelHint')} />
-            <TypedField
-              name='note'
-              label={t('editor.note')}
-              hint={t('editor.noteHint')}
-              multiline
-            />
-          </>
-        )}
+            )}
+          />
+        </View>
+        <TypedField name='label' label={t('editor.label')} hint={t('editor.labelHint')} />
+        <TypedField name='note' label={t('editor.note')} hint={t('editor.noteHint')} multiline />
       </ScrollPage>
     </ScreenFrame>
   );

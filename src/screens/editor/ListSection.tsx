@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { useFormState } from 'react-hook-form';
+import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
-import { Box } from '@components/atomic/Elements';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { Notice } from '@components/molecules/Notice';
 import { Reveal } from '@components/templates/Reveal';
@@ -25,7 +25,7 @@ export function ListSection({ name, title, addLabel, onAdd, children }: ListSect
   const problemText = useProblemText();
   const problem = problemText(error?.message ?? error?.root?.message);
   return (
-    <Box style={layout.stack}>
+    <View style={layout.stack}>
       <SectionHeading>{title}</SectionHeading>
       {children}
       {problem && (
@@ -34,6 +34,6 @@ export function ListSection({ name, title, addLabel, onAdd, children }: ListSect
         </Reveal>
       )}
       <ActionButton tone='outlined' glyph='plus' label={addLabel} onPress={onAdd} />
-    </Box>
+    </View>
   );
 }

@@ -1,21 +1,20 @@
 import type { ReactNode } from 'react';
-import { Keyboard, ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
+import { Keyboard, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
-import { Box } from '@components/atomic/Elements';
 import { Notice } from '@components/molecules/Notice';
 import { SearchField } from '@components/molecules/SearchField';
-import { PickerGrid, type TileGroup } from '@components/organisms/PickerGrid';
+import { PickerGrid, type TileGroup } from '@components/organisms/picker/PickerGrid';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { choiceKey, type Choice, type Problem } from '@engine';
-import { useSearchWarmUp } from '@hooks/useSearchWarmUp';
-import { useSetting } from '@hooks/useSettings';
+import { useSearchWarmUp } from '@hooks/picker/useSearchWarmUp';
+import { useSetting } from '@hooks/app/useSettings';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
 import { useText } from '@translations/text';
 import { CustomEntry } from './CustomEntry';
 import { useProblemText } from './messages';
 import { usePickerSearch } from './pickerSearch';
-import { browsingGroups, customTiles, tileOf, type Shelf } from './tiles';
+import { browsingGroups, customTiles, tileOf, type PickerSource } from './tiles';
 import { TypedWordsDialog } from './TypedWordsDialog';
 
 const NOTICES_SHARE = 0.42;
@@ -23,7 +22,7 @@ const NOTICES_SHARE = 0.42;
 export type PickerProps = {
   title: string;
   searchLabel: string;
-  shelf: Shelf;
+  source: PickerSource;
   choices: readonly Choice[];
   /** Shown in place of the library or the search results, until something is typed. */
   only?: { title: string; codes: string[]; onEnd: () => void } | null;
@@ -36,14 +35,14 @@ export type PickerProps = {
 
 /** A searchable grid. Each tick goes straight to the form, so leaving in any way keeps it. */
 export function Picker(props: PickerProps) {
-  const { title, searchLabel, shelf, choices, only, notices, onAdd, onRemove, onDone } = props;
+  const { title, searchLabel, source, choices, only, notices, onAdd, onRemove, onDone } = props;
   const t = useText();
   const lang = useSetting('ownerLanguage');
   const problemText = useProblemText();
   const { height } = useWindowDimensions();
   const { input, typed, query, problem, dialog, type, clear, notePick, addTyped } = usePickerSearch(
     {
-      shelf,
+      source,
       choices,
       onAdd,
       onType: only?.onEnd,
@@ -57,8 +56,8 @@ export function Picker(props: PickerProps) {
     notePick(onRemove(id) ? null : onAdd(id, null));
   };
 
-  const found = shelf.search(query, lang).map(({ code }) => tileOf(code, lang));
-  const library = browsingGroups(shelf, lang);
+  const found = source.search(query, lang).map(({ code }) => tileOf(code, lang));
+  const library = browsingGroups(source, lang);
   const groups: TileGroup[] = only
     ? [{ id: 'only', title: only.title, tiles: only.codes.map(code => tileOf(code, lang)) }]
     : query
@@ -95,7 +94,7 @@ export function Picker(props: PickerProps) {
         </>
       }
     >
-      <Box style={[layout.column, styles.search]}>
+      <View style={[layout.column, styles.search]}>
         <SearchField
           ref={input}
           label={searchLabel}
@@ -103,7 +102,7 @@ export function Picker(props: PickerProps) {
           onSubmit={() => query && found.length === 0 && addTyped()}
           onClear={typed ? clear : null}
         />
-      </Box>
+      </View>
       <PickerGrid
         view={only ? only.title : query}
         groups={groups}
@@ -117,7 +116,7 @@ export function Picker(props: PickerProps) {
           )
         }
       />
-      <TypedWordsDialog shelf={shelf} {...dialog} />
+      <TypedWordsDialog source={source} {...dialog} />
     </ScreenFrame>
   );
 }

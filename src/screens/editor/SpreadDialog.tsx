@@ -6,9 +6,9 @@ import {
   type AllergenChoice,
   type Card,
 } from '@engine';
-import { useCardEdits } from '@hooks/useCards';
-import { useNames } from '@hooks/useNames';
-import { useTask } from '@hooks/useTask';
+import { useNames } from '@hooks/cards/useNames';
+import { useTask } from '@hooks/app/useTask';
+import { cardEdits } from '@stores/cardEdits';
 import { useText } from '@translations/text';
 
 export type SpreadDialogProps = {
@@ -22,7 +22,6 @@ export type SpreadDialogProps = {
 export function SpreadDialog({ holderName, added, others, onDone }: SpreadDialogProps) {
   const t = useText();
   const { joined, listOf, nameOf, titleOf } = useNames();
-  const edits = useCardEdits();
   const { run, failure } = useTask();
   const plans = others.map(card => {
     const lacking = understatedBy(card, added);
@@ -34,7 +33,7 @@ export function SpreadDialog({ holderName, added, others, onDone }: SpreadDialog
   ];
   const full = plans.filter(({ result }) => !result).map(({ card }) => titleOf(card));
   const spread = () =>
-    edits
+    cardEdits
       .addAllergens(Object.fromEntries(plans.map(plan => [plan.card.id, plan.lacking])))
       .then(onDone);
 

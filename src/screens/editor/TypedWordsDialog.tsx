@@ -1,10 +1,10 @@
 import { LibraryOfferDialog } from '@components/dialogs/LibraryOfferDialog';
-import { useLeaveGuard } from '@hooks/useLeaveGuard';
-import { useSetting } from '@hooks/useSettings';
-import { tileOf, type Shelf } from './tiles';
+import { useLeaveGuard } from '@hooks/app/useLeaveGuard';
+import { useSetting } from '@hooks/app/useSettings';
+import { tileOf, type PickerSource } from './tiles';
 
 export type TypedWordsDialogProps = {
-  shelf: Shelf;
+  source: PickerSource;
   query: string;
   isOpen: boolean;
   /** The words have led to no pick, so leaving the picker opens the dialog too. */
@@ -15,7 +15,7 @@ export type TypedWordsDialogProps = {
 
 /** The guard is here and not in the picker, which would be drawn again each time it is raised. */
 export function TypedWordsDialog(props: TypedWordsDialogProps) {
-  const { shelf, query, isOpen, isUnused, onAdd, onClose } = props;
+  const { source, query, isOpen, isUnused, onAdd, onClose } = props;
   const lang = useSetting('ownerLanguage');
   const guard = useLeaveGuard(isUnused);
   if (!isOpen && !guard.isAsking) return null;
@@ -26,7 +26,7 @@ export function TypedWordsDialog(props: TypedWordsDialogProps) {
   return (
     <LibraryOfferDialog
       typed={query}
-      matches={shelf.offer(query).map(code => tileOf(code, lang))}
+      matches={source.offer(query).map(code => tileOf(code, lang))}
       onAdd={code => {
         close();
         onAdd(code);

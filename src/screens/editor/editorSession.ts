@@ -9,11 +9,12 @@ import {
   understatedBy,
   type Card,
 } from '@engine';
-import { useShowIn } from '@hooks/useCardLanguage';
-import { useAllCards, useCardEdits } from '@hooks/useCards';
-import { useSetting } from '@hooks/useSettings';
-import { useTask } from '@hooks/useTask';
+import { useAllCards } from '@hooks/cards/useCards';
+import { useSetting } from '@hooks/app/useSettings';
+import { useTask } from '@hooks/app/useTask';
 import type { RootRoutes } from '@navigation/routes';
+import { cardEdits } from '@stores/cardEdits';
+import { showIn } from '@stores/settings';
 import { startingValues, type CardForm } from './defaults';
 
 type Editor = {
@@ -24,10 +25,6 @@ type Editor = {
   hasFailed: boolean;
   save: () => void;
 };
-
-export function warmUpForm() {
-  savableSchema.safeParse(startingValues(undefined, 'en'));
-}
 
 export const EditorContext = createContext<Editor | null>(null);
 
@@ -59,8 +56,6 @@ export function useEditorSession(
   onSaved: (id: string) => void
 ) {
   const cards = useAllCards();
-  const edits = useCardEdits();
-  const showIn = useShowIn();
   const cardLanguage = useSetting('defaultCardLanguage');
   const current = cards.find(card => card.id === cardId);
   const [opened] = useState(current);
@@ -77,7 +72,7 @@ export function useEditorSession(
   const [spread, setSpread] = useState<ReturnType<typeof spreadOf>>(null);
 
   async function store(content: CardForm) {
-    const card = await (opened ? edits.save(opened, content) : edits.add(content));
+    const card = await (opened ? cardEdits.save(opened, content) : cardEdits.add(content));
     if (content.primaryLanguage !== before.primaryLanguage) {
       showIn([card.id], matchLanguage(content.primaryLanguage));
     }

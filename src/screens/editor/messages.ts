@@ -1,5 +1,5 @@
 import { LIMITS, type Conflict, type Problem } from '@engine';
-import { useNames } from '@hooks/useNames';
+import { useNames } from '@hooks/cards/useNames';
 import { useText } from '@translations/text';
 
 /** The schema's messages are translation keys. */

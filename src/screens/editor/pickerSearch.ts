@@ -8,18 +8,18 @@ import {
   type Choice,
   type Problem,
 } from '@engine';
-import { useSetting } from '@hooks/useSettings';
-import type { Shelf } from './tiles';
+import { useSetting } from '@hooks/app/useSettings';
+import type { PickerSource } from './tiles';
 
 export type PickerSearchOptions = {
-  shelf: Shelf;
+  source: PickerSource;
   choices: readonly Choice[];
   onAdd: (code: string | null, customName: string | null) => Problem | null;
   onType?: () => void;
 };
 
 /** A picker's search text and what becomes of it. Words that led to no pick are not lost unasked. */
-export function usePickerSearch({ shelf, choices, onAdd, onType }: PickerSearchOptions) {
+export function usePickerSearch({ source, choices, onAdd, onType }: PickerSearchOptions) {
   const lang = useSetting('ownerLanguage');
   const input = useRef<TextInput>(null);
   const [typed, setTyped] = useState('');
@@ -49,7 +49,7 @@ export function usePickerSearch({ shelf, choices, onAdd, onType }: PickerSearchO
     if (refusal) setProblem(refusal);
     else clear();
   };
-  const addTyped = () => (shelf.offer(query).length > 0 ? setOffering(true) : add(null));
+  const addTyped = () => (source.offer(query).length > 0 ? setOffering(true) : add(null));
 
   const dialog = {
     query,

@@ -12,7 +12,7 @@ import {
   type Language,
 } from '@engine';
 
-export type Shelf = {
+export type PickerSource = {
   /** What the picker can list, in display order. */
   entries: readonly (Allergen | Food)[];
   common: readonly string[];
@@ -37,7 +37,7 @@ export function customTiles(choices: readonly Choice[], marker: string): Tile[] 
 }
 
 /** The most common first, then every category. */
-export function browsingGroups({ entries, common }: Shelf, lang: Language) {
+export function browsingGroups({ entries, common }: PickerSource, lang: Language) {
   const categories = [...new Set(entries.map(entry => entry.category))];
   return [
     { id: 'common' as const, tiles: common.map(code => tileOf(code, lang)) },

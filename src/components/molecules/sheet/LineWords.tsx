@@ -1,6 +1,5 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import type { Line } from '@engine';
 import { space } from '@styles/spacing';
 import { OwnerText } from './OwnerText';
@@ -41,13 +40,13 @@ export function LineWords({ line, mark, color, listsIcons }: LineWordsProps) {
       ) : null}
       {hasRows && <OwnerText text={ownerText} />}
       {hasRows && (
-        <Box
+        <View
           style={[styles.rows, { gap: (role === 'allowed' ? space.medium : space.small) * scale }]}
         >
           {terms.map(term => (
             <TermRow key={term.key} term={term} mark={role === 'forbidden' ? mark : undefined} />
           ))}
-        </Box>
+        </View>
       )}
       {!hasRows && terms.length > 0 && (
         <TermList

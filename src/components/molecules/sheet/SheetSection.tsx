@@ -1,5 +1,4 @@
-import { StyleSheet } from 'react-native';
-import { Box, TapBox } from '@components/atomic/Elements';
+import { Pressable, StyleSheet, View } from 'react-native';
 import { Glyph } from '@components/atomic/Glyph';
 import { Reveal } from '@components/templates/Reveal';
 import type { Line, Section } from '@engine';
@@ -36,28 +35,24 @@ export function SheetSection({ section, spokenLineId, onPlayLine }: SheetSection
     const isSpoken = line.id === spokenLineId;
     const padding = { paddingVertical: (isBoxed ? (band ? 5 : 6) : 0) * scale };
     return (
-      <TapBox
+      <Pressable
+        accessible={false}
+        tabIndex={-1}
         key={line.id}
         onPress={() => onPlayLine(line.id)}
-        style={[
-          layout.row,
-          isSpoken && layout.anchor,
-          styles.line,
-          padding,
-          band && { backgroundColor: band.band },
-        ]}
+        style={[layout.row, styles.line, padding, band && { backgroundColor: band.band }]}
       >
         {band && severity && (
           <Glyph name={SEVERITY_GLYPHS[severity]} size={20 * scale} color={band.onBand} />
         )}
-        <Box style={layout.fill}>
+        <View style={layout.fill}>
           <LineWords
             line={line}
             mark={level?.mark ?? colors.allergy.mark}
             color={band?.onBand}
             listsIcons={kind === 'condition'}
           />
-        </Box>
+        </View>
         {isSpoken && (
           <Reveal
             cue
@@ -65,11 +60,11 @@ export function SheetSection({ section, spokenLineId, onPlayLine }: SheetSection
             style={[styles.highlight, { borderColor: band?.onBand ?? colors.primary }]}
           />
         )}
-      </TapBox>
+      </Pressable>
     );
   };
 
-  return <Box style={isBoxed && [layout.outlined, box]}>{lines.map(lineView)}</Box>;
+  return <View style={isBoxed && [layout.outlined, box]}>{lines.map(lineView)}</View>;
 }
 
 const styles = StyleSheet.create({

@@ -1,6 +1,5 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Tag } from '@components/atomic/Tag';
 import { TypedText } from '@components/atomic/TypedText';
@@ -32,18 +31,18 @@ export function TermList({ terms, size, lead, isBold, mark }: TermListProps) {
     );
     if (isPlain) return text;
     return (
-      <Box key={term.key} style={[styles.item, term.kind === 'untranslated' && styles.list]}>
+      <View key={term.key} style={[styles.item, term.kind === 'untranslated' && styles.list]}>
         {mark && term.iconKey && <FoodIcon iconKey={term.iconKey} size={size * 2} mark={mark} />}
         {text}
         {term.kind === 'untranslated' && <Tag glyph='translate' label={sheet.marker} />}
-      </Box>
+      </View>
     );
   };
   return (
-    <Box style={[styles.list, mark !== undefined && styles.spaced]}>
+    <View style={[styles.list, mark !== undefined && styles.spaced]}>
       {lead ? <AppText size={size}>{lead}</AppText> : null}
       {terms.map((term, at) => nameOf(term, at === terms.length - 1))}
-    </Box>
+    </View>
   );
 }
 

@@ -1,6 +1,5 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { AppText, type AppTextProps } from '@components/atomic/AppText';
-import { Box } from '@components/atomic/Elements';
 import { alternativesOf } from '@styles/nameFit';
 
 export type TermNameProps = Pick<AppTextProps, 'variant' | 'children'> & { size: number };
@@ -15,9 +14,9 @@ export function TermName({ children: name, variant, size }: TermNameProps) {
   ));
   if (parts.length === 1) return texts;
   return (
-    <Box accessible style={styles.parts}>
+    <View accessible style={styles.parts}>
       {texts}
-    </Box>
+    </View>
   );
 }
 

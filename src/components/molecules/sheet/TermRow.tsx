@@ -1,5 +1,4 @@
-import { StyleSheet, useWindowDimensions } from 'react-native';
-import { Box } from '@components/atomic/Elements';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Glyph } from '@components/atomic/Glyph';
 import type { Term } from '@engine';
@@ -30,26 +29,26 @@ export function TermRow({ term, mark }: TermRowProps) {
   const room = Math.min(width, READING_WIDTH) - picture - MARGINS - (mark ? 0 : iconSize.food);
   const size = unbrokenSize(term.text, typeSize(mark ? 'name' : 'food', scale), room / fontScale);
   return (
-    <Box>
-      <Box style={[layout.row, styles.row]}>
+    <View>
+      <View style={[layout.row, styles.row]}>
         {term.iconKey && <FoodIcon iconKey={term.iconKey} size={picture} mark={mark} />}
-        <Box style={layout.fill}>
+        <View style={layout.fill}>
           <TermList terms={[term]} size={size} isBold />
           <OwnerText terms={[term]} />
-        </Box>
+        </View>
         {!mark && (
           <Glyph
             name={hasCondition ? 'alert' : 'check-circle'}
             color={hasCondition ? colors.onSurface : colors.safe}
           />
         )}
-      </Box>
+      </View>
       {term.detail && (
-        <Box style={!mark && [styles.condition, { backgroundColor: colors.cautionContainer }]}>
+        <View style={!mark && [styles.condition, { backgroundColor: colors.cautionContainer }]}>
           <TermDetail detail={term.detail} isBold={!mark} />
-        </Box>
+        </View>
       )}
-    </Box>
+    </View>
   );
 }
 

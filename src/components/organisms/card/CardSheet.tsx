@@ -1,0 +1,90 @@
+import type { ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { LanguageScope } from '@components/atomic/LanguageScope';
+import { SheetLookContext } from '@components/molecules/sheet/sheetLook';
+import { SheetSection } from '@components/molecules/sheet/SheetSection';
+import { MORE_BELOW_HEIGHT, MoreBelow } from '@components/molecules/MoreBelow';
+import { ScrollPage } from '@components/templates/ScrollPage';
+import { forbiddenTerms, withMembersLast, type Section, type Sheet } from '@engine';
+import type { SheetPlayback } from '@hooks/voice/useSpeaker';
+import { useTypeFit } from '@hooks/cards/useTypeFit';
+import { layout } from '@styles/layout';
+import { space } from '@styles/spacing';
+
+/** More rows than a phone's screen holds. */
+const ROWS_ON_SCREEN = 8;
+const OPENING: Section['kind'][] = ['header', 'severity', 'alarm'];
+
+export type CardSheetProps = {
+  sheet: Sheet;
+  playback: SheetPlayback;
+  showsOwnerText: boolean;
+  /** How far the type may grow to fill the screen. */
+  largestScale?: number;
+  /** For the owner, in the owner's language. */
+  above?: ReactNode;
+  below?: ReactNode;
+};
+
+/** Lays out what the engine composed. It adds no word and leaves none out. */
+export function CardSheet(props: CardSheetProps) {
+  const { sheet, playback, largestScale = 1, above, below } = props;
+
+  const showsOwnerText = props.showsOwnerText && sheet.lang !== sheet.ownerLang;
+  const allergens = forbiddenTerms(sheet);
+  const subject = `${sheet.lang} ${showsOwnerText} ${allergens.map(term => term.key).join()}`;
+  const { scale, defersMembers, frameRef, allergensRef, rulesRef, wholeRef, onLayout } = useTypeFit(
+    {
+      subject,
+      largest: largestScale,
+      reserved: MORE_BELOW_HEIGHT,
+      mayDefer: allergens.length < ROWS_ON_SCREEN && allergens.some(term => term.detail),
+    }
+  );
+  // Type shrinks only to bring the allergens into view. What follows them can scroll.
+  const lowerLook = { sheet, scale: Math.max(scale, 1), showsOwnerText };
+  const { lineId, playLine } = playback;
+  const gap = { gap: space.small * scale };
+  const sections = (defersMembers ? withMembersLast(sheet) : sheet).sections;
+  const allergensEnd = sections.filter(({ kind }) => OPENING.includes(kind)).length;
+  const rulesEnd = allergensEnd + Number(sections[allergensEnd]?.kind === 'precautions');
+
+  const part = (from: number, to: number) =>
+    from < to && (
+      <LanguageScope lang={sheet.lang} style={gap}>
+        {sections.slice(from, to).map((section, at) => (
+          <SheetSection
+            key={at}
+            section={section}
+            spokenLineId={section.lines.some(line => line.id === lineId) ? lineId : null}
+            onPlayLine={playLine}
+          />
+        ))}
+      </LanguageScope>
+    );
+
+  return (
+    <SheetLookContext value={{ sheet, scale, showsOwnerText }}>
+      <View ref={frameRef} testID='sheet-frame' style={layout.fill} onLayout={onLayout}>
+        <ScrollPage isBare moreBelow={<MoreBelow lang={sheet.lang} />}>
+          <View ref={wholeRef} testID='sheet' style={[styles.whole, gap]} onLayout={onLayout}>
+            <View ref={rulesRef} collapsable={false} style={gap}>
+              <View ref={allergensRef} collapsable={false} style={[styles.opening, gap]}>
+                {above}
+                {part(0, allergensEnd)}
+              </View>
+              <SheetLookContext value={lowerLook}>{part(allergensEnd, rulesEnd)}</SheetLookContext>
+            </View>
+            <SheetLookContext value={lowerLook}>{part(rulesEnd, sections.length)}</SheetLookContext>
+            {below}
+          </View>
+        </ScrollPage>
+      </View>
+    </SheetLookContext>
+  );
+}
+
+const styles = StyleSheet.create({
+  whole: { paddingHorizontal: space.medium, paddingBottom: space.medium },
+  opening: { paddingTop: space.small },
+});

@@ -1,0 +1,22 @@
+import { useShallow } from 'zustand/react/shallow';
+import type { Card, SyncState } from '@engine';
+import { useCardStore } from '@stores/cards';
+
+export function useAllCards(): Card[] {
+  return useCardStore(store => store.cards);
+}
+
+/** Those of these cards that still exist: a sync can delete one while it is open. */
+export function useCards(ids: readonly string[]): Card[] {
+  return useCardStore(useShallow(store => store.cards.filter(card => ids.includes(card.id))));
+}
+
+export function useConflictCopies(id: string): Card[] {
+  return useCardStore(useShallow(store => store.cards.filter(card => card.conflictOf === id)));
+}
+
+/** A conflict lasts as long as its copy does, so it is derived and never stored. */
+export function syncStatesOf(cards: readonly Card[]): (card: Card) => SyncState {
+  const contested = new Set(cards.map(card => card.conflictOf));
+  return card => (card.conflictOf || contested.has(card.id) ? 'conflict' : card.syncState);
+}

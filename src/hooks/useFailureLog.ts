@@ -1,5 +1,0 @@
-import { logFailure } from '@device/log';
-
-export function useRenderFailureLog() {
-  return (error: unknown) => logFailure('render', error);
-}
