@@ -16,7 +16,7 @@ export { membersOf, oftenMeantWith } from './library/relations';
 export * from './model/card';
 export * from './model/choices';
 export * from './model/edits';
-export { groupByHolder } from './model/holders';
+export { groupByHolder, personKey } from './model/holders';
 export { characterCount, cleanLine, cleanParagraphs, nameKey } from './model/text';
 export {
   CARD_CSS,
