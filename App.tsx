@@ -2,6 +2,7 @@ import { StatusBar } from 'expo-status-bar';
 import { PaperProvider } from 'react-native-paper';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { LanguageScope } from '@components/atomic/LanguageScope';
+import { TapShield } from '@components/atomic/TapShield';
 import { CrashGuard } from '@components/organisms/app/CrashGuard';
 import { StartupGate } from '@components/organisms/app/StartupGate';
 import { GestureRoot } from '@components/templates/GestureRoot';
@@ -26,6 +27,7 @@ export function App() {
               </CrashGuard>
             </TextProvider>
           </LanguageScope>
+          <TapShield />
         </PaperProvider>
       </SafeAreaProvider>
     </GestureRoot>

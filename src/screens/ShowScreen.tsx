@@ -12,7 +12,6 @@ import { StaffAnswer, StaffQuestion, type Answer } from '@components/organisms/c
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { phrase } from '@engine';
 import type { OpenedCard } from '@hooks/cards/useComposedCard';
-import { useElapsed } from '@hooks/app/useElapsed';
 import { useLeaveGuard } from '@hooks/app/useLeaveGuard';
 import { useBrightScreen } from '@hooks/app/useOnScreen';
 import { useSetting } from '@hooks/app/useSettings';
@@ -23,8 +22,6 @@ import { useAppTheme } from '@styles/theme';
 import { useText } from '@translations/text';
 
 const LARGEST_SCALE = 2;
-/** Answer lies where Show was, so the second half of a double tap would skip the card. */
-const DOUBLE_TAP_MS = 500;
 
 export function ShowScreen(props: RootScreenProps<'Show'>) {
   return (
@@ -44,7 +41,6 @@ function ShowMode({ navigation, route, cards, composed }: RootScreenProps<'Show'
   const [step, setStep] = useState<'card' | 'canEat' | 'question' | Answer>('card');
   const sheet = step === 'canEat' ? composed.canEat : composed;
   const playback = usePlayback(sheet);
-  const takesAnswers = useElapsed(DOUBLE_TAP_MS);
   useBrightScreen();
 
   const ask = () => {
@@ -67,7 +63,6 @@ function ShowMode({ navigation, route, cards, composed }: RootScreenProps<'Show'
         <ActionButton
           glyph='message-reply-text-outline'
           label={phrase('answer', composed.lang)}
-          isDisabled={!takesAnswers}
           onPress={ask}
           style={layout.half}
         />

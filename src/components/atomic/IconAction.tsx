@@ -11,6 +11,7 @@ export type IconActionProps = {
   onPress: () => void;
   color?: string;
   isDisabled?: boolean;
+  isRepeatable?: boolean;
 };
 
 export function IconAction({ glyph, color, ...control }: IconActionProps) {

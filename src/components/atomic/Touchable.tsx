@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { Platform, Pressable, StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
 import { layout } from '@styles/layout';
+import { singleTap } from './TapShield';
 
 export type TouchableProps = {
   onPress: () => void;
@@ -8,6 +9,8 @@ export type TouchableProps = {
   role?: 'button' | 'checkbox' | 'radio' | 'switch';
   isChecked?: boolean;
   isDisabled?: boolean;
+  /** Quick taps each count, as on a stepper. */
+  isRepeatable?: boolean;
   style?: StyleProp<ViewStyle>;
   children: ReactNode;
 };
@@ -16,7 +19,16 @@ const RIPPLE = { color: '#80808040', foreground: true };
 
 /** Every control: a name, a role, a state, feedback when pressed, and room for a thumb. */
 export function Touchable(props: TouchableProps) {
-  const { onPress, label, role = 'button', isChecked, isDisabled, style, children } = props;
+  const {
+    onPress,
+    label,
+    role = 'button',
+    isChecked,
+    isDisabled,
+    isRepeatable,
+    style,
+    children,
+  } = props;
   return (
     <Pressable
       android_ripple={RIPPLE}
@@ -24,7 +36,7 @@ export function Touchable(props: TouchableProps) {
       aria-label={label}
       aria-checked={isChecked}
       disabled={isDisabled}
-      onPress={() => onPress()}
+      onPress={isRepeatable ? () => onPress() : singleTap(onPress)}
       style={({ pressed }) => [
         layout.target,
         styles.clipsRipple,

@@ -13,6 +13,7 @@ export function SilentVoiceDialog({ reason, staffLang, onClose }: SilentVoiceDia
   const t = useText();
   return (
     <DialogFrame
+      closesOutside
       title={reason}
       onDismiss={onClose}
       actions={<ActionButton tone='plain' label={t('common.close')} onPress={onClose} />}

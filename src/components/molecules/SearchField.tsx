@@ -2,6 +2,7 @@ import type { Ref } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
 import { Glyph } from '@components/atomic/Glyph';
 import { IconAction } from '@components/atomic/IconAction';
+import { forgetLastTap } from '@components/atomic/TapShield';
 import { layout } from '@styles/layout';
 import { space, TOUCH_TARGET } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
@@ -33,7 +34,10 @@ export function SearchField({ label, onChangeText, onSubmit, onClear, ref }: Sea
         autoCapitalize='none'
         autoCorrect={false}
         enterKeyHint='search'
-        onChangeText={onChangeText}
+        onChangeText={text => {
+          forgetLastTap();
+          onChangeText(text);
+        }}
         onSubmitEditing={onSubmit}
         style={[styles.input, inputStart(theme), { color: colors.onSurface }]}
       />

@@ -25,6 +25,7 @@ export function VoiceRateControl({ rate, onChange }: VoiceRateControlProps) {
         <IconAction
           glyph='minus'
           label={t('settings.slower')}
+          isRepeatable
           isDisabled={rate <= min}
           onPress={() => set(rate - step)}
         />
@@ -46,6 +47,7 @@ export function VoiceRateControl({ rate, onChange }: VoiceRateControlProps) {
         <IconAction
           glyph='plus'
           label={t('settings.faster')}
+          isRepeatable
           isDisabled={rate >= max}
           onPress={() => set(rate + step)}
         />

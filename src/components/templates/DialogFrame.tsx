@@ -3,6 +3,7 @@ import { Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText } from '@components/atomic/AppText';
 import { LanguageScope } from '@components/atomic/LanguageScope';
+import { singleTap, TapShield } from '@components/atomic/TapShield';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
@@ -10,12 +11,15 @@ import { useAppTheme } from '@styles/theme';
 export type DialogFrameProps = {
   title: string;
   onDismiss: () => void;
+  /** A tap outside closes it. Never for a question, which such a tap would answer. */
+  closesOutside?: boolean;
   actions: ReactNode;
   children: ReactNode;
 };
 
 /** The platform's own modal, because it holds the focus and answers Back and Escape. */
-export function DialogFrame({ title, onDismiss, actions, children }: DialogFrameProps) {
+export function DialogFrame(props: DialogFrameProps) {
+  const { title, onDismiss, closesOutside, actions, children } = props;
   const { colors } = useAppTheme();
   const { top, bottom } = useSafeAreaInsets();
   const margins = { paddingTop: top + space.large, paddingBottom: bottom + space.large };
@@ -38,14 +42,17 @@ export function DialogFrame({ title, onDismiss, actions, children }: DialogFrame
           </ScrollView>
           <View style={[layout.wrap, styles.actions]}>{actions}</View>
         </View>
-        <Pressable
-          aria-hidden
-          accessible={false}
-          tabIndex={-1}
-          style={[StyleSheet.absoluteFill, styles.outside]}
-          onPress={onDismiss}
-        />
+        {closesOutside && (
+          <Pressable
+            aria-hidden
+            accessible={false}
+            tabIndex={-1}
+            style={[StyleSheet.absoluteFill, styles.outside]}
+            onPress={singleTap(onDismiss)}
+          />
+        )}
       </LanguageScope>
+      <TapShield />
     </Modal>
   );
 }

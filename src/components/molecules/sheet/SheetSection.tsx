@@ -1,5 +1,6 @@
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Glyph } from '@components/atomic/Glyph';
+import { singleTap } from '@components/atomic/TapShield';
 import { Reveal } from '@components/templates/Reveal';
 import type { Line, Section } from '@engine';
 import { layout } from '@styles/layout';
@@ -39,7 +40,7 @@ export function SheetSection({ section, spokenLineId, onPlayLine }: SheetSection
         accessible={false}
         tabIndex={-1}
         key={line.id}
-        onPress={() => onPlayLine(line.id)}
+        onPress={singleTap(() => onPlayLine(line.id))}
         style={[layout.row, styles.line, padding, band && { backgroundColor: band.band }]}
       >
         {band && severity && (

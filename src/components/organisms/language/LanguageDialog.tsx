@@ -66,6 +66,7 @@ export function LanguageDialog({ title, value, onPick, onClose }: LanguageDialog
 
   return (
     <DialogFrame
+      closesOutside
       title={title}
       onDismiss={onClose}
       actions={

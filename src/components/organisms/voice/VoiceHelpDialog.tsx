@@ -17,6 +17,7 @@ export function VoiceHelpDialog({ onClose }: VoiceHelpDialogProps) {
   });
   return (
     <DialogFrame
+      closesOutside
       title={t('voice.installTitle')}
       onDismiss={onClose}
       actions={
