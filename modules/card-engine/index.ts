@@ -90,5 +90,5 @@ export type { Reason } from './validation/clashes';
 export { findConflicts, type Conflict } from './validation/conflicts';
 export { contentSchema, customNameSchema, type Problem } from './validation/contentSchema';
 export { allergensOffered, foodsOffered } from './validation/nearWords';
+export { isPlainFood } from './validation/plainFood';
 export { savableSchema } from './validation/savableSchema';
-export { isUnchecked } from './validation/unchecked';

@@ -16,7 +16,13 @@ export type Allergen = Entry & {
   examples?: string[];
 };
 
-export type Food = Entry & { category: FoodCategory; contains?: string[]; mayContain?: string[] };
+export type Food = Entry & {
+  category: FoodCategory;
+  /** One ingredient as it grows or is caught. No dish, sauce, processed food or group is plain. */
+  plain?: true;
+  contains?: string[];
+  mayContain?: string[];
+};
 
 export const CUSTOM_ALLERGEN_ICON = 'custom_allergen';
 export const CUSTOM_FOOD_ICON = 'custom_food';

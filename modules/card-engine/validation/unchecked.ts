@@ -4,7 +4,7 @@ import type { AllergenChoice, FoodChoice } from '../model/card';
 import { readAllergen, readFood } from './readings';
 
 /** Whether the library cannot say all that a food may hold, so that no conflict proves nothing. */
-export function isUnchecked(food: FoodChoice): boolean {
+function isUnchecked(food: FoodChoice): boolean {
   return food.foodCode === null ? readFood(food).isPartial : !isKnown(food.foodCode);
 }
 

@@ -2,7 +2,7 @@ import { View } from 'react-native';
 import { Hint } from '@components/atomic/Hint';
 import { ChoiceHeader } from '@components/molecules/ChoiceHeader';
 import { Notice } from '@components/molecules/Notice';
-import { choiceIcon, choiceKey, isKnown, isUnchecked, type FoodChoice } from '@engine';
+import { choiceIcon, choiceKey, isKnown, isPlainFood, type FoodChoice } from '@engine';
 import { useNames } from '@hooks/cards/useNames';
 import { useText } from '@translations/text';
 import type { ListEdits } from './choiceList';
@@ -32,7 +32,7 @@ export function FoodField({
         onRemove={() => edits.remove(choiceKey(food))}
       />
       {conflictText && <Notice tone={isBlocked ? 'error' : 'caution'} text={conflictText} />}
-      {!isBlocked && isUnchecked(food) && <Hint>{t('editor.unchecked')}</Hint>}
+      {!isBlocked && !isPlainFood(food) && <Hint>{t('editor.unchecked')}</Hint>}
     </View>
   );
 }
