@@ -2,7 +2,7 @@
 export { composeCard } from './composition/composeCard';
 export type * from './composition/composed';
 export { composeEmergency } from './composition/composeEmergency';
-export { composeFamily, mergeCards } from './composition/composeFamily';
+export { composeFamily } from './composition/composeFamily';
 export { forbiddenTerms, withMembersLast } from './composition/forbidden';
 export { inCardOrder } from './composition/order';
 export { isolate, lineText, plainText } from './composition/plainText';
@@ -15,8 +15,10 @@ export type { PhraseKey, Script } from './library/locale';
 export { membersOf, oftenMeantWith } from './library/relations';
 export * from './model/card';
 export * from './model/choices';
+export { withCopies } from './model/conflictCopies';
 export * from './model/edits';
 export { groupByHolder, personKey } from './model/holders';
+export { mergeCards } from './model/mergeCards';
 export { characterCount, cleanLine, cleanParagraphs, nameKey } from './model/text';
 export {
   CARD_CSS,

@@ -1,27 +1,11 @@
 import type { CardContent } from '../model/card';
-import { mergeAllergens, spellingKey } from '../model/choices';
 import { groupByHolder } from '../model/holders';
+import { mergeCards } from '../model/mergeCards';
 import { composeCard } from './composeCard';
 import type { ComposedCard, Section } from './composed';
 import { bySeverity } from './order';
 import * as parts from './sections';
 import { section, Writer } from './writer';
-
-/** Cards as one: every allergen and note that any has, and only the foods that all of them list. */
-export function mergeCards(cards: [CardContent, ...CardContent[]]): CardContent {
-  const [first] = cards;
-  const lists = cards.map(card => new Set(card.safeFoods.map(spellingKey)));
-  return {
-    ...first,
-    note: [...new Set(cards.map(card => card.note))].filter(Boolean).join('\n'),
-    carriesInjector: cards.some(card => card.carriesInjector),
-    allergens: mergeAllergens(
-      cards.flatMap(card => card.allergens),
-      spellingKey
-    ),
-    safeFoods: first.safeFoods.filter(food => lists.every(list => list.has(spellingKey(food)))),
-  };
-}
 
 function member(write: Writer, person: CardContent): Section[] {
   const avoided = bySeverity(person.allergens).map(({ severity, allergens }) => {

@@ -1,9 +1,17 @@
 import { useShallow } from 'zustand/react/shallow';
 import type { Card, SyncState } from '@engine';
 import { useCardStore } from '@stores/cards';
+import { useSessionStore } from '@stores/session';
+import { isReadOnly } from '@sync/access';
 
 export function useAllCards(): Card[] {
   return useCardStore(store => store.cards);
+}
+
+/** The cards that may be changed now: all but another account's. */
+export function useOwnCards(): Card[] {
+  const userId = useSessionStore(store => store.session?.userId ?? null);
+  return useCardStore(useShallow(store => store.cards.filter(card => !isReadOnly(card, userId))));
 }
 
 /** Those of these cards that still exist: a sync can delete one while it is open. */
