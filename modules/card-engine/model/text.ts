@@ -28,6 +28,14 @@ export function characterCount(text: string): number {
   return Array.from(text).length;
 }
 
+// Arabic-Indic, Persian and Thai digits. Each set starts at a multiple of 16.
+const OTHER_DIGITS = /[\u0660-\u0669\u06f0-\u06f9\u0e50-\u0e59]/g;
+
+/** Writes the digits of other scripts as 0 to 9. */
+export function foldDigits(text: string): string {
+  return text.replace(OTHER_DIGITS, digit => String(digit.charCodeAt(0) % 16));
+}
+
 const PLAIN_ASCII = /^[a-z0-9 ]*$/;
 // Latin accents, Arabic vowel marks and the apostrophe. Thai and kana marks change the word.
 const IGNORED = /[\u0300-\u036f\u0640\u064b-\u065f\u0670\u200c\u200d\ufe0f'’ʼ`]/g;
@@ -51,7 +59,7 @@ const KATAKANA_TO_HIRAGANA = 0x60;
 export function fold(text: string): string {
   const lower = text.toLowerCase();
   if (PLAIN_ASCII.test(lower)) return lower.replace(/ +/g, ' ').trim();
-  return lower
+  return foldDigits(lower)
     .replace(INVISIBLE, '')
     .replace(/´/g, '')
     .normalize('NFKD')
@@ -60,7 +68,6 @@ export function fold(text: string): string {
     .normalize('NFC')
     .replace(/[ßœæøıةىیک]|เเ/g, letter => LOOK_ALIKES[letter] ?? letter)
     .replace(/[ァ-ヶ]/g, kana => String.fromCharCode(kana.charCodeAt(0) - KATAKANA_TO_HIRAGANA))
-    .replace(/[٠-٩۰-۹๐-๙]/g, digit => String(digit.charCodeAt(0) % 16))
     .replace(PUNCTUATION, ' ')
     .trim();
 }

@@ -1,16 +1,12 @@
 import { z } from 'zod';
-import { cleanLine } from '../model/text';
+import { cleanLine, foldDigits } from '../model/text';
 import { refusedAs } from './errors';
 import { CODE_LIMITS } from './limits';
 
-// Arabic-Indic, Persian and Thai digits. Each set starts at a multiple of 16.
-const OTHER_DIGITS = /[\u0660-\u0669\u06f0-\u06f9\u0e50-\u0e59]/g;
 const MAX_EMAIL = 254;
 
 function plainForm(typed: string): string {
-  return cleanLine(typed.normalize('NFKC')).replace(OTHER_DIGITS, digit =>
-    String(digit.charCodeAt(0) % 16)
-  );
+  return foldDigits(cleanLine(typed.normalize('NFKC')));
 }
 
 /** One form for every way of typing an address: case, outer spaces, width, digits. */
