@@ -1,4 +1,10 @@
-import { allergensByCode, foodsByCode, type Allergen, type Food } from '../library/catalogue';
+import {
+  allergensByCode,
+  foodsByCode,
+  type Allergen,
+  type Entry,
+  type Food,
+} from '../library/catalogue';
 import { languages, localeOf, matchLanguage, type Language } from '../library/languages';
 import { ingredientsOf } from '../library/relations';
 import { LIMITS } from '../model/card';
@@ -48,7 +54,22 @@ function mended(key: string): string[] {
   });
 }
 
-function search<T>(typed: string, tag: string, pick: (code: string) => T[]): T[] {
+/** A search result. One that was found only by allowing a typo is a guess. */
+type Found<T> = T & { isGuess?: true };
+
+/** Not a spread, which would run the getter of `names` and so load every language. */
+function asGuess<T extends Entry>(entry: T): Found<T> {
+  return Object.defineProperties(
+    { isGuess: true },
+    Object.getOwnPropertyDescriptors(entry)
+  ) as Found<T>;
+}
+
+function search<T extends Entry>(
+  typed: string,
+  tag: string,
+  pick: (code: string) => T[]
+): Found<T>[] {
   // Outside Europe, labels give an additive's number without the E.
   const query = fold(typed.slice(0, 2 * LIMITS.customName)).replace(/^(?:ins ?)?(?=\d{3,4}$)/, 'e');
   if (!query) return [];
@@ -88,20 +109,20 @@ function search<T>(typed: string, tag: string, pick: (code: string) => T[]): T[]
   // A word that the library knows is no typo, even if this list has nothing for it.
   for (const step of named.length > 0 ? [plain] : [plain, ...guesses]) {
     const found = [...new Set([...new Set(step())].flatMap(pick))];
-    if (found.length > 0) return found;
+    if (found.length > 0) return step === plain ? found : found.map(asGuess);
   }
   return [];
 }
 
 /** Allergens, best first. A food that is no allergen finds what it is made of: tofu finds soy. */
-export function searchAllergens(query: string, lang: string): Allergen[] {
+export function searchAllergens(query: string, lang: string): Found<Allergen>[] {
   return search(query, lang, code => {
     const codes = allergensByCode.has(code) ? [code] : [...ingredientsOf(code).certain];
     return codes.flatMap(each => allergensByCode.get(each) ?? []);
   });
 }
 
-export function searchFoods(query: string, lang: string): Food[] {
+export function searchFoods(query: string, lang: string): Found<Food>[] {
   return search(query, lang, code => [foodsByCode.get(code) ?? []].flat());
 }
 

@@ -71,7 +71,7 @@ export function wordingsHolding(parts: readonly string[], lang: Language): Wordi
     }
   }
   const wordings = wordingsOf(lang);
-  return [...Uint32Array.from(places).sort()].map(place => wordings[place] as Wording);
+  return [...places].sort((a, b) => a - b).map(place => wordings[place] as Wording);
 }
 
 /** The languages whose script this folded text uses, so that the others need no index. */
