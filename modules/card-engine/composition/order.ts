@@ -1,6 +1,7 @@
 import { allergens } from '../library/catalogue';
 import { SEVERITIES, type AllergenChoice } from '../model/card';
 import { severityOf } from '../model/choices';
+import { withGroupSeverities } from '../model/coverage';
 
 const PLACES = new Map(allergens.map(({ code }, place) => [code, place]));
 
@@ -14,7 +15,7 @@ export function inCardOrder<T extends AllergenChoice>(choices: readonly T[]): T[
 
 /** The severities that occur, worst first, each with its allergens in card order. */
 export function bySeverity(choices: readonly AllergenChoice[]) {
-  const ordered = inCardOrder(choices);
+  const ordered = inCardOrder(withGroupSeverities(choices));
   return SEVERITIES.map(severity => ({
     severity,
     allergens: ordered.filter(choice => severityOf(choice) === severity),

@@ -1,9 +1,15 @@
 import { LIMITS, type AllergenChoice, type CardContent, type FoodChoice } from '../model/card';
-import { choiceKey, mergeAllergens, severityOf } from '../model/choices';
+import { choiceKey, mergeAllergens } from '../model/choices';
+import { groupsOver, isRatedAlike, ratedAs, withGroupSeverities } from '../model/coverage';
 import { contentOf } from '../model/edits';
 import { findConflicts } from './conflicts';
 
 export type Addition = { content: Required<CardContent>; removedFoods: FoodChoice[] };
+
+/** The listed foods that the card's allergens rule out. */
+export function blockedFoods(card: Pick<CardContent, 'allergens' | 'safeFoods'>): FoodChoice[] {
+  return findConflicts(card).flatMap(({ kind, food }) => (kind === 'blocked' ? food : []));
+}
 
 /** The card with more allergens, and without the safe foods that they block. Null if it is full. */
 export function withAllergens(
@@ -11,20 +17,26 @@ export function withAllergens(
   added: readonly AllergenChoice[]
 ): Addition | null {
   const content = contentOf(card);
-  const allergens = mergeAllergens([...content.allergens, ...added]);
+  const allergens = withGroupSeverities(mergeAllergens([...content.allergens, ...added]));
   if (allergens.length > LIMITS.allergens) return null;
-  const removedFoods = findConflicts({ allergens, safeFoods: content.safeFoods })
-    .filter(({ kind }) => kind === 'blocked')
-    .map(({ food }) => food);
+  const removedFoods = blockedFoods({ allergens, safeFoods: content.safeFoods });
   const safeFoods = content.safeFoods.filter(food => !removedFoods.includes(food));
   return { content: { ...content, allergens, safeFoods }, removedFoods };
 }
 
-/** Those of `others` that the card lacks, or holds at a lower severity or without their flag. */
-export function understatedBy(card: CardContent, others: readonly AllergenChoice[]) {
-  const held = new Map(card.allergens.map(allergen => [choiceKey(allergen), allergen]));
-  return mergeAllergens([...card.allergens, ...others]).filter(merged => {
-    const own = held.get(choiceKey(merged));
-    return !own || severityOf(own) !== merged.severity || own.crossContact !== merged.crossContact;
+/**
+ * Those of `others` that the card lacks, or holds at a lower severity or without their flag. A group
+ * on the card speaks for its members.
+ */
+export function understatedBy(
+  { allergens }: Pick<CardContent, 'allergens'>,
+  others: readonly AllergenChoice[]
+) {
+  const held = new Map(allergens.map(allergen => [choiceKey(allergen), allergen]));
+  return mergeAllergens(others).flatMap(other => {
+    const own = held.get(choiceKey(other));
+    const stated = [...(own ? [own] : []), ...groupsOver(other, allergens)];
+    const needed = ratedAs(own ?? other, [...stated, other]);
+    return stated.length > 0 && isRatedAlike(ratedAs(other, stated), needed) ? [] : needed;
   });
 }

@@ -1,11 +1,14 @@
-import { findConflicts } from './conflicts';
+import { withGroupSeverities } from '../model/coverage';
+import { blockedFoods } from './additions';
 import { contentSchema, type Problem } from './contentSchema';
 
 /**
- * What the editor may save: valid content in which no safe food is blocked. The server leaves this
- * check out, because a device's library may be older or newer than its own.
+ * What the editor may save: valid content with no blocked food, and no member milder than its group.
+ * The server leaves these rules out, because a device's library may be older or newer than its own.
  */
-export const savableSchema = contentSchema.refine(
-  content => findConflicts(content).every(({ kind }) => kind !== 'blocked'),
-  { error: 'conflict' satisfies Problem, path: ['safeFoods'] }
-);
+export const savableSchema = contentSchema
+  .overwrite(content => ({ ...content, allergens: withGroupSeverities(content.allergens) }))
+  .refine(content => blockedFoods(content).length === 0, {
+    error: 'conflict' satisfies Problem,
+    path: ['safeFoods'],
+  });

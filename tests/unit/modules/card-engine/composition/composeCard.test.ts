@@ -2,6 +2,8 @@ import fc from 'fast-check';
 import {
   allergens,
   composeCard,
+  groupsOver,
+  highestSeverity,
   forbiddenTerms,
   languages,
   lineText,
@@ -241,9 +243,9 @@ test('every allergen, typed name and note is shown and spoken, in any language',
   fc.assert(
     fc.property(anyCard(), anyLanguage, anyLanguage, (card, lang, ownerLang) => {
       const composed = composeCard(card, lang, ownerLang);
-      for (const { allergenCode, customName, severity } of card.allergens) {
-        const level =
-          allergenCode === 'coeliac' && severity === 'intolerance' ? 'allergy' : severity;
+      for (const each of card.allergens) {
+        const { allergenCode, customName } = each;
+        const level = highestSeverity([each, ...groupsOver(each, card.allergens)]);
         const block = composed.sections.find(section => section.severity === level);
         expect(lineText(block.lines[1], composed)).toContain(
           customName ?? nameOf(allergenCode, lang)

@@ -92,7 +92,9 @@ describe('withAllergens', () => {
   test('refuses a new allergen on a full card, but takes one that it holds', () => {
     const full = fullestCard();
     expect(withAllergens(full, [customAllergen('lychee')])).toBeNull();
-    expect(withAllergens(full, [full.allergens[0]]).content.allergens).toEqual(full.allergens);
+    expect(withAllergens(full, [full.allergens[0]]).content.allergens).toEqual(
+      savableSchema.parse(full).allergens
+    );
   });
 });
 
