@@ -17,6 +17,16 @@ export type TouchableProps = {
 
 const RIPPLE = { color: '#80808040', foreground: true };
 
+/** In a browser a checkbox answers Space, which react-native-web gives only to buttons. */
+function spaceKey(onPress: () => void) {
+  const onKeyDown = (event: KeyboardEvent) => {
+    if (event.key !== ' ') return;
+    event.preventDefault();
+    if (!event.repeat) onPress();
+  };
+  return Platform.OS === 'web' ? { onKeyDown } : null;
+}
+
 /** Every control: a name, a role, a state, feedback when pressed, and room for a thumb. */
 export function Touchable(props: TouchableProps) {
   const {
@@ -31,6 +41,7 @@ export function Touchable(props: TouchableProps) {
   } = props;
   return (
     <Pressable
+      {...(role !== 'button' && !isDisabled && spaceKey(onPress))}
       android_ripple={RIPPLE}
       role={role}
       aria-label={label}
