@@ -2,9 +2,11 @@ import * as Speech from 'expo-speech';
 import { Platform } from 'react-native';
 import { localeOf, type Language, type Utterance } from '@engine';
 import { logFailure } from './log';
-import { chooseVoice, type DeviceVoice } from './voiceChoice';
+import { rankVoices, type DeviceVoice } from './voiceChoice';
 
 const START_WITHIN_MS = 6000;
+/** A listener waits no longer than this for a voice that works. */
+const TRY_VOICES_MS = 2 * START_WITHIN_MS;
 const MS_PER_CHARACTER = 600;
 
 export type Outcome = 'done' | 'stopped' | 'failed' | 'noVoice';
@@ -64,25 +66,39 @@ function say(text: string, lang: Language, voice: DeviceVoice, { rate, signal }:
   });
 }
 
+/**
+ * Android also lists voices that are not downloaded, so a failure moves on to the next. Voices that
+ * fail are taken out of `voices`, and the following sentence does not wait for them again.
+ */
+async function sayWithAny(text: string, lang: Language, voices: DeviceVoice[], reading: Reading) {
+  const deadline = Date.now() + TRY_VOICES_MS;
+  while (voices[0] && Date.now() < deadline) {
+    if (reading.signal.aborted) return 'stopped';
+    const outcome = await say(text, lang, voices[0], reading);
+    if (outcome !== 'failed') return outcome;
+    voices.shift();
+  }
+  return 'failed';
+}
+
 /** Speaks a sentence at a time, each with a voice of its own language or not at all. */
 export async function readAloud(reading: Reading): Promise<Outcome> {
   const { script, voices, signal } = reading;
   const langs = { reader: reading.lang, owner: reading.ownerLang };
-  const chosen = {
-    reader: chooseVoice(voices, langs.reader),
-    owner: chooseVoice(voices, langs.owner),
+  const ranked = {
+    reader: rankVoices(voices, langs.reader),
+    owner: rankVoices(voices, langs.owner),
   };
-  if (!chosen.reader) return 'noVoice';
+  if (ranked.reader.length === 0) return 'noVoice';
   if (!signal.aborted) await silence();
 
   for (const { lineId, text, voice: whose } of script) {
-    const voice = chosen[whose];
     if (signal.aborted) return 'stopped';
-    if (!voice) continue;
+    if (ranked[whose].length === 0) continue;
     reading.onLine(lineId);
-    const outcome = await say(text, langs[whose], voice, reading);
+    const outcome = await sayWithAny(text, langs[whose], ranked[whose], reading);
     // A broken owner's voice must not keep staff from hearing the rest.
-    if (outcome === 'failed' && whose === 'owner') chosen.owner = null;
+    if (outcome === 'failed' && whose === 'owner') ranked.owner = [];
     else if (outcome !== 'done') return outcome;
   }
   return 'done';

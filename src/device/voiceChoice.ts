@@ -34,8 +34,8 @@ function isUsable({ identifier, name, localService }: DeviceVoice): boolean {
   return localService !== false && !/-network$/i.test(identifier) && !NOVELTY.test(name);
 }
 
-/** The best voice that speaks this language with no network. Never one of another language. */
-export function chooseVoice(voices: readonly DeviceVoice[], lang: Language): DeviceVoice | null {
+/** The voices that speak this language with no network, best first. Never one of another. */
+export function rankVoices(voices: readonly DeviceVoice[], lang: Language): DeviceVoice[] {
   const [language = '', region = ''] = subtags(localeOf(lang).voiceLocale);
   const merit = (voice: DeviceVoice) =>
     (/-local$/i.test(voice.identifier) ? 8 : 0) +
@@ -43,5 +43,9 @@ export function chooseVoice(voices: readonly DeviceVoice[], lang: Language): Dev
     (subtags(voice.language).includes(region) ? 2 : 0) +
     (voice.quality === 'Enhanced' ? 1 : 0);
   const candidates = voices.filter(voice => speaks(voice, language) && isUsable(voice));
-  return candidates.sort((a, b) => merit(b) - merit(a))[0] ?? null;
+  return candidates.sort((a, b) => merit(b) - merit(a));
+}
+
+export function chooseVoice(voices: readonly DeviceVoice[], lang: Language): DeviceVoice | null {
+  return rankVoices(voices, lang)[0] ?? null;
 }

@@ -94,6 +94,27 @@ describe('reading aloud', () => {
     expect(engine.stops).toBe(2);
   });
 
+  test.each([
+    ['reports an error', ({ onError }) => onError(new Error())],
+    ['stays silent', () => {}],
+  ])('a listed voice that %s gives way to the next of its language', async (_, fault) => {
+    const { perform } = engine;
+    engine.perform = options => (options.voice === 'absent-local' ? fault : perform)(options);
+    const voices = [voice('ja-JP', 'absent-local'), voice('ja-JP', 'installed'), voice('en-US')];
+    expect(await finished(start(voices).outcome)).toBe('done');
+    const [first, ...rest] = engine.spoken;
+    expect(first.voice).toBe('absent-local');
+    expect(rest.map(({ text }) => text)).toEqual(script.map(({ text }) => text));
+    expect(rest[0].voice).toBe('installed');
+  });
+
+  test('a silent engine with many voices is given up on after two', async () => {
+    engine.perform = () => {};
+    const voices = ['a', 'b', 'c', 'd'].map(name => voice('ja-JP', name));
+    expect(await finished(start(voices).outcome)).toBe('failed');
+    expect(engine.spoken).toHaveLength(2);
+  });
+
   test("a broken owner's voice does not cut the card short", async () => {
     const { perform } = engine;
     engine.perform = options =>
