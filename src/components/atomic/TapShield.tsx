@@ -1,5 +1,6 @@
 import { StyleSheet, View, type GestureResponderEvent } from 'react-native';
 import { create } from 'zustand';
+import { blockStyle } from '@styles/writing';
 
 const DOUBLE_TAP_MS = 550;
 /** How far a finger drifts between two taps. Less than the distance between two controls. */
@@ -45,15 +46,21 @@ export function TapShield() {
   const spot = useLastTap();
   if (!spot) return null;
   return (
-    <View
-      aria-hidden
-      testID='tap-shield'
-      collapsable={false}
-      style={[styles.shield, { left: spot.x - RADIUS, top: spot.y - RADIUS }]}
-    />
+    <View aria-hidden style={[StyleSheet.absoluteFill, styles.window, LEFT_TO_RIGHT]}>
+      <View
+        testID='tap-shield'
+        collapsable={false}
+        style={[styles.shield, { left: spot.x - RADIUS, top: spot.y - RADIUS }]}
+      />
+    </View>
   );
 }
 
+/** A dialog inherits its opener's direction, and right to left Android takes `left` for `right`. */
+const LEFT_TO_RIGHT = blockStyle({ lang: 'en', direction: 'ltr' });
+
 const styles = StyleSheet.create({
+  // A shield at the edge must not widen the page.
+  window: { overflow: 'hidden', pointerEvents: 'box-none' },
   shield: { position: 'absolute', width: 2 * RADIUS, height: 2 * RADIUS },
 });
