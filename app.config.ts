@@ -38,6 +38,8 @@ const config: ExpoConfig = {
   plugins: [
     'expo-sqlite',
     'expo-font',
+    // Built with the iOS 27 SDK, an app without the scene life cycle crashes at launch.
+    ['expo-build-properties', { ios: { enableSceneSupport: true } }],
     // The app mirrors itself by the owner's language, which need not be the phone's.
     ['expo-localization', { supportedLocales, supportsRTL: false }],
     ['expo-secure-store', { configureAndroidBackup: false, faceIDPermission: false }],
@@ -51,6 +53,7 @@ const config: ExpoConfig = {
       },
     ],
     './scripts/androidBackup.js',
+    './scripts/androidTextWidth.js',
   ],
   experiments: { reactCompiler: true },
 };

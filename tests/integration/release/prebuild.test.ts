@@ -23,6 +23,7 @@ beforeAll(() => {
     'app.config.ts',
     'package.json',
     'scripts/androidBackup.js',
+    'scripts/androidTextWidth.js',
     'src/assets/brand',
     'modules/card-engine/library/locales',
   ]) {
@@ -63,6 +64,18 @@ test("Android asks only for the network, counting what the libraries' manifests 
 test('iOS asks for no permission', () => {
   expect(plist()).toContain('CFBundleIdentifier');
   expect(plist().match(/NS\w+UsageDescription/g)).toBeNull();
+});
+
+test('iOS starts through the scene life cycle, which its SDK 27 demands', () => {
+  expect(plist()).toMatch(/UIApplicationSceneManifest[^]*UISceneDelegateClassName/);
+});
+
+test('Android wraps text by the widths that React Native measures', () => {
+  const styles = read('android/app/src/main/res/values/styles.xml');
+  const style = name => styles.match(new RegExp(`<style name="${name}"[^]*?</style>`))[0];
+  const [, textStyle] = style('AppTheme').match(/"android:textViewStyle">@style\/(\w+)</);
+  expect(style(textStyle)).toMatch(/"android:useBoundsForWidth"[^>]*>false</);
+  expect(styles).toMatch(/^<resources xmlns:tools=/m);
 });
 
 test('Android backs up the database and nothing else', () => {
