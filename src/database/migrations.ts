@@ -56,4 +56,11 @@ export const MIGRATIONS: readonly string[] = [
   );
   CREATE TABLE sync_cursors (ownerId TEXT PRIMARY KEY, lastSyncAt TEXT NOT NULL);
   `,
+  `
+  CREATE TABLE accepted_gaps (
+    cardId TEXT NOT NULL REFERENCES cards (id) ON DELETE CASCADE,
+    gap TEXT NOT NULL,
+    PRIMARY KEY (cardId, gap)
+  );
+  `,
 ];

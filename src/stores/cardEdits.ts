@@ -1,4 +1,4 @@
-import type { AllergenChoice, Card, CardContent } from '@engine';
+import type { Card, CardContent, Needs } from '@engine';
 import * as edits from '@sync/edits';
 import { currentSession } from './session';
 import { storage } from './storage';
@@ -16,8 +16,7 @@ export const cardEdits = {
     thenSync(edits.addCard(storage(), content, currentSession()?.userId ?? null)),
   save: (opened: Card, content: CardContent) =>
     thenSync(edits.saveCard(storage(), opened, content)),
-  addAllergens: (added: Record<string, AllergenChoice[]>) =>
-    thenSync(edits.addAllergens(storage(), added)),
+  addNeeds: (added: Record<string, Needs>) => thenSync(edits.addNeeds(storage(), added)),
   keepCopy: (id: string) => thenSync(edits.keepCopy(storage(), id)),
   remove: (id: string) => thenSync(edits.removeCard(storage(), id)),
 };

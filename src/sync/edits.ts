@@ -5,10 +5,10 @@ import {
   markDeleted,
   reviseCard,
   withAllergens,
-  type AllergenChoice,
   type Card,
   type CardContent,
   type EditContext,
+  type Needs,
 } from '@engine';
 
 /** One device's cards, with its clock and its random ids. */
@@ -48,15 +48,14 @@ export function saveCard({ cards, context }: CardWorkspace, opened: Card, conten
   });
 }
 
-/** Adds allergens to cards, given by card id. A card that has no room is left as it is. */
-export function addAllergens(
-  { cards, context }: CardWorkspace,
-  added: Record<string, AllergenChoice[]>
-) {
+/** Adds allergens and the auto-injector to cards, given by id. A full card gains no allergen. */
+export function addNeeds({ cards, context }: CardWorkspace, added: Record<string, Needs>) {
   return cards.change(async table => {
-    const revised = (await findLive(table, Object.keys(added))).flatMap(card => {
-      const addition = withAllergens(card, added[card.id] ?? []);
-      return addition ? reviseCard(card, addition.content, context()) : [];
+    const revised = (await findLive(table, Object.keys(added))).map(card => {
+      const { allergens = [], carriesInjector = false } = added[card.id] ?? {};
+      const content = withAllergens(card, allergens)?.content ?? card;
+      const injector = { carriesInjector: card.carriesInjector || carriesInjector };
+      return reviseCard(card, { ...content, ...injector }, context());
     });
     await table.put(revised);
   });

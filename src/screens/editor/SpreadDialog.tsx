@@ -34,7 +34,7 @@ export function SpreadDialog({ holderName, added, others, onDone }: SpreadDialog
   const full = plans.filter(({ result }) => !result).map(({ card }) => titleOf(card));
   const spread = () =>
     cardEdits
-      .addAllergens(Object.fromEntries(plans.map(plan => [plan.card.id, plan.lacking])))
+      .addNeeds(Object.fromEntries(plans.map(plan => [plan.card.id, { allergens: plan.lacking }])))
       .then(onDone);
 
   return (

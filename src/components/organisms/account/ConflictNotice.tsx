@@ -53,7 +53,7 @@ export function ConflictNotice({ card }: ConflictNoticeProps) {
             <ActionButton
               tone='plain'
               label={t('account.conflict.add')}
-              onPress={() => run(() => cardEdits.addAllergens({ [card.id]: lacking }))}
+              onPress={() => run(() => cardEdits.addNeeds({ [card.id]: { allergens: lacking } }))}
             />
           )}
         </Notice>

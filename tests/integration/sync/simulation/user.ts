@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { addLinkRequest } from '@database/syncRows';
 import { contentOf } from '@engine';
-import { addAllergens, addCard, keepCopy, removeCard, saveCard } from '@sync/edits';
+import { addNeeds, addCard, keepCopy, removeCard, saveCard } from '@sync/edits';
 import { mergeInto, releaseFrom } from '@sync/ownership';
 import { customAllergen, mia } from '../../../helpers/cards';
 
@@ -63,7 +63,7 @@ export function userOf(device, world) {
       const added = [customAllergen(chance.id())];
       ledger.superseded(homeOf(card), card);
       ledger.saved(homeOf(card), { ...card, allergens: [...card.allergens, ...added] });
-      return edit(card, desk => addAllergens(desk, { [card.id]: added }));
+      return edit(card, desk => addNeeds(desk, { [card.id]: { allergens: added } }));
     }),
     keepCopy: on(
       card => card.conflictOf,
