@@ -4,7 +4,7 @@ module.exports = api => {
   return {
     presets: ['babel-preset-expo'],
     plugins: [
-      ...(isProduction ? ['react-native-paper/babel', './scripts/build/directImports.js'] : []),
+      ...(isProduction ? ['react-native-paper/babel'] : []),
       ...(isTest ? ['@babel/plugin-transform-dynamic-import'] : []),
     ],
   };

@@ -42,7 +42,10 @@ const ZONES = [
   zone('./server', './src', 'The app and the server share only the modules.'),
   zone('./modules', ['./src', './server'], 'A module stands alone.'),
   ...['card-engine', 'food-icons'].map(name =>
-    zone(['./src', './server', './scripts'], `./modules/${name}`, 'Use the index.', ['./index.ts'])
+    zone(['./src', './server', './scripts'], `./modules/${name}`, 'Use the index.', [
+      './index.ts',
+      './schemas.ts',
+    ])
   ),
 ];
 
@@ -112,6 +115,20 @@ module.exports = defineConfig([
       'no-console': 'error',
       'no-restricted-properties': ['error', ...NOT_IN_HERMES],
       'no-restricted-globals': ['error', ...HERMES_GLOBALS],
+    },
+  },
+  {
+    files: ['src/**/*.{ts,tsx}'],
+    ignores: ['src/api/inMemory.ts'],
+    rules: {
+      '@typescript-eslint/no-restricted-imports': [
+        'error',
+        ...['zod', '@engine/schemas', '@hookform/resolvers/zod'].map(name => ({
+          name,
+          allowTypeImports: true,
+          message: "Use `await import('@engine/schemas')`, to keep zod out of the first web load.",
+        })),
+      ],
     },
   },
   {

@@ -1,4 +1,5 @@
 // Named exports load on first use. `export *` loads at launch, so it is kept for the light modules.
+// What needs zod is exported by schemas.ts, and only its types are exported here.
 export { composeCard } from './composition/composeCard';
 export type * from './composition/composed';
 export { composeEmergency } from './composition/composeEmergency';
@@ -33,28 +34,10 @@ export {
 export type { PrintFormat } from './html';
 export {
   CODE_LIMITS,
-  ERROR_STATUS,
   SHARE_TOKEN_LENGTH,
   SYNC_LIMITS,
-  cardParamsSchema,
-  checkPushed,
-  codeSchema,
-  decidePush,
-  emailSchema,
-  errorBodySchema,
   nextStamp,
-  pullAnswerSchema,
   pullPage,
-  pullSchema,
-  pushAnswerSchema,
-  pushSchema,
-  requestCodeAnswerSchema,
-  requestCodeSchema,
-  revokeSchema,
-  shareAnswerSchema,
-  shareTokenSchema,
-  verifyAnswerSchema,
-  verifySchema,
   withLink,
   withLinkRevoked,
 } from './protocol';
@@ -81,7 +64,6 @@ export {
   OFFLINE_PREFIX,
   cameraText,
   composePartial,
-  decodeOfflineCode,
   encodeOfflineCode,
 } from './qr';
 export type { DecodeFailure, DecodedCard, OfflineCode } from './qr';
@@ -91,8 +73,8 @@ export { entriesNamed } from './search/vocabulary';
 export { blockedFoods, understatedBy, withAllergens } from './validation/additions';
 export type { Reason } from './validation/clashes';
 export { findConflicts, type Conflict } from './validation/conflicts';
-export { contentSchema, customNameSchema, type Problem } from './validation/contentSchema';
+export type { Problem } from './validation/contentSchema';
+export { customNameProblem } from './validation/customName';
 export { allergensOffered, foodsOffered } from './validation/nearWords';
 export { isPlainFood } from './validation/plainFood';
-export { savableSchema } from './validation/savableSchema';
 export { gapKeys, gapOf, type Needs } from './validation/gaps';

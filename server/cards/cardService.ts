@@ -1,9 +1,6 @@
 import {
-  checkPushed,
-  decidePush,
   nextStamp,
   pullPage,
-  shareTokenSchema,
   SYNC_LIMITS,
   withLink,
   withLinkRevoked,
@@ -16,6 +13,7 @@ import {
   type ShareAnswer,
   type SharedRecord,
 } from '@engine';
+import { checkPushed, decidePush, shareTokenSchema } from '@engine/schemas';
 import type { LockedCards } from '../database/lockedCards';
 import type { Database } from '../database/database';
 import { Refusal, signedOut } from '../Refusal';

@@ -1,6 +1,6 @@
 import { normalizeIP } from '@fastify/rate-limit';
 import type { FastifyPluginCallbackZod } from 'fastify-type-provider-zod';
-import { requestCodeSchema, verifySchema } from '@engine';
+import { requestCodeSchema, verifySchema } from '@engine/schemas';
 import type { Services } from '../services';
 import { sessionToken } from './session';
 

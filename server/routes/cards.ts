@@ -1,6 +1,7 @@
 import type { FastifyRequest } from 'fastify';
 import type { FastifyPluginCallbackZod } from 'fastify-type-provider-zod';
-import { cardParamsSchema, pullSchema, pushSchema, revokeSchema, SYNC_LIMITS } from '@engine';
+import { SYNC_LIMITS } from '@engine';
+import { cardParamsSchema, pullSchema, pushSchema, revokeSchema } from '@engine/schemas';
 import type { Services } from '../services';
 import { sessionToken } from './session';
 

@@ -1,5 +1,6 @@
 import type { FastifyError, FastifyReply, FastifyRequest, onErrorHookHandler } from 'fastify';
-import { ERROR_STATUS, CODE_LIMITS, SYNC_LIMITS, type ErrorBody } from '@engine';
+import { CODE_LIMITS, SYNC_LIMITS, type ErrorBody } from '@engine';
+import { ERROR_STATUS } from '@engine/schemas';
 import { Refusal } from '../Refusal';
 import { errorKind, type Runtime } from '../runtime';
 

@@ -1,12 +1,7 @@
 import formbody from '@fastify/formbody';
 import type { FastifyError, FastifyInstance } from 'fastify';
-import {
-  decodeOfflineCode,
-  matchLanguage,
-  memoise,
-  type CardContent,
-  type Language,
-} from '@engine';
+import { matchLanguage, memoise, type CardContent, type Language } from '@engine';
+import { decodeOfflineCode } from '@engine/schemas';
 import { errorKind, type Runtime } from '../runtime';
 import { gzipped } from '../viewer/gzip';
 import { PageCache } from '../viewer/pageCache';

@@ -1,53 +1,54 @@
-import { z } from 'zod';
-import {
-  errorBodySchema,
-  pullAnswerSchema,
-  pushAnswerSchema,
-  requestCodeAnswerSchema,
-  shareAnswerSchema,
-  verifyAnswerSchema,
-} from '@engine';
+import type { z } from 'zod';
+import type * as Schemas from '@engine/schemas';
 import { ApiError, type AccountApi, type SyncApi } from './contracts';
 
 const TIMEOUT_MS = 20_000;
 
 type Call = { method: 'get' | 'post' | 'delete'; url: string; data?: object; params?: object };
+type Answer<T> = (schemas: typeof Schemas) => z.ZodType<T>;
 
-async function send<T>(baseURL: string, token: string | null, call: Call, answer: z.ZodType<T>) {
+function asOffline(): never {
+  throw new ApiError('offline');
+}
+
+/** A guest never makes a call, so the web build fetches these only now. That can fail too. */
+export const loadSchemas = () => import('@engine/schemas').catch(asOffline);
+const loadAxios = () => import('axios').catch(asOffline);
+
+async function send<T>(baseURL: string, token: string | null, call: Call, answer: Answer<T>) {
   const headers = token ? { Authorization: `Bearer ${token}` } : {};
-  // A guest never makes a call, so the web build fetches axios only here. That can fail too.
-  const response = await import('axios')
-    .then(({ default: axios }) =>
-      axios.request<unknown>({
-        ...call,
-        baseURL,
-        headers,
-        timeout: TIMEOUT_MS,
-        validateStatus: null,
-      })
-    )
-    .catch(() => {
-      throw new ApiError('offline');
-    });
+  const [schemas, { default: axios }] = await Promise.all([loadSchemas(), loadAxios()]);
+  const response = await axios
+    .request<unknown>({ ...call, baseURL, headers, timeout: TIMEOUT_MS, validateStatus: null })
+    .catch(asOffline);
   // Only our own error body counts: a hotel's sign-in page can answer 200, or even 401.
   if (response.status >= 300) {
-    throw new ApiError(errorBodySchema.safeParse(response.data).data?.error ?? 'offline');
+    throw new ApiError(schemas.errorBodySchema.safeParse(response.data).data?.error ?? 'offline');
   }
-  const parsed = answer.safeParse(response.status === 204 ? undefined : response.data);
+  const parsed = answer(schemas).safeParse(response.status === 204 ? undefined : response.data);
   if (!parsed.success) throw new ApiError('offline');
   return parsed.data;
 }
 
-// Only a 204 passes: an empty page from a hotel must not count as a deleted account.
-const noContent = z.undefined();
+const noContent: Answer<undefined> = schemas => schemas.noContentSchema;
 const post = (url: string, data: object): Call => ({ method: 'post', url, data });
 
 export function httpAccountApi(address: string): AccountApi {
   return {
     requestCode: (email, lang) =>
-      send(address, null, post('/auth/request-code', { email, lang }), requestCodeAnswerSchema),
+      send(
+        address,
+        null,
+        post('/auth/request-code', { email, lang }),
+        schemas => schemas.requestCodeAnswerSchema
+      ),
     verify: (email, code) =>
-      send(address, null, post('/auth/verify', { email, code }), verifyAnswerSchema),
+      send(
+        address,
+        null,
+        post('/auth/verify', { email, code }),
+        schemas => schemas.verifyAnswerSchema
+      ),
     signOut: token => send(address, token, post('/auth/sign-out', {}), noContent),
     deleteAccount: token => send(address, token, { method: 'delete', url: '/account' }, noContent),
   };
@@ -55,15 +56,16 @@ export function httpAccountApi(address: string): AccountApi {
 
 export function httpSyncApi(address: string, token: string): SyncApi {
   const link = async (call: Call) =>
-    (await send(address, token, call, shareAnswerSchema)).shareToken;
+    (await send(address, token, call, schemas => schemas.shareAnswerSchema)).shareToken;
   return {
-    push: cards => send(address, token, post('/sync/push', { cards }), pushAnswerSchema),
+    push: cards =>
+      send(address, token, post('/sync/push', { cards }), schemas => schemas.pushAnswerSchema),
     pull: since =>
       send(
         address,
         token,
         { method: 'get', url: '/sync/pull', params: { since } },
-        pullAnswerSchema
+        schemas => schemas.pullAnswerSchema
       ),
     share: cardId => link(post(`/cards/${cardId}/share`, {})),
     revoke: (cardId, shareToken) => link(post(`/cards/${cardId}/revoke`, { shareToken })),

@@ -1,6 +1,4 @@
 import {
-  checkPushed,
-  decidePush,
   nextStamp,
   pullPage,
   withLink,
@@ -11,6 +9,7 @@ import {
   type PushResult,
   type SharedRecord,
 } from '@engine';
+import { checkPushed, decidePush } from '@engine/schemas';
 import { ApiError, type AccountApi, type Failure, type SyncApi } from './contracts';
 
 // Stand-ins for the server. The app never imports this file.

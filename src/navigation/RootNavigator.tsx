@@ -14,9 +14,14 @@ import { lazyScreen } from './lazyScreen';
 import type { RootRoutes } from './routes';
 import { useStackOptions } from './useStackOptions';
 
-const EditorNavigator = lazyScreen(
-  async () => (await import('@navigation/EditorNavigator')).EditorNavigator
-);
+const EditorNavigator = lazyScreen(async () => {
+  // The form's rules come with it, so that nothing can be typed that could not then be saved.
+  const [editor] = await Promise.all([
+    import('@navigation/EditorNavigator'),
+    import('@engine/schemas'),
+  ]);
+  return editor.EditorNavigator;
+});
 const SettingsScreen = lazyScreen(
   async () => (await import('@screens/SettingsScreen')).SettingsScreen
 );

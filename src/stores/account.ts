@@ -1,7 +1,6 @@
 import { apiAddress } from '@api/address';
 import { ApiError, failureOf, type Failure } from '@api/contracts';
-import { httpAccountApi } from '@api/http';
-import { codeSchema, emailSchema } from '@engine';
+import { httpAccountApi, loadSchemas } from '@api/http';
 import { mergeInto, releaseFrom } from '@sync/ownership';
 import { beginSession, currentSession, endSession } from './session';
 import { changeView, loadShownLanguages, useSettingsStore } from './settings';
@@ -15,21 +14,21 @@ function api() {
 }
 
 /** Typed text in its clean form. What cannot be one is refused here, with no call. */
-function checked(schema: typeof emailSchema | typeof codeSchema, typed: string, failure: Failure) {
-  const { data } = schema.safeParse(typed);
+async function checked(schema: 'emailSchema' | 'codeSchema', typed: string, failure: Failure) {
+  const { data } = (await loadSchemas())[schema].safeParse(typed);
   if (data === undefined) throw new ApiError(failure);
   return data;
 }
 
 export async function requestCode(typedEmail: string) {
-  const email = checked(emailSchema, typedEmail, 'invalidEmail');
+  const email = await checked('emailSchema', typedEmail, 'invalidEmail');
   return { email, ...(await api().requestCode(email, useSettingsStore.getState().ownerLanguage)) };
 }
 
 /** Resolves to the user's id. */
 export async function signIn(typedEmail: string, typedCode: string) {
-  const email = checked(emailSchema, typedEmail, 'invalidEmail');
-  const answer = await api().verify(email, checked(codeSchema, typedCode, 'invalidCode'));
+  const email = await checked('emailSchema', typedEmail, 'invalidEmail');
+  const answer = await api().verify(email, await checked('codeSchema', typedCode, 'invalidCode'));
   await beginSession({ ...answer, email });
   changeView({ wasSignedOut: false });
   return answer.userId;

@@ -1,15 +1,8 @@
-export * from './accounts';
-export {
-  shareTokenSchema,
-  type CardRecord,
-  type LiveRecord,
-  type PulledCard,
-  type PushedCard,
-  type ServerCard,
-} from './cards';
-export { ERROR_STATUS, errorBodySchema, type ErrorBody, type ErrorCode } from './errors';
+// What needs zod is exported by ../schemas.ts instead.
+export type * from './accounts';
+export type * from './cards';
+export type * from './errors';
 export * from './limits';
 export * from './linkRules';
-export * from './pushRules';
 export * from './stamps';
-export * from './sync';
+export type * from './sync';

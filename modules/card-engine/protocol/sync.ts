@@ -42,6 +42,9 @@ export const revokeSchema = z.object({ shareToken: shareTokenSchema.optional() }
 
 export const shareAnswerSchema = z.object({ shareToken: shareTokenSchema });
 
+/** Only a 204 passes: an empty page from a hotel must not count as a deleted account. */
+export const noContentSchema = z.undefined();
+
 export type PushResult = z.infer<typeof pushResultSchema>;
 export type PushAnswer = z.infer<typeof pushAnswerSchema>;
 export type PullAnswer = z.infer<typeof pullAnswerSchema>;

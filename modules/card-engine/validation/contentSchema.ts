@@ -2,6 +2,7 @@ import { z } from 'zod';
 import { LIMITS, RELATIONSHIPS, SEVERITIES, type Choice } from '../model/card';
 import { choiceKey, codeOf, severityOf } from '../model/choices';
 import { characterCount, cleanLine, cleanParagraphs } from '../model/text';
+import { customNameProblem } from './customName';
 
 /** The messages of this schema. The app translates them. */
 export type Problem =
@@ -26,10 +27,12 @@ function typedText(limit: number, tooLong: Problem, clean = cleanLine) {
     .refine(text => characterCount(text) <= limit, says(tooLong));
 }
 
-export const customNameSchema = typedText(LIMITS.customName, 'customTooLong').min(
-  1,
-  says('customRequired')
-);
+const customNameSchema = z
+  .string()
+  .overwrite(cleanLine)
+  .refine(name => !customNameProblem(name), {
+    error: ({ input }) => customNameProblem(String(input)),
+  });
 
 // Any well-formed code passes: a card from a newer version may hold one that is unknown here.
 const code = z

@@ -1,14 +1,7 @@
-import { zodResolver } from '@hookform/resolvers/zod';
+import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import { createContext, use, useState } from 'react';
-import { useForm, useFormState, type UseFormReturn } from 'react-hook-form';
-import {
-  choiceKey,
-  matchLanguage,
-  nameKey,
-  savableSchema,
-  understatedBy,
-  type Card,
-} from '@engine';
+import { useForm, type Resolver, useFormState, type UseFormReturn } from 'react-hook-form';
+import { choiceKey, matchLanguage, nameKey, understatedBy, type Card } from '@engine';
 import { useAllCards } from '@hooks/cards/useCards';
 import { useSetting } from '@hooks/app/useSettings';
 import { useTask } from '@hooks/app/useTask';
@@ -16,6 +9,11 @@ import type { RootRoutes } from '@navigation/routes';
 import { cardEdits } from '@stores/cardEdits';
 import { showIn } from '@stores/settings';
 import { startingValues, type CardForm } from './defaults';
+
+const checkForm: Resolver<CardForm> = async (...form) => {
+  const { savableSchema } = await import('@engine/schemas');
+  return standardSchemaResolver(savableSchema)(...form);
+};
 
 type Editor = {
   form: UseFormReturn<CardForm>;
@@ -64,7 +62,7 @@ export function useEditorSession(
   );
   const form = useForm<CardForm>({
     defaultValues: before,
-    resolver: zodResolver(savableSchema),
+    resolver: checkForm,
     mode: 'onChange',
   });
   const { isDirty } = useFormState({ control: form.control });

@@ -3,7 +3,7 @@ import type { TextInput } from 'react-native';
 import {
   choiceName,
   cleanLine,
-  customNameSchema,
+  customNameProblem,
   nameKey,
   type Choice,
   type Problem,
@@ -44,7 +44,7 @@ export function usePickerSearch({ source, choices, onAdd, onType }: PickerSearch
     setProblem(refusal);
   };
   const add = (code: string | null) => {
-    const fault = code === null && customNameSchema.safeParse(typed).error?.issues[0]?.message;
+    const fault = code === null && customNameProblem(query);
     const refusal = fault || onAdd(code, code === null ? query : null);
     if (refusal) setProblem(refusal);
     else clear();

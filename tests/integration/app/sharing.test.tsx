@@ -1,6 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import QRCode from 'react-native-qrcode-svg';
-import { allergens, decodeOfflineCode } from '@engine';
+import { allergens } from '@engine';
+import { decodeOfflineCode } from '@engine/schemas';
 import { allergen, mia } from '../../helpers/cards';
 import * as app from '../../helpers/phoneApp';
 import { phone } from '../../mocks/phone';

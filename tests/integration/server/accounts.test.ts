@@ -1,4 +1,5 @@
-import { languages, verifyAnswerSchema } from '@engine';
+import { languages } from '@engine';
+import { verifyAnswerSchema } from '@engine/schemas';
 import { signInMail } from '../../../server/mail/signInMail';
 import { startServer } from '../../helpers/server';
 import { newCard } from '../../helpers/serverCards';

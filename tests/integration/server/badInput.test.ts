@@ -1,4 +1,5 @@
-import { errorBodySchema, SYNC_LIMITS } from '@engine';
+import { SYNC_LIMITS } from '@engine';
+import { errorBodySchema } from '@engine/schemas';
 import { startServer } from '../../helpers/server';
 import { newCard, newCards } from '../../helpers/serverCards';
 import { DATABASES } from '../../helpers/serverStorage';

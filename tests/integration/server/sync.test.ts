@@ -1,4 +1,5 @@
-import { contentOf, pullAnswerSchema, pushAnswerSchema, SYNC_LIMITS } from '@engine';
+import { contentOf, SYNC_LIMITS } from '@engine';
+import { pullAnswerSchema, pushAnswerSchema } from '@engine/schemas';
 import { allergen, customAllergen, customFood, food } from '../../helpers/cards';
 import { startServer } from '../../helpers/server';
 import { deleted, edited, newCard, newCards } from '../../helpers/serverCards';

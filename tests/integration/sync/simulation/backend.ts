@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { ApiError } from '@api/contracts';
-import { pullAnswerSchema, pushAnswerSchema } from '@engine';
+import { pullAnswerSchema, pushAnswerSchema } from '@engine/schemas';
 import { openDatabase } from '../../../../server/database/database';
 import { consoleMailer } from '../../../../server/mail/mailer';
 import { Refusal } from '../../../../server/Refusal';

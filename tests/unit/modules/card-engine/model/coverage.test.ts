@@ -6,9 +6,9 @@ import {
   groupByHolder,
   newAllergen,
   ratedAsBefore,
-  savableSchema,
   understatedBy,
 } from '@engine';
+import { savableSchema } from '@engine/schemas';
 import { allergen, customAllergen, mia } from '../../../../helpers/cards';
 
 const severe = code => allergen(code, 'anaphylaxis', true);

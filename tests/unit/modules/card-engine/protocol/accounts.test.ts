@@ -1,4 +1,4 @@
-import { codeSchema, emailSchema } from '@engine';
+import { codeSchema, emailSchema } from '@engine/schemas';
 
 test.each([
   ' Mia7@Example.ORG\n',

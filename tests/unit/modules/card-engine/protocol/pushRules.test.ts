@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import fc from 'fast-check';
-import { checkPushed, contentOf, decidePush } from '@engine';
+import { contentOf } from '@engine';
+import { checkPushed, decidePush } from '@engine/schemas';
 import { deleted, edited, newCard } from '../../../../helpers/serverCards';
 
 /** An account after these pushes, in this order. */

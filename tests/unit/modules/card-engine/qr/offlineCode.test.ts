@@ -3,13 +3,13 @@ import { Base64 } from 'js-base64';
 import {
   allergens,
   composePartial,
-  decodeOfflineCode,
   encodeOfflineCode,
   languages,
   phrase,
   plainText,
   severityOf,
 } from '@engine';
+import { decodeOfflineCode } from '@engine/schemas';
 import {
   allergen,
   anyCard,

@@ -1,14 +1,6 @@
 import fc from 'fast-check';
-import {
-  allergens,
-  composeCard,
-  findConflicts,
-  foods,
-  lineText,
-  nameOf,
-  phrase,
-  savableSchema,
-} from '@engine';
+import { allergens, composeCard, findConflicts, foods, lineText, nameOf, phrase } from '@engine';
+import { savableSchema } from '@engine/schemas';
 import { allergen, anyCard, anyLanguage, food } from '../../../../helpers/cards';
 import { expectedVerdict } from './oracle';
 

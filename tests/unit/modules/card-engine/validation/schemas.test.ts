@@ -1,11 +1,5 @@
-import {
-  allergens,
-  contentSchema,
-  foods,
-  savableSchema,
-  understatedBy,
-  withAllergens,
-} from '@engine';
+import { allergens, foods, understatedBy, withAllergens } from '@engine';
+import { contentSchema, savableSchema } from '@engine/schemas';
 import {
   allergen,
   customAllergen,
