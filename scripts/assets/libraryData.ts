@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { allergens, findConflicts, foods, languages, localeOf, type Script } from '@engine';
 
-type Naming = { name: string; synonyms?: string[]; spoken?: string };
+type Naming = { name: string; spoken?: string };
 type Hiding = Record<string, string[]>;
 
 export type LocaleData = {

@@ -76,7 +76,7 @@ function claimsOfAllergy(phrases: Map<string, string>, locale: LocaleData): stri
     .map(([key]) => `phrase "${key}" is about an intolerance, but holds the word for allergy`);
 }
 
-/** What is wrong with one language's words. Synonyms may be in any script, as people type them. */
+/** What is wrong with one language's words. */
 export function wordProblems(locale: LocaleData, english: LocaleData, codes: string[]): string[] {
   const namings = Object.entries(locale.names);
   const names = new Map(namings.map(([code, { name }]) => [code, name ?? '']));

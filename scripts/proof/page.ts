@@ -6,6 +6,7 @@ import {
   hidingPlaces,
   localeOf,
   nameOf,
+  searchWordsOf,
   SLOT,
   type Entry,
   type Language,
@@ -45,12 +46,14 @@ function partsOf(lang: Language, strings: { english: Strings; own: Strings }): P
       'The name is printed on the card: it must be what a cook calls exactly this food. The voice reads the spoken form, if there is one. Synonyms are only searched, so add any that people type.',
     columns: [...pair, 'Spoken form', 'Synonyms'],
     rows: entries.map(entry => {
-      const { name, spoken, synonyms = [] } = locale.names[entry.code] ?? { name: '' };
-      const also = escapeHtml(english.names[entry.code]?.synonyms?.join(', ') ?? '');
+      const { name, spoken } = locale.names[entry.code] ?? { name: '' };
+      const also = escapeHtml(searchWordsOf(entry.code, 'en').join(', '));
       return [
         icon(entry),
         `${escapeHtml(entry.names.en)}<small>${also}</small>`,
-        ...[name, spoken, synonyms.join(locale.separator)].map(text => own(text)),
+        ...[name, spoken, searchWordsOf(entry.code, lang).join(locale.separator)].map(text =>
+          own(text)
+        ),
       ];
     }),
   });

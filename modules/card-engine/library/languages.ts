@@ -1,6 +1,5 @@
 import type { Locale, Script } from './locale';
 import * as locales from './locales';
-import { memoise } from './memoise';
 
 export type Language = keyof typeof locales;
 export type Direction = 'ltr' | 'rtl';
@@ -16,17 +15,15 @@ export const SCRIPT_LETTERS: Record<Script, RegExp> = {
   Kore: /[\u1100-\u11ff\uac00-\ud7af]/,
 };
 
-/** A language's words. An entry's `synonyms` are all that find it, with its kin and dishes. */
-export const localeOf = memoise((lang: Language): Locale => {
-  const locale: Locale = locales[lang];
-  const names = { ...locale.names };
-  for (const [code, naming] of Object.entries(names)) {
-    const { synonyms = [], kin = [], dishes = [] } = naming;
-    if (kin.length + dishes.length > 0)
-      names[code] = { ...naming, synonyms: [...synonyms, ...kin, ...dishes] };
-  }
-  return { ...locale, names };
-});
+export function localeOf(lang: Language): Locale {
+  return locales[lang];
+}
+
+/** All the words that find an entry, beside its name. */
+export function searchWordsOf(code: string, lang: Language): string[] {
+  const { synonyms = [], kin = [], dishes = [] } = localeOf(lang).searchWords()[code] ?? {};
+  return [...synonyms, ...kin, ...dishes];
+}
 
 export function directionOf(lang: Language): Direction {
   return localeOf(lang).direction === 'rtl' ? 'rtl' : 'ltr';

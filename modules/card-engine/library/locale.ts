@@ -4,14 +4,15 @@ export type PhraseKey = keyof typeof english.templates;
 
 export type Script = 'Latn' | 'Arab' | 'Thai' | 'Hans' | 'Jpan' | 'Kore';
 
-export type Naming = {
-  name: string;
+type Naming = { name: string; spoken?: string };
+
+/** Words that find an entry and are never printed. */
+type SearchWords = {
   synonyms?: string[];
   /** Other species with no entry of their own: haddock under fish, shallot under onion. */
   kin?: string[];
   /** Dishes and products that hold this and more: kabayaki under eel. */
   dishes?: string[];
-  spoken?: string;
 };
 
 /** Everything that the library holds in one language. */
@@ -23,6 +24,8 @@ export type Locale = {
   separator: string;
   templates: Record<PhraseKey, string>;
   names: Record<string, Naming>;
+  /** A function, so that the app reads the file only when typed text needs it. */
+  searchWords: () => Record<string, SearchWords>;
   /** Where this language's cuisines hide an allergen, if not as data/hiding.json says. */
   hiding: Record<string, string[]>;
 };

@@ -1,4 +1,10 @@
-import { languages, localeOf, SCRIPT_LETTERS, type Language } from '../library/languages';
+import {
+  languages,
+  localeOf,
+  SCRIPT_LETTERS,
+  searchWordsOf,
+  type Language,
+} from '../library/languages';
 import { memoise } from '../library/memoise';
 import { fold } from '../model/text';
 import { lettersOf, nameParts, stem, stemKey, typedForms, UNSPACED } from './words';
@@ -21,8 +27,8 @@ export const wordingsOf = memoise((lang: Language) => {
     nameParts(name)
       .slice(1)
       .forEach(part => add(code, part, true));
-  for (const [code, { synonyms = [], spoken }] of namings) {
-    for (const word of synonyms) add(code, word, false);
+  for (const [code, { spoken }] of namings) {
+    for (const word of searchWordsOf(code, lang)) add(code, word, false);
     if (spoken) nameParts(spoken).forEach(word => add(code, word, false));
   }
   return wordings;

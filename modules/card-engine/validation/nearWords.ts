@@ -14,8 +14,8 @@ function keysOf(folded: string, lang: Language): string[] {
 function finder(field: 'kin' | 'dishes') {
   const indexOf = memoise((lang: Language) => {
     const index = new Map<string, string[]>();
-    for (const [code, naming] of Object.entries(localeOf(lang).names)) {
-      const keys = (naming[field] ?? []).flatMap(typedForms).flatMap(form => keysOf(form, lang));
+    for (const [code, words] of Object.entries(localeOf(lang).searchWords())) {
+      const keys = (words[field] ?? []).flatMap(typedForms).flatMap(form => keysOf(form, lang));
       for (const key of new Set(keys)) index.set(key, [...(index.get(key) ?? []), code]);
     }
     return index;

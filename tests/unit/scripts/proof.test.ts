@@ -1,6 +1,6 @@
 import { spawnSync } from 'node:child_process';
 import { readFileSync } from 'node:fs';
-import { allergens, escapeHtml, hidingPlaces, localeOf, nameOf } from '@engine';
+import { allergens, escapeHtml, hidingPlaces, localeOf, nameOf, searchWordsOf } from '@engine';
 import { iconSvg } from '@food-icons';
 import { proofPage } from '../../../scripts/proof/page';
 import { stringsOf } from '../../helpers/strings';
@@ -17,6 +17,7 @@ test('the page holds every word and icon of a language beside the English', () =
   const words = ['ar', 'en'].flatMap(lang => [
     ...Object.keys(templates).map(key => localeOf(lang).templates[key]),
     ...Object.values(localeOf(lang).names).flatMap(naming => Object.values(naming).flat()),
+    ...Object.keys(names).flatMap(code => searchWordsOf(code, lang)),
     ...allergens.map(({ code }) =>
       hidingPlaces(code, 'ar')
         .map(food => nameOf(food, lang))

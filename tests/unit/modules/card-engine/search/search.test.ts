@@ -9,6 +9,7 @@ import {
   searchAllergens,
   searchFoods,
   searchWarmUp,
+  searchWordsOf,
 } from '@engine';
 import { anyLanguage } from '../../../../helpers/cards';
 
@@ -23,18 +24,20 @@ describe.each(languages)('%s', lang => {
     ['food', foods, searchFoods],
   ])('every %s is first for its name, and found by each synonym', (_, entries, search) => {
     const missed = codes(entries).flatMap(code => {
-      const { name, synonyms = [] } = names[code];
+      const { name } = names[code];
       return [
         ...[name].filter(word => search(word, lang)[0]?.code !== code),
-        ...synonyms.filter(word => !codes(search(word, lang)).includes(code)),
+        ...searchWordsOf(code, lang).filter(word => !codes(search(word, lang)).includes(code)),
       ];
     });
     expect(missed).toEqual([]);
   });
 
   test('every name and synonym is known, whatever the language of the owner', () => {
-    const missed = Object.entries(names).flatMap(([code, { name, synonyms = [] }]) =>
-      [name, ...synonyms].filter(word => !entriesNamed(word.toUpperCase()).includes(code))
+    const missed = Object.entries(names).flatMap(([code, { name }]) =>
+      [name, ...searchWordsOf(code, lang)].filter(
+        word => !entriesNamed(word.toUpperCase()).includes(code)
+      )
     );
     expect(missed).toEqual([]);
     expect(allergens.filter(entry => !found(entry.names[lang], 'tr').includes(entry.code))).toEqual(

@@ -41,9 +41,11 @@ describe.each(languages)('%s', lang => {
   });
 
   test('no kin or dish is offered as its food', () => {
-    const wrong = namings.flatMap(([code, { kin = [], dishes = [] }]) => [
-      ...[...kin, ...dishes].filter(word => foodsOffered(word).includes(code)),
-    ]);
+    const wrong = Object.entries(localeOf(lang).searchWords()).flatMap(
+      ([code, { kin = [], dishes = [] }]) => [
+        ...[...kin, ...dishes].filter(word => foodsOffered(word).includes(code)),
+      ]
+    );
     expect(wrong).toEqual([]);
   });
 });
