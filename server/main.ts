@@ -18,10 +18,16 @@ async function main([option]: string[]) {
 
   const settings = parseSettings(process.env);
   const server = await runServer(settings, WEB_DIR);
+  // A slow mail or a stuck query would keep the process alive.
+  const stop = () =>
+    server
+      .close()
+      .catch(fail)
+      .then(() => process.exit());
   // npm and tsx pass a Ctrl-C on, so the same signal can arrive twice.
   let closing: Promise<void> | undefined;
   for (const signal of ['SIGINT', 'SIGTERM']) {
-    process.on(signal, () => void (closing ??= server.close().catch(fail)));
+    process.on(signal, () => void (closing ??= stop()));
   }
   console.log(`Allergy Cards is running at ${server.url}`);
   if (settings.publicUrl) console.log(`Its public address is ${settings.publicUrl}`);

@@ -1,12 +1,12 @@
 import { randomBytes, randomInt, randomUUID } from 'node:crypto';
-import { CODE_LIMITS, SHARE_TOKEN_LENGTH } from '@engine';
+import { SHARE_TOKEN_LENGTH } from '@engine';
 
 /** The clock, chance and the log: what a simulation replaces. */
 export type Runtime = {
   /** In milliseconds. */
   now: () => number;
   newId: () => string;
-  newCode: () => string;
+  newCode: (digits: number) => string;
   newSessionToken: () => string;
   newShareToken: () => string;
   log: (line: string) => void;
@@ -17,7 +17,7 @@ const urlSafe = (length: number) => randomBytes(length).toString('base64url').sl
 export const systemRuntime: Runtime = {
   now: () => Date.now(),
   newId: () => randomUUID(),
-  newCode: () => String(randomInt(10 ** CODE_LIMITS.digits)).padStart(CODE_LIMITS.digits, '0'),
+  newCode: digits => String(randomInt(10 ** digits)).padStart(digits, '0'),
   newSessionToken: () => urlSafe(43),
   newShareToken: () => urlSafe(SHARE_TOKEN_LENGTH),
   log: line => console.log(line),

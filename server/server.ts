@@ -4,8 +4,11 @@ import { consoleMailer, smtpMailer } from './mail/mailer';
 import { systemRuntime } from './runtime';
 import { createServices } from './services';
 import type { Settings } from './settings';
+import { waitAtMost } from './waitAtMost';
 
-const SHUTDOWN_GRACE_MS = 10_000;
+const SHUTDOWN_GRACE_MS = 4000;
+/** A query that is stuck is not waited for. The database undoes its transaction. */
+const DATABASE_CLOSE_MS = 1000;
 
 function explained(error: NodeJS.ErrnoException, { host, port }: Settings): Error {
   return new Error(
@@ -30,7 +33,7 @@ export async function runServer(settings: Settings, webDir: string, runtime = sy
     await app.close();
     clearInterval(sweep);
     clearTimeout(cutOff);
-    await database.close();
+    await waitAtMost(DATABASE_CLOSE_MS, database.close());
   }
 
   await app.ready();

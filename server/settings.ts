@@ -1,3 +1,4 @@
+import { homedir } from 'node:os';
 import { resolve } from 'node:path';
 import { z } from 'zod';
 
@@ -23,13 +24,20 @@ const url = (protocol: RegExp, example: string) =>
 const proxy = z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()]);
 const listed = (text: string) => text.split(',').map(entry => entry.trim());
 
+/** A shell does this, but not inside quotes, an env file or a service's unit. */
+const expandHome = (path: string) => path.replace(/^~(?=$|[/\\])/, homedir);
+
 const environmentSchema = z.object({
   PORT: z
     .string()
     .refine(port => /^\d+$/.test(port) && Number(port) <= 65535, 'must be a number from 0 to 65535')
     .default('8080'),
   HOST: z.string().default('127.0.0.1'),
-  DATA_DIR: z.string().default('data'),
+  DATA_DIR: z
+    .string()
+    .overwrite(expandHome)
+    .refine(path => !path.startsWith('~'), "must give another user's home folder as a full path")
+    .default('data'),
   DATABASE_URL: z
     .string()
     .regex(/^postgres(ql)?:\/\//, 'must be an address such as postgres://user:password@host/name')

@@ -1,5 +1,4 @@
 import {
-  CODE_LIMITS,
   matchLanguage,
   type RequestCode,
   type RequestCodeAnswer,
@@ -10,56 +9,65 @@ import type { Database } from '../database/database';
 import type { Mailer } from '../mail/mailer';
 import { Refusal, signedOut } from '../Refusal';
 import { errorKind, type Runtime } from '../runtime';
+import { waitAtMost } from '../waitAtMost';
 import { hash } from './hash';
-import { countRequest } from './signInLimits';
+import { createSignInCodes } from './signInCodes';
 
-const CODE_LIFE_MS = CODE_LIMITS.minutes * 60_000;
-
-const expired = () => new Refusal('expiredCode', 'This code no longer works. Ask for a new one.');
+const DAY_MS = 24 * 3_600_000;
+/** A use is noted once a day at most, so the extra day keeps a session from ending early. */
+const UNUSED_SESSION_MS = (180 + 1) * DAY_MS;
+/** Well within the app's time limit. A slower mail goes on after the answer. */
+const MAIL_WAIT_MS = 8000;
 
 /** Takes requests as the protocol's schemas return them. `client` is a network address. */
 export function createAccountService(database: Database, mailer: Mailer, runtime: Runtime) {
-  const { accounts, codes, limits } = database;
+  const { accounts } = database;
+  const codes = createSignInCodes(database, runtime);
 
-  return {
-    async requestCode({ email, lang }: RequestCode, client: string): Promise<RequestCodeAnswer> {
-      const now = runtime.now();
-      await countRequest(database, 'codesPerClient', client, now);
-      await countRequest(database, 'codesPerAddress', email, now);
-      await limits.removeEnded(now);
-      await codes.removeExpired(now);
-
-      const code = runtime.newCode();
-      // Sent before it is stored, so that a failed mail leaves an earlier code working.
-      await mailer.sendCode(email, code, matchLanguage(lang ?? '')).catch((error: unknown) => {
+  async function mailCode({ email, lang }: RequestCode, client: string) {
+    const issued = await codes.issue(email, client);
+    if (!issued) return;
+    const sending = mailer
+      .sendCode(email, issued.code, matchLanguage(lang ?? ''))
+      .catch(async (error: unknown) => {
         runtime.log(`A sign-in mail failed: ${errorKind(error)}`);
+        await issued.withdraw();
         throw new Refusal('mailFailed', 'The mail with the code could not be sent.');
       });
-      await codes.replace(hash(email), hash(email, code), runtime.now() + CODE_LIFE_MS);
+    await waitAtMost(MAIL_WAIT_MS, sending);
+  }
+
+  return {
+    async requestCode(request: RequestCode, client: string): Promise<RequestCodeAnswer> {
+      await mailCode(request, client);
       return { delivery: mailer.delivery };
     },
 
     async verify({ email, code }: Verify, client: string): Promise<VerifyAnswer> {
+      await codes.redeem(email, code, client);
       const now = runtime.now();
-      await countRequest(database, 'triesPerClient', client, now);
-      const codeHash = await codes.takeTry(hash(email), now, CODE_LIMITS.tries);
-      if (codeHash === undefined) throw expired();
-      if (codeHash !== hash(email, code)) throw new Refusal('wrongCode', 'The code is wrong.');
-      if (!(await codes.use(hash(email), codeHash))) throw expired();
-
+      await accounts.endSessionsUnusedSince(now - UNUSED_SESSION_MS);
       const token = runtime.newSessionToken();
-      return { token, userId: await accounts.openSession(email, runtime.newId(), hash(token)) };
+      const userId = await accounts.openSession(email, runtime.newId(), hash(token), now);
+      return { token, userId };
     },
 
     /** The session's user id. */
     async authenticate(token: string): Promise<string> {
-      const userId = await accounts.ownerOfSession(hash(token));
-      if (userId === undefined) throw signedOut();
-      return userId;
+      const now = runtime.now();
+      const session = await accounts.findSession(hash(token));
+      if (!session || now - session.usedAt >= UNUSED_SESSION_MS) throw signedOut();
+      if (now - session.usedAt >= DAY_MS) await accounts.noteUse(hash(token), now);
+      return session.ownerId;
     },
 
     signOut: (token: string) => accounts.endSession(hash(token)),
 
-    deleteAccount: (userId: string) => accounts.remove(userId),
+    signOutEverywhere: (userId: string) => accounts.endSessionsOf(userId),
+
+    async deleteAccount(userId: string) {
+      await accounts.remove(userId);
+      await database.eraseDeleted();
+    },
   };
 }

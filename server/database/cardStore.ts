@@ -1,6 +1,5 @@
 import type { CardRecord, PulledCard } from '@engine';
 import { lockCards, type LockedCards } from './lockedCards';
-import { sharedCardFinder } from './sharedCards';
 import type { Sql } from './tables';
 
 export function cardStore(db: Sql) {
@@ -27,7 +26,5 @@ export function cardStore(db: Sql) {
         changedAt: new Date(row.changed_at).toISOString(),
       }));
     },
-
-    findShared: sharedCardFinder(db),
   };
 }

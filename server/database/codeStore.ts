@@ -1,42 +1,43 @@
 import type { Sql } from './tables';
 
-/** Each step is one statement, so that parallel requests cannot win extra tries or uses. */
+export type StoredCode = { id: string; codeHash: string; digits: number; expiresAt: number };
+
 export function codeStore(db: Sql) {
   return {
-    async replace(emailHash: string, codeHash: string, expiresAt: number) {
-      const code = { code_hash: codeHash, expires_at: expiresAt, tries: 0 };
+    async add(emailHash: string, { id, codeHash, digits, expiresAt }: StoredCode) {
       await db
-        .insertInto('codes')
-        .values({ email_hash: emailHash, ...code })
-        .onConflict(conflict => conflict.column('email_hash').doUpdateSet(code))
+        .insertInto('sign_in_codes')
+        .values({ id, email_hash: emailHash, code_hash: codeHash, digits, expires_at: expiresAt })
         .execute();
     },
 
-    /** The hash to compare with, if a code is still good for another try. */
-    async takeTry(emailHash: string, now: number, mostTries: number) {
-      const code = await db
-        .updateTable('codes')
-        .set(eb => ({ tries: eb('tries', '+', 1) }))
+    /** The address's codes that have not expired, newest first. */
+    waiting: (emailHash: string, now: number): Promise<StoredCode[]> =>
+      db
+        .selectFrom('sign_in_codes')
+        .select(['id', 'code_hash as codeHash', 'digits', 'expires_at as expiresAt'])
         .where('email_hash', '=', emailHash)
         .where('expires_at', '>', now)
-        .where('tries', '<', mostTries)
-        .returning('code_hash')
-        .executeTakeFirst();
-      return code?.code_hash;
+        .orderBy('expires_at', 'desc')
+        .orderBy('id')
+        .execute(),
+
+    /** Ends all of the address's codes. Of parallel callers, one is told that it had this one. */
+    async use(emailHash: string, id: string) {
+      const ended = await db
+        .deleteFrom('sign_in_codes')
+        .where('email_hash', '=', emailHash)
+        .returning('id')
+        .execute();
+      return ended.some(code => code.id === id);
     },
 
-    /** True for one caller only. */
-    async use(emailHash: string, codeHash: string) {
-      const { numDeletedRows } = await db
-        .deleteFrom('codes')
-        .where('email_hash', '=', emailHash)
-        .where('code_hash', '=', codeHash)
-        .executeTakeFirstOrThrow();
-      return numDeletedRows > 0;
+    async remove(id: string) {
+      await db.deleteFrom('sign_in_codes').where('id', '=', id).execute();
     },
 
     async removeExpired(now: number) {
-      await db.deleteFrom('codes').where('expires_at', '<=', now).execute();
+      await db.deleteFrom('sign_in_codes').where('expires_at', '<=', now).execute();
     },
   };
 }

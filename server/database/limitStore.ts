@@ -19,6 +19,29 @@ export function limitStore(db: Sql) {
         .executeTakeFirstOrThrow();
     },
 
+    async uncount(key: string) {
+      await db
+        .updateTable('limits')
+        .set(eb => ({ hits: eb('hits', '-', 1) }))
+        .where('key', '=', key)
+        .where('hits', '>', 0)
+        .execute();
+    },
+
+    async hits(key: string, now: number) {
+      const running = await db
+        .selectFrom('limits')
+        .select('hits')
+        .where('key', '=', key)
+        .where('ends_at', '>', now)
+        .executeTakeFirst();
+      return running?.hits ?? 0;
+    },
+
+    async remove(key: string) {
+      await db.deleteFrom('limits').where('key', '=', key).execute();
+    },
+
     async removeEnded(now: number) {
       await db.deleteFrom('limits').where('ends_at', '<=', now).execute();
     },

@@ -1,10 +1,10 @@
-import { sql } from 'kysely';
-import type { Connection } from './connections';
+import { sql, type RawBuilder } from 'kysely';
 import { accountsAndCards } from './migrations/001-accountsAndCards';
+import { sessionUseAndCodes } from './migrations/002-sessionUseAndCodes';
 import type { Sql } from './tables';
 
 /** A migration's number is its place here. Add to the end, and never change a released one. */
-const MIGRATIONS = [accountsAndCards];
+const MIGRATIONS = [accountsAndCards, sessionUseAndCodes];
 
 async function applyMissing(db: Sql) {
   await db.schema
@@ -24,8 +24,11 @@ async function applyMissing(db: Sql) {
   }
 }
 
-/** All or nothing, and one instance at a time. Kysely's own migrator is neither on SQLite. */
-export function migrate({ db, beginAlone }: Connection): Promise<void> {
+/**
+ * All or nothing, and one instance at a time. Kysely's own migrator is neither on SQLite.
+ * `beginAlone` begins a transaction that no other instance can be in.
+ */
+export function migrate(db: Sql, beginAlone: RawBuilder<unknown>[]): Promise<void> {
   return db.connection().execute(async session => {
     for (const statement of beginAlone) await statement.execute(session);
     try {

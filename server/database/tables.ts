@@ -4,8 +4,14 @@ import type { Kysely } from 'kysely';
 export type Tables = {
   migrations: { number: number };
   accounts: { id: string; email: string; clock: number };
-  sessions: { token_hash: string; owner_id: string };
-  codes: { email_hash: string; code_hash: string; expires_at: number; tries: number };
+  sessions: { token_hash: string; owner_id: string; used_at: number };
+  sign_in_codes: {
+    id: string;
+    email_hash: string;
+    code_hash: string;
+    digits: number;
+    expires_at: number;
+  };
   limits: { key: string; hits: number; ends_at: number };
   cards: {
     owner_id: string;

@@ -2,8 +2,9 @@ import { createTransport } from 'nodemailer';
 import type { Language, RequestCodeAnswer } from '@engine';
 import { signInMail } from './signInMail';
 
-// The person signing in waits for the outcome, and nodemailer's own limits are minutes long.
-const STEP_TIMEOUT_MS = 8000;
+// A server that cannot be reached is reported while the person waits. A slow one is given time.
+const REACH_TIMEOUT_MS = 5000;
+const STEP_TIMEOUT_MS = 60_000;
 
 export type Mailer = {
   delivery: RequestCodeAnswer['delivery'];
@@ -14,8 +15,8 @@ export type Mailer = {
 export function smtpMailer({ url, from }: { url: string; from: string }): Mailer {
   const transport = createTransport({
     url,
-    dnsTimeout: STEP_TIMEOUT_MS,
-    connectionTimeout: STEP_TIMEOUT_MS,
+    dnsTimeout: REACH_TIMEOUT_MS,
+    connectionTimeout: REACH_TIMEOUT_MS,
     greetingTimeout: STEP_TIMEOUT_MS,
     socketTimeout: STEP_TIMEOUT_MS,
   });

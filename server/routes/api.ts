@@ -1,3 +1,4 @@
+import compress from '@fastify/compress';
 import cors from '@fastify/cors';
 import helmet from '@fastify/helmet';
 import rateLimit from '@fastify/rate-limit';
@@ -7,6 +8,7 @@ import { Refusal } from '../Refusal';
 import type { Services } from '../services';
 import { accountRoutes } from './account';
 import { cardRoutes } from './cards';
+import { clientOf } from './client';
 import { notJson } from './errors';
 
 /** For one client on one instance. The tighter limits on signing in are kept in the database. */
@@ -30,6 +32,7 @@ export async function apiRoutes(app: FastifyInstance, { services }: { services: 
   app.setValidatorCompiler(validatorCompiler);
   parseJsonBodies(app);
   await app.register(helmet);
+  await app.register(compress, { encodings: ['br', 'gzip'], globalDecompression: false });
   // Any origin may call: a session is a bearer token, which no browser sends by itself.
   await app.register(cors, {
     methods: ['GET', 'POST', 'DELETE'],
@@ -38,6 +41,7 @@ export async function apiRoutes(app: FastifyInstance, { services }: { services: 
   });
   await app.register(rateLimit, {
     global: false,
+    keyGenerator: clientOf,
     max: CALLS_A_MINUTE,
     timeWindow: 60_000,
     errorResponseBuilder: (_request, { ttl }) =>

@@ -42,7 +42,7 @@ export async function startInbox() {
     codeFor: email =>
       inbox.mails
         .findLast(({ to }) => to.includes(email.trim().toLowerCase()))
-        ?.text.match(/^\d{6}$/m)[0],
+        ?.text.match(/^\d+$/m)[0],
     close: () => new Promise(resolve => smtp.close(resolve)),
   };
   return inbox;

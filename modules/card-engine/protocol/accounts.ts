@@ -30,7 +30,7 @@ export const emailSchema = z
 export const codeSchema = z
   .string(badCode)
   .overwrite(normaliseCode)
-  .regex(new RegExp(`^[0-9]{${CODE_LIMITS.digits}}$`), badCode);
+  .regex(new RegExp(`^(\\d{${CODE_LIMITS.digits}}|\\d{${CODE_LIMITS.longDigits}})$`), badCode);
 
 export const requestCodeSchema = z.object({
   email: emailSchema,

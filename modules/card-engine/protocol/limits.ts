@@ -7,6 +7,7 @@ export const SYNC_LIMITS = {
   basedOn: 50,
 } as const;
 
-export const CODE_LIMITS = { digits: 6, minutes: 10, tries: 5 } as const;
+/** An address whose codes somebody keeps guessing at is sent long ones. */
+export const CODE_LIMITS = { digits: 6, longDigits: 12, minutes: 10, tries: 5 } as const;
 
 export const SHARE_TOKEN_LENGTH = 22;

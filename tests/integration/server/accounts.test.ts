@@ -80,12 +80,12 @@ describe.each(DATABASES)('accounts on %s', database => {
     expect(answers.map(({ status }) => status).sort()).toEqual([200, 400, 400]);
   });
 
-  test('a code is for its own address, and a new one replaces it', async () => {
+  test('a code is for its own address, and works until it or a newer one is used', async () => {
     const first = await mailedCode();
     expect((await verify(first, { email: newEmail() })).status).toBe(400);
     const second = await mailedCode();
-    expect((await verify(first === second ? otherThan(first) : first)).status).toBe(400);
-    expect((await verify(second)).status).toBe(200);
+    expect((await verify(first)).status).toBe(200);
+    expect((await verify(second)).status).toBe(400);
   });
 
   test.each(languages)('the mail arrives as plain text in %s', async lang => {
@@ -114,7 +114,7 @@ describe.each(DATABASES)('accounts on %s', database => {
   test('codes and tokens are stored hashed', async () => {
     const { token } = await server.signIn();
     const code = await mailedCode();
-    const tables = ['codes', 'sessions', 'limits'].map(name =>
+    const tables = ['sign_in_codes', 'sessions', 'limits'].map(name =>
       server.query(`select * from ${name}`)
     );
     const values = (await Promise.all(tables)).flat().flatMap(Object.values);

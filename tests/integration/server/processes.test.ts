@@ -31,11 +31,11 @@ describe.each(DATABASES)('server processes on %s', database => {
     const calls = urls.map(caller);
     const email = newEmail();
 
-    const asked = [];
-    for (let turn = 0; turn <= SIGN_IN_LIMITS.codesPerAddress.most; turn++) {
-      asked.push((await calls[turn % 2]('POST /auth/request-code', { body: { email } })).status);
+    const { most } = SIGN_IN_LIMITS.mailsPerAddress;
+    for (let turn = 0; turn <= most; turn++) {
+      await calls[turn % 2]('POST /auth/request-code', { body: { email } });
     }
-    expect(asked.indexOf(429)).toBe(SIGN_IN_LIMITS.codesPerAddress.most);
+    expect(inbox.mails).toHaveLength(most);
     const body = { email, code: inbox.codeFor(email) };
     const session = (await calls[0]('POST /auth/verify', { body })).body;
     const devices = urls.map(url => sessionAt(url, session));

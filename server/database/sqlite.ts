@@ -2,18 +2,11 @@ import { mkdirSync } from 'node:fs';
 import { dirname } from 'node:path';
 import { setTimeout as pause } from 'node:timers/promises';
 import Sqlite from 'better-sqlite3';
-import { Kysely, PostgresDialect, sql, SqliteDialect, type RawBuilder } from 'kysely';
-import { Pool, TypeOverrides, types } from 'pg';
+import { Kysely, sql, SqliteDialect } from 'kysely';
+import type { Connection } from './connection';
+import { migrate } from './migrate';
+import { sqliteEraser } from './sqliteEraser';
 import type { Sql } from './tables';
-
-const CONNECT_TIMEOUT_MS = 10_000;
-const MIGRATION_LOCK = 4_143_001;
-
-export type Connection = {
-  db: Sql;
-  /** Begins a transaction that no other instance can be in at the same time. */
-  beginAlone: RawBuilder<unknown>[];
-};
 
 /** SQLite does not wait for its lock here, so two instances on a new file can collide. */
 async function turnOnWal(file: Sqlite.Database, triesLeft = 50): Promise<void> {
@@ -26,7 +19,7 @@ async function turnOnWal(file: Sqlite.Database, triesLeft = 50): Promise<void> {
   }
 }
 
-export async function connectSqlite(path: string): Promise<Connection> {
+export async function openSqlite(path: string): Promise<Connection> {
   mkdirSync(dirname(path), { recursive: true, mode: 0o700 });
   const file = new Sqlite(path);
   await turnOnWal(file);
@@ -45,22 +38,23 @@ export async function connectSqlite(path: string): Promise<Connection> {
     return statement;
   };
   const dialect = new SqliteDialect({ database: { prepare, close: () => file.close() } });
-  return { db: new Kysely({ dialect }), beginAlone: [sql`begin immediate`] };
-}
-
-export function connectPostgres(connectionString: string): Connection {
-  const bigintsAsNumbers = new TypeOverrides();
-  bigintsAsNumbers.setTypeParser(types.builtins.INT8, Number);
-  const pool = new Pool({
-    connectionString,
-    connectionTimeoutMillis: CONNECT_TIMEOUT_MS,
-    types: bigintsAsNumbers,
+  const db: Sql = new Kysely({ dialect });
+  await migrate(db, [sql`begin immediate`]).catch(async (error: unknown) => {
+    await db.destroy();
+    throw error;
   });
-  // A dropped connection fails its own query and is replaced. Unheard, it would end the process.
-  const carryOn = () => undefined;
-  pool.on('error', carryOn).on('connect', client => client.on('error', carryOn));
+
+  const eraser = sqliteEraser(file);
+  // The last run may have been killed before it had erased.
+  eraser.erase();
   return {
-    db: new Kysely({ dialect: new PostgresDialect({ pool }) }),
-    beginAlone: [sql`begin`, sql`select pg_advisory_xact_lock(${sql.lit(MIGRATION_LOCK)})`],
+    db,
+    publicDb: db,
+    // Kysely lends its one connection only between transactions.
+    eraseDeleted: () => db.connection().execute(() => Promise.resolve(eraser.erase())),
+    close() {
+      eraser.finish();
+      return db.destroy();
+    },
   };
 }
