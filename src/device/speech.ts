@@ -20,6 +20,8 @@ export type Reading = {
   voices: DeviceVoice[];
   signal: AbortSignal;
   onLine: (lineId: string) => void;
+  /** Typed text that no voice could say. */
+  onSkip: (utterance: Utterance) => void;
 };
 
 function silence(): Promise<void> {
@@ -92,14 +94,16 @@ export async function readAloud(reading: Reading): Promise<Outcome> {
   if (ranked.reader.length === 0) return 'noVoice';
   if (!signal.aborted) await silence();
 
-  for (const { lineId, text, voice: whose } of script) {
+  for (const utterance of script) {
+    const { lineId, text, voice: whose } = utterance;
     if (signal.aborted) return 'stopped';
-    if (ranked[whose].length === 0) continue;
     reading.onLine(lineId);
     const outcome = await sayWithAny(text, langs[whose], ranked[whose], reading);
     // A broken owner's voice must not keep staff from hearing the rest.
-    if (outcome === 'failed' && whose === 'owner') ranked.owner = [];
-    else if (outcome !== 'done') return outcome;
+    if (outcome === 'failed' && whose === 'owner') {
+      ranked.owner = [];
+      reading.onSkip(utterance);
+    } else if (outcome !== 'done') return outcome;
   }
   return 'done';
 }

@@ -30,7 +30,7 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
   const [picked, setPicked] = useState<Language | null>(null);
   const lang = picked ?? localLang;
 
-  const sheet = composeEmergency(person ?? null, lang, ownerLang);
+  const sheet = composeEmergency(person ?? null, lang, ownerLang, people);
   const playback = usePlayback(sheet);
   useBrightScreen();
 

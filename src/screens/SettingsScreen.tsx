@@ -14,6 +14,7 @@ import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
 import { languages, localeOf } from '@engine';
 import { useSetting, useSettingsSaver } from '@hooks/app/useSettings';
+import { usePlayedLanguage } from '@hooks/voice/usePlayedLanguage';
 import { useVoiceTest } from '@hooks/voice/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
 import { APPEARANCES } from '@schemas/settings';
@@ -36,6 +37,7 @@ export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
   const voiceRate = useSetting('voiceRate');
   const appearance = useSetting('appearance');
   const { save, hasFailed, dismiss } = useSettingsSaver();
+  const playedLanguage = usePlayedLanguage();
   const { test, status, stop } = useVoiceTest();
 
   return (
@@ -59,8 +61,9 @@ export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
             tone='outlined'
             glyph='volume-high'
             label={t('settings.testVoice')}
-            onPress={() => test(cardLanguage)}
+            onPress={() => test(playedLanguage)}
           />
+          <Hint>{t('voice.playedIn', { language: t(`languages.${playedLanguage}`) })}</Hint>
           <VoiceNotice status={status} stop={stop} />
         </Group>
         <Group title={t('settings.appearance')}>

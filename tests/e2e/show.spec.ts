@@ -95,10 +95,10 @@ test.describe('at the table, with the network off', { tag: '@show' }, () => {
     await app.tap('Play');
     await expect
       .poll(async () => (await app.spoken()).map(({ text }) => text).join())
-      .toMatch(/Mia,Leo.*Peanut.*Thank you/);
+      .toMatch(/Mia, Leo.*Peanut.*Thank you/);
 
     await app.tap('Can Eat');
-    await expect(app.sheet).toContainText(/Rice.*Bread.*only if free of:Rye,Egg/);
+    await expect(app.sheet).toContainText(/Rice.*Bread.*only if free of:RyeEgg/);
     await expect(app.sheet).not.toContainText(/Chicken|Potato/);
     await app.back();
     await app.back();

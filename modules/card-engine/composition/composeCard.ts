@@ -1,4 +1,5 @@
 import type { CardContent } from '../model/card';
+import { canEatSections } from './canEat';
 import type { ComposedCard } from './composed';
 import * as parts from './sections';
 import { section, Writer } from './writer';
@@ -11,7 +12,7 @@ export function composeCard(card: CardContent, lang: string, ownerLang: string):
   const sections = [
     ...section('header', [
       write.line('heading', `heading_${claim}`),
-      parts.holderLine(write, [card.holderName]),
+      parts.holderLine(write, [card]),
       write.line('text', `intro_${claim}_${card.relationship}`),
     ]),
     ...parts.severityBlocks(write, card.allergens, subject),
@@ -21,6 +22,6 @@ export function composeCard(card: CardContent, lang: string, ownerLang: string):
     ...section('note', parts.noteLines(write, card.note)),
     ...parts.closing(write),
   ];
-  const canEat = write.sheet(parts.canEat(write, card, subject, [card.holderName]));
+  const canEat = write.sheet(canEatSections(write, card, subject, [card]));
   return { ...write.sheet(sections), canEat };
 }

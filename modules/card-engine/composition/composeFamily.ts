@@ -1,19 +1,20 @@
 import type { CardContent } from '../model/card';
 import { groupByHolder } from '../model/holders';
 import { mergeCards } from '../model/mergeCards';
+import { canEatSections } from './canEat';
 import { composeCard } from './composeCard';
 import type { ComposedCard, Section } from './composed';
 import { bySeverity } from './order';
 import * as parts from './sections';
 import { section, Writer } from './writer';
 
-function member(write: Writer, person: CardContent): Section[] {
+function member(write: Writer, person: CardContent, people: CardContent[]): Section[] {
   const avoided = bySeverity(person.allergens).map(({ severity, allergens }) => {
     const terms = allergens.map(allergen => write.choice(allergen));
     return write.line('text', parts.SEVERITY_TITLES[severity], terms);
   });
   return section('member', [
-    parts.holderLine(write, [person.holderName]),
+    parts.holderLine(write, [person], people),
     ...avoided,
     ...parts.noteLines(write, person.note),
   ]);
@@ -30,22 +31,21 @@ export function composeFamily(
   if (people.length === 1) return composeCard(everyone, lang, ownerLang);
 
   const write = new Writer(lang, ownerLang);
-  const names = people.map(person => person.holderName);
   const { allergens } = everyone;
   const sections = [
     ...section('header', [
       write.line('heading', `heading_${parts.claimOf(allergens)}`),
-      parts.holderLine(write, names),
+      parts.holderLine(write, people),
       write.line('text', 'intro_family'),
     ]),
     ...parts.severityBlocks(write, allergens, 'family'),
     ...parts.precautions(write, allergens),
     ...parts.injector(write, people),
     ...section('member', [write.line('title', 'family_members')]),
-    ...people.flatMap(person => member(write, person)),
+    ...people.flatMap(person => member(write, person, people)),
     ...parts.hiding(write, allergens),
     ...parts.closing(write),
   ];
-  const canEat = write.sheet(parts.canEat(write, everyone, 'family', names));
+  const canEat = write.sheet(canEatSections(write, everyone, 'family', people));
   return { ...write.sheet(sections), canEat };
 }

@@ -13,8 +13,8 @@ export type Term = TextPair & {
   spoken: string;
   /** What is said under it: a group's members, hiding places, or "only if free of". */
   detail: Sentence | null;
-  /** A safe food that could not be fully judged. It gets a caution sign, and never a tick. */
-  isUnchecked?: true;
+  /** A single plain food that clashes with nothing on the card. */
+  isTicked?: true;
 };
 
 /** Words, then the list that fills their slot. Either may be empty. */
@@ -39,7 +39,7 @@ export type Section = {
     | 'note'
     | 'closing'
     | 'foods'
-    | 'unchecked'
+    | 'conditional'
     | 'condition'
     | 'alarm';
   severity: Severity | null;

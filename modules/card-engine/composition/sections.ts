@@ -1,9 +1,8 @@
 import { hidingPlaces } from '../library/catalogue';
-import type { AllergenChoice, CardContent, FoodChoice, Relationship } from '../model/card';
+import type { AllergenChoice, CardContent, Relationship } from '../model/card';
 import { highestSeverity, severityOf } from '../model/choices';
-import { findConflicts } from '../validation/conflicts';
-import { uncheckedBeside } from '../validation/unchecked';
-import type { Line, Section, Term } from './composed';
+import type { Holder } from '../model/holders';
+import type { Line, Section } from './composed';
 import { bySeverity, inCardOrder } from './order';
 import { section, type Writer } from './writer';
 
@@ -31,9 +30,9 @@ export function claimOf(allergens: readonly AllergenChoice[]) {
   return isCoeliac && worst === 'allergy' ? 'coeliac' : 'allergy';
 }
 
-export function holderLine(write: Writer, names: readonly string[]): Line {
-  const people = names.map(name => write.typed('person', name));
-  return write.line('holder', null, people);
+export function holderLine(write: Writer, people: readonly Holder[], among = people): Line {
+  const names = people.map(person => write.person(person, among));
+  return write.line('holder', null, names);
 }
 
 export function severityBlocks(write: Writer, all: AllergenChoice[], subject: Subject): Section[] {
@@ -64,7 +63,7 @@ export function precautions(write: Writer, allergens: AllergenChoice[]): Section
 export function injector(write: Writer, people: readonly CardContent[]): Section[] {
   const carriers = people
     .filter(person => person.carriesInjector)
-    .map(person => write.typed('person', person.holderName));
+    .map(person => write.person(person, people));
   return section('injector', write.list('text', 'injector', carriers));
 }
 
@@ -92,44 +91,4 @@ export function noteLines(write: Writer, note: string): Line[] {
 
 export function closing(write: Writer): Section[] {
   return section('closing', [write.line('text', 'closing')]);
-}
-
-/**
- * A blocked food is left out, however it came onto the card; a cautioned one says its condition; and
- * those that could not be fully judged stand apart, under one sentence.
- */
-export function canEat(
-  write: Writer,
-  card: Pick<CardContent, 'allergens' | 'safeFoods'>,
-  subject: Subject,
-  names: readonly string[]
-): Section[] {
-  const conflicts = new Map(findConflicts(card).map(conflict => [conflict.index, conflict]));
-  const allergenTerms = new Map(inCardOrder(card.allergens).map(a => [a, write.choice(a)]));
-  const termOf = (food: FoodChoice, index: number) => {
-    const conflict = conflicts.get(index);
-    if (!conflict) return write.choice(food);
-    if (conflict.kind === 'blocked') return null;
-    const unless = conflict.clashes.flatMap(({ allergen }) => allergenTerms.get(allergen) ?? []);
-    return { ...write.choice(food), detail: write.sentence('only_if_free', unless) };
-  };
-  const isUnchecked = uncheckedBeside(card.allergens);
-  const checked: Term[] = [];
-  const unchecked: Term[] = [];
-  card.safeFoods.forEach((food, index) => {
-    const term = termOf(food, index);
-    if (!term) return;
-    if (isUnchecked(food)) unchecked.push({ ...term, isUnchecked: true });
-    else checked.push(term);
-  });
-  if (checked.length + unchecked.length === 0) return [];
-  return [
-    ...section('header', [
-      holderLine(write, names),
-      write.line('text', `can_eat_header_${subject}`),
-    ]),
-    ...section('condition', [write.line('text', 'can_eat_condition', [...allergenTerms.values()])]),
-    ...section('foods', write.list('allowed', null, checked)),
-    ...section('unchecked', write.list('allowed', 'can_eat_unchecked', unchecked)),
-  ];
 }

@@ -2,14 +2,19 @@ import { localeOf } from '../library/languages';
 import type { Line, Sentence, Sheet } from './composed';
 import { phrase } from './writer';
 
-/** `owner` is text that the owner typed: only a voice of the owner's language may say it. */
-export type Utterance = { lineId: string; text: string; voice: 'reader' | 'owner' };
+export type Utterance = {
+  lineId: string;
+  text: string;
+  /** `owner` is untranslated text, which only a voice of the owner's language may say. */
+  voice: 'reader' | 'owner';
+  isNote?: boolean;
+};
 
 function lineScript(line: Line, sheet: Sheet): Utterance[] {
   const { separator } = localeOf(sheet.lang);
   const script: Utterance[] = [];
-  const say = (text: string, voice: Utterance['voice'] = 'reader') => {
-    if (text) script.push({ lineId: line.id, text, voice });
+  const say = (text: string) => {
+    if (text) script.push({ lineId: line.id, text, voice: 'reader' });
   };
 
   const saySentence = ({ text, terms }: Sentence) => {
@@ -21,12 +26,15 @@ function lineScript(line: Line, sheet: Sheet): Utterance[] {
       names = [];
     };
     for (const term of terms) {
-      if (term.kind === 'library') {
-        names.push(...term.spoken.split(/\s*[()（）/／]\s*/).filter(Boolean));
-      } else {
+      // What is said under one name must not be heard as true of the names before it.
+      if (term.detail && names.length > 0) flush();
+      if (term.kind === 'untranslated') {
         flush();
-        if (term.kind === 'untranslated') say(phrase('untranslated_warning', sheet.lang));
-        say(term.spoken, 'owner');
+        // It is worded to be whole by itself, since the device may have no voice for what follows.
+        say(phrase('untranslated_warning', sheet.lang));
+        script.push({ lineId: line.id, text: term.spoken, voice: 'owner', isNote: !term.iconKey });
+      } else {
+        names.push(...term.spoken.split(/\s*[()（）/／]\s*/).filter(Boolean));
       }
       if (term.detail) {
         flush();

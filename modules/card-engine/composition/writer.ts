@@ -10,7 +10,8 @@ import type { PhraseKey } from '../library/locale';
 import { memoise } from '../library/memoise';
 import type { AllergenChoice, Choice, Severity } from '../model/card';
 import { codeOf, spellingKey, typedName } from '../model/choices';
-import { cleanParagraphs } from '../model/text';
+import { personKey, type Holder } from '../model/holders';
+import { cleanParagraphs, nameKey } from '../model/text';
 import type { Line, Section, Sentence, Sheet, Term } from './composed';
 
 export const SLOT = '{allergen}';
@@ -76,6 +77,18 @@ export class Writer {
   typed(kind: 'untranslated' | 'person', typed: string): Term {
     const text = cleanParagraphs(typed);
     return { key: text, kind, text, ownerText: text, spoken: text, iconKey: null, detail: null };
+  }
+
+  /** A name, and beside a namesake the relationship too: "Alex (my child)". */
+  person(holder: Holder, among: readonly Holder[]): Term {
+    const term = { ...this.typed('person', holder.holderName), key: personKey(holder) };
+    const hasNamesake = among.some(
+      other => nameKey(other.holderName) === nameKey(term.text) && personKey(other) !== term.key
+    );
+    if (!hasNamesake) return term;
+    const remark = this.sentence(`person_${holder.relationship}`);
+    const text = `${term.text} ${remark.text}`;
+    return { ...term, text, spoken: text, ownerText: `${term.text} ${remark.ownerText}` };
   }
 
   choice(choice: Choice): Term {

@@ -23,6 +23,6 @@ svg{flex:none}
 .allergy{--band:#FFC857;--edge:#B98400}
 .intolerance{--band:#CBD8FF;--edge:#6C84CC}
 .foods{--edge:#2C7D46;border-style:dashed;background:var(--green-paper);color:var(--green-ink)}
-.foods .text,.unchecked{background:var(--paper);color:var(--ink)}
-.page .unchecked ul{display:inline}
+.foods .text,.conditional{background:var(--paper);color:var(--ink)}
+.page .conditional ul{display:inline}
 `;

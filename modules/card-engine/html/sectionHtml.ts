@@ -50,19 +50,21 @@ function sentenceHtml(sentence: Sentence, sheet: Sheet): string {
 
 function listHtml({ role, text, terms }: Line, sheet: Sheet): string {
   const items = spaced('', terms, term => {
-    const icon = term.iconKey ? iconHtml(term.iconKey, role === 'forbidden', term.isUnchecked) : '';
+    const icon = term.iconKey ? iconHtml(term.iconKey, role === 'forbidden', term.isTicked) : '';
     const item = `<span class="item">${icon}<span class="name">${nameHtml(term, sheet)}</span></span>`;
     return `<li${term.detail ? ' class="explained"' : ''}>${item}${detailHtml(term, sheet)}</li>`;
   });
   const rule = text ? `<p class="rule">${escapeHtml(text)}</p> ` : '';
   const list = `${rule}<ul class="${role}">${items}</ul>`;
-  return terms[0]?.isUnchecked ? `<div class="unchecked">${list}</div>` : list;
+  return role === 'allowed' && !terms[0]?.isTicked
+    ? `<div class="conditional">${list}</div>`
+    : list;
 }
 
 /** The symbol that a line begins with, if any. */
 export function markOf(line: Line, section: Section): Mark | null {
   if (line.role === 'alarm') return 'allergy';
-  if (section.kind === 'foods') return line.role === 'title' ? 'allowed' : 'without';
+  if (section.kind === 'foods') return line.role === 'title' ? 'meal' : 'without';
   return line.role === 'title' ? section.severity : null;
 }
 

@@ -12,7 +12,8 @@ const MARKS = {
   anaphylaxis: outlined('M10 2h12l8 8v12l-8 8H10l-8-8V10zM16 9v9m0 5v.1'),
   allergy: outlined('M16 3l14 26H2zM16 13v6m0 5v.1'),
   intolerance: outlined(`${RING}M9 16h14`),
-  allowed: outlined('M4 17l8 8L28 7'),
+  meal: outlined('M9 3v26M3 3v7a6 6 0 0 0 12 0V3M28 29V3c-5 3-7 9-7 15h7'),
+  tick: `<circle cx="16" cy="16" r="16" fill="#14592B"/><g color="#fff">${outlined('M8 17l6 6 10-12')}</g>`,
   without: outlined(`${RING}M6.5 6.5l19 19`),
   // The slash is thin, so that the food behind it can still be made out.
   no: `<g ${STROKE}><path stroke-width="2.2" d="${RING}"/><path stroke-width="1.3" d="M6.2 6.2l19.6 19.6"/></g>`,
@@ -20,18 +21,17 @@ const MARKS = {
 
 export type Mark = keyof typeof MARKS;
 
-const CAUTION =
-  '<path d="M23 15l8 16H15z" fill="#FFC857"/><use href="#mark-allergy" x="14" y="14" width="18" height="18"/>';
+const TICK = '<use href="#mark-tick" x="18" y="18" width="14" height="14"/>';
 
 export function markHtml(mark: Mark): string {
   return `<svg class="mark" aria-hidden="true"><use href="#mark-${mark}"/></svg>`;
 }
 
-export function iconHtml(iconKey: string, isForbidden: boolean, isUnchecked = false): string {
+export function iconHtml(iconKey: string, isForbidden: boolean, isTicked = false): string {
   const food = `<use href="#food-${iconKey}" x="5.5" y="5.5" width="21" height="21"/>`;
   const no = isForbidden ? '<use href="#mark-no"/>' : '';
   const disc = '<circle cx="16" cy="16" r="16" fill="#fff"/>';
-  return `<svg class="icon" viewBox="0 0 32 32" aria-hidden="true">${disc}${food}${no}${isUnchecked ? CAUTION : ''}</svg>`;
+  return `<svg class="icon" viewBox="0 0 32 32" aria-hidden="true">${disc}${food}${no}${isTicked ? TICK : ''}</svg>`;
 }
 
 const OPEN = '<svg class="symbols" aria-hidden="true">';

@@ -1,7 +1,7 @@
 import type { CardContent } from './card';
 import { nameKey } from './text';
 
-type Holder = Pick<CardContent, 'holderName' | 'relationship'>;
+export type Holder = Pick<CardContent, 'holderName' | 'relationship'>;
 
 /** A person is a name and a relationship together: a parent and a child may share a name. */
 export function personKey({ holderName, relationship }: Holder): string {

@@ -12,3 +12,8 @@ export function useCardLanguage(card: Card | undefined): Language {
     useShownStore(languages => languages[card?.id ?? ''])
   );
 }
+
+export function useCardLanguages(cards: readonly Card[]): Language[] {
+  const shown = useShownStore();
+  return cards.map(card => languageOf(card, shown[card.id]));
+}

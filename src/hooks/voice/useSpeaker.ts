@@ -15,9 +15,10 @@ import { useSettingsStore } from '@stores/settings';
 import { refreshVoices, useVoiceStore } from '@stores/voices';
 
 type Status = 'idle' | 'playing' | Extract<Outcome, 'noVoice' | 'failed'>;
-type Playback = { status: Status; lineId: string | null };
+/** `skipped` outlasts the playing, until the owner closes the notice of it. */
+type Playback = { status: Status; lineId: string | null; skipped: Utterance[] };
 
-const IDLE: Playback = { status: 'idle', lineId: null };
+const IDLE: Playback = { status: 'idle', lineId: null, skipped: [] };
 
 /** There is one voice, so a new playback ends the last, whichever screen began it. */
 let latest: AbortController | null = null;
@@ -30,12 +31,16 @@ async function perform(
 ) {
   const known = useVoiceStore.getState().voices;
   // Say at once that a voice is missing, and still look again in case it has just been installed.
-  report({ status: known && !chooseVoice(known, lang) ? 'noVoice' : 'playing', lineId: null });
+  report({ ...IDLE, status: known && !chooseVoice(known, lang) ? 'noVoice' : 'playing' });
   const { ownerLanguage: ownerLang, voiceRate: rate } = useSettingsStore.getState();
   const voices = await refreshVoices();
-  const onLine = (lineId: string) => report({ status: 'playing', lineId });
-  const outcome = await readAloud({ script, lang, ownerLang, rate, voices, signal, onLine });
-  report(outcome === 'noVoice' || outcome === 'failed' ? { status: outcome, lineId: null } : IDLE);
+  let skipped: Utterance[] = [];
+  const onLine = (lineId: string) => report({ status: 'playing', lineId, skipped });
+  const onSkip = (utterance: Utterance) => (skipped = [...skipped, utterance]);
+  const reading = { script, lang, ownerLang, rate, voices, signal, onLine, onSkip };
+  const outcome = await readAloud(reading);
+  const status = outcome === 'noVoice' || outcome === 'failed' ? outcome : 'idle';
+  report({ status, lineId: null, skipped });
 }
 
 function begin(script: Utterance[], lang: Language, report: (now: Playback) => void) {
@@ -67,18 +72,18 @@ function useSpeaker(subject: string) {
   const speak = (script: Utterance[], lang: Language) => {
     own.current = begin(script, lang, setPlayback);
   };
-  return { status: playback.status, lineId: playback.lineId, stop, speak };
+  return { ...playback, stop, speak };
 }
 
 export function usePlayback(sheet: Sheet) {
-  const { status, lineId, stop, speak } = useSpeaker(plainText(sheet));
+  const { speak, ...playback } = useSpeaker(plainText(sheet));
   const playAll = () => speak(speechScript(sheet), sheet.lang);
   const playLine = (id: string) =>
     speak(
       speechScript(sheet).filter(utterance => utterance.lineId === id),
       sheet.lang
     );
-  return { status, lineId, stop, playAll, playLine };
+  return { ...playback, playAll, playLine };
 }
 
 export type SheetPlayback = ReturnType<typeof usePlayback>;

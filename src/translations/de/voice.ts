@@ -1,6 +1,9 @@
 export default {
   noVoice: 'Für diese Sprache ist auf diesem Gerät keine Stimme installiert',
   failed: 'Die Stimme wurde nicht abgespielt. Vielleicht ist sie noch nicht heruntergeladen.',
+  skipped:
+    'Nicht vorgelesen, da auf diesem Gerät keine Stimme für die Sprache der App funktioniert: {{names}}',
+  playedIn: 'Die Karten werden vorgelesen auf: {{language}}',
   silentHint: 'Kein Ton? Erhöhe die Lautstärke und schalte den Stummmodus aus.',
   howToInstall: 'Anleitung zur Installation',
   installTitle: 'Stimme installieren',

@@ -1,6 +1,8 @@
 export default {
   noVoice: "Voice for this language isn't installed on this device",
   failed: "The voice didn't play. It may not be downloaded yet.",
+  skipped: 'Not read aloud, as this device has no working voice for your language: {{names}}',
+  playedIn: 'Your cards are played in: {{language}}',
   silentHint: 'No sound? Turn the volume up and silent mode off.',
   howToInstall: 'How to install',
   installTitle: 'Install a voice',

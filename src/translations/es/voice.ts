@@ -1,6 +1,9 @@
 export default {
   noVoice: 'La voz de este idioma no está instalada en este dispositivo',
   failed: 'No se ha reproducido la voz. Puede que aún no esté descargada.',
+  skipped:
+    'No se ha leído en voz alta, porque este dispositivo no tiene una voz que funcione en tu idioma: {{names}}',
+  playedIn: 'Las tarjetas se leen en: {{language}}',
   silentHint: '¿No se oye? Sube el volumen y desactiva el modo silencio.',
   howToInstall: 'Cómo instalarla',
   installTitle: 'Instalar una voz',

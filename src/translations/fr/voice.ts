@@ -1,6 +1,9 @@
 export default {
   noVoice: 'La voix de cette langue n’est pas installée sur cet appareil',
   failed: 'La lecture n’a pas démarré. La voix n’est peut-être pas encore téléchargée.',
+  skipped:
+    'Non lu à voix haute, car cet appareil n’a pas de voix qui fonctionne dans votre langue\u00a0: {{names}}',
+  playedIn: 'Vos cartes sont lues en\u00a0: {{language}}',
   silentHint: 'Pas de son\u00a0? Montez le volume et désactivez le mode silencieux.',
   howToInstall: 'Comment l’installer',
   installTitle: 'Installer une voix',

@@ -1,6 +1,9 @@
 export default {
   noVoice: 'La voce per questa lingua non è installata su questo dispositivo',
   failed: 'La voce non è stata riprodotta. Forse non è ancora stata scaricata.',
+  skipped:
+    'Non letto ad alta voce, perché questo dispositivo non ha una voce funzionante per la tua lingua: {{names}}',
+  playedIn: 'Lingua della lettura ad alta voce: {{language}}',
   silentHint: 'Non si sente? Alza il volume e disattiva la modalità silenziosa.',
   howToInstall: 'Come installarla',
   installTitle: 'Installa una voce',

@@ -1,6 +1,8 @@
 export default {
   noVoice: '이 언어의 음성이 기기에 설치되어 있지 않습니다',
   failed: '음성이 재생되지 않았습니다. 아직 다운로드되지 않았을 수 있습니다.',
+  skipped: '이 기기에 내 언어로 쓸 수 있는 음성이 없어 읽지 못했습니다: {{names}}',
+  playedIn: '카드를 읽어 주는 언어: {{language}}',
   silentHint: '소리가 안 나나요? 음량을 높이고 무음 모드를 끄세요.',
   howToInstall: '설치 방법',
   installTitle: '음성 설치',

@@ -1,6 +1,9 @@
 export default {
   noVoice: 'A voz deste idioma não está instalada neste aparelho',
   failed: 'A voz não foi reproduzida. Talvez ainda não tenha sido baixada.',
+  skipped:
+    'Não foi lido em voz alta, porque este aparelho não tem uma voz que funcione no seu idioma: {{names}}',
+  playedIn: 'Os cartões são lidos em: {{language}}',
   silentHint: 'Sem som? Aumente o volume e desative o modo silencioso.',
   howToInstall: 'Como instalar',
   installTitle: 'Instalar uma voz',

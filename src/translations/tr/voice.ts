@@ -1,6 +1,8 @@
 export default {
   noVoice: 'Bu dilin sesi bu cihazda yüklü değil',
   failed: 'Ses çalınamadı. Henüz indirilmemiş olabilir.',
+  skipped: 'Bu cihazda dilinizde çalışan bir ses olmadığı için şunlar okunmadı: {{names}}',
+  playedIn: 'Kartların okunacağı dil: {{language}}',
   silentHint: 'Ses gelmiyor mu? Sesi yükseltin ve sessiz modu kapatın.',
   howToInstall: 'Nasıl yüklenir?',
   installTitle: 'Ses yükleme',

@@ -1,6 +1,8 @@
 export default {
   noVoice: '此设备未安装该语言的语音',
   failed: '语音未能播放，可能尚未下载。',
+  skipped: '此设备无法用你的语言朗读，已跳过：{{names}}',
+  playedIn: '朗读卡片所用的语言：{{language}}',
   silentHint: '没有声音？请调高音量并关闭静音模式。',
   howToInstall: '如何安装',
   installTitle: '安装语音',

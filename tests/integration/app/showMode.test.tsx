@@ -151,9 +151,9 @@ test('a food that could not be checked gets no tick, and pushes no allergen down
   await app.openCard('Mia');
   expect(app.sheetText()).not.toContain('Snickers');
   await app.tap('Can Eat');
-  const [checked, unchecked] = app.sheetText().split(phrase('can_eat_unchecked', 'ja'));
+  const [plain, conditional] = app.sheetText().split(phrase('can_eat_conditional', 'ja'));
   const tick = String.fromCodePoint(glyphCodes['check-circle']);
-  expect(checked).toContain(tick);
-  expect(unchecked).toContain('Snickers');
-  expect(unchecked).not.toContain(tick);
+  expect(plain).toContain(tick);
+  expect(conditional).toContain('Snickers');
+  expect(conditional).not.toContain(tick);
 });

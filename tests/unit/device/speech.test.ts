@@ -15,6 +15,7 @@ const texts = () => engine.spoken.map(({ text }) => text);
 function start(voices = [voice('en-US'), voice('ja-JP')]) {
   const controller = new AbortController();
   const lines = [];
+  const skipped = [];
   const onLine = id => lines.push(id);
   const { signal } = controller;
   const outcome = readAloud({
@@ -25,8 +26,9 @@ function start(voices = [voice('en-US'), voice('ja-JP')]) {
     voices,
     signal,
     onLine,
+    onSkip: ({ text }) => skipped.push(text),
   });
-  return { outcome, lines, stop: () => controller.abort() };
+  return { outcome, lines, skipped, stop: () => controller.abort() };
 }
 
 async function finished(promise) {
@@ -69,10 +71,13 @@ describe('reading aloud', () => {
     expect(texts()[texts().indexOf('sumac berry') - 1]).toBe(phrase('untranslated_warning', 'ja'));
   });
 
-  test("with no owner's voice, the warning is given and the typed name is not spoken", async () => {
-    expect(await finished(start([voice('ja-JP')]).outcome)).toBe('done');
+  test("with no owner's voice, a person's name is spoken, and typed text is reported as skipped", async () => {
+    const { outcome, skipped } = start([voice('ja-JP')]);
+    expect(await finished(outcome)).toBe('done');
     expect(texts()).toContain(phrase('untranslated_warning', 'ja'));
-    expect(texts().join()).not.toMatch(/sumac|Mia/);
+    expect(texts().join()).not.toMatch(/sumac/);
+    expect(texts()).toContain('Mia');
+    expect(skipped).toEqual(['sumac berry']);
   });
 
   test.each([

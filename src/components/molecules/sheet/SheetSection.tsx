@@ -22,14 +22,11 @@ export function SheetSection({ section, spokenLineId, onPlayLine }: SheetSection
   const level = severity ? colors[severity] : kind === 'alarm' ? colors.anaphylaxis : null;
   const isBoxed =
     !['header', 'closing'].includes(kind) && lines.some(line => line.role !== 'title');
-  const box =
-    kind === 'foods'
-      ? { backgroundColor: colors.safeContainer, borderColor: colors.safe }
-      : {
-          backgroundColor:
-            level?.ground ?? (kind === 'unchecked' ? colors.cautionContainer : colors.surface),
-          borderColor: level?.band ?? colors.outlineVariant,
-        };
+  const isFood = kind === 'foods' || kind === 'conditional';
+  const box = {
+    backgroundColor: level?.ground ?? (kind === 'foods' ? colors.safeContainer : colors.surface),
+    borderColor: level?.band ?? (isFood ? colors.safe : colors.outlineVariant),
+  };
 
   const lineView = (line: Line) => {
     const band = line.role === 'title' || line.role === 'alarm' ? level : null;

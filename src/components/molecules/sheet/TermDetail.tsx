@@ -3,9 +3,13 @@ import { OwnerText } from './OwnerText';
 import { typeSize, useSheetLook } from './sheetLook';
 import { TermList } from './TermList';
 
-export type TermDetailProps = { detail: Sentence; isBold?: boolean };
+export type TermDetailProps = {
+  detail: Sentence;
+  /** For allergens: each is bold, beside its icon with a "no" mark of this colour. */
+  mark?: string;
+};
 
-export function TermDetail({ detail, isBold }: TermDetailProps) {
+export function TermDetail({ detail, mark }: TermDetailProps) {
   const { scale } = useSheetLook();
   return (
     <>
@@ -13,7 +17,8 @@ export function TermDetail({ detail, isBold }: TermDetailProps) {
         lead={detail.text}
         terms={detail.terms}
         size={typeSize('text', scale)}
-        isBold={isBold}
+        isBold={mark !== undefined}
+        mark={mark}
       />
       <OwnerText text={detail.ownerText} terms={detail.terms} />
     </>

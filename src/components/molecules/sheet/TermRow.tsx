@@ -24,9 +24,9 @@ export function TermRow({ term, mark }: TermRowProps) {
   const { scale } = useSheetLook();
   const { colors } = useAppTheme();
   const { width, fontScale } = useWindowDimensions();
-  const hasCondition = term.detail !== null || term.isUnchecked;
   const picture = Math.round(iconSize.tile * scale);
-  const room = Math.min(width, READING_WIDTH) - picture - MARGINS - (mark ? 0 : iconSize.food);
+  const room =
+    Math.min(width, READING_WIDTH) - picture - MARGINS - (term.isTicked ? iconSize.food : 0);
   const size = unbrokenSize(term.text, typeSize(mark ? 'name' : 'food', scale), room / fontScale);
   return (
     <View>
@@ -35,24 +35,13 @@ export function TermRow({ term, mark }: TermRowProps) {
         <View style={layout.fill}>
           <TermList terms={[term]} size={size} isBold />
           <OwnerText terms={[term]} />
+          {!mark && term.detail && <TermDetail detail={term.detail} mark={colors.allergy.mark} />}
         </View>
-        {!mark && (
-          <Glyph
-            name={hasCondition ? 'alert' : 'check-circle'}
-            color={hasCondition ? colors.onSurface : colors.safe}
-          />
-        )}
+        {term.isTicked && <Glyph name='check-circle' color={colors.safe} />}
       </View>
-      {term.detail && (
-        <View style={!mark && [styles.condition, { backgroundColor: colors.cautionContainer }]}>
-          <TermDetail detail={term.detail} isBold={!mark} />
-        </View>
-      )}
+      {mark && term.detail && <TermDetail detail={term.detail} />}
     </View>
   );
 }
 
-const styles = StyleSheet.create({
-  row: { gap: space.medium },
-  condition: { marginTop: space.tiny, padding: space.small, borderRadius: space.small },
-});
+const styles = StyleSheet.create({ row: { gap: space.medium } });

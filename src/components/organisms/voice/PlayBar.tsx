@@ -5,6 +5,7 @@ import { phrase, type Language } from '@engine';
 import type { SheetPlayback } from '@hooks/voice/useSpeaker';
 import { layout } from '@styles/layout';
 import { useText } from '@translations/text';
+import { SkippedNotice } from './SkippedNotice';
 import { VoiceNotice } from './VoiceNotice';
 
 export type PlayBarProps = {
@@ -21,6 +22,7 @@ export function PlayBar({ playback, staffLang, children }: PlayBarProps) {
   return (
     <>
       <VoiceNotice status={playback.status} stop={playback.stop} staffLang={staffLang} />
+      <SkippedNotice playback={playback} staffLang={staffLang} />
       <LanguageScope lang={staffLang} style={layout.wrap}>
         <ActionButton
           tone={children ? 'soft' : 'strong'}

@@ -25,7 +25,12 @@ export function VoiceNotice({ status, stop, staffLang }: VoiceNoticeProps) {
         <Hint isCentred>{t('voice.silentHint')}</Hint>
       )}
       {isSilent && staffLang && (
-        <SilentVoiceDialog reason={t(`voice.${status}`)} staffLang={staffLang} onClose={stop} />
+        <SilentVoiceDialog
+          title={t(`voice.${status}`)}
+          forStaff='no_sound'
+          staffLang={staffLang}
+          onClose={stop}
+        />
       )}
       {isSilent && !staffLang && (
         <Notice tone='error' text={t(`voice.${status}`)}>

@@ -223,7 +223,8 @@ describe('Can Eat', () => {
   test('repeats the allergens, shows a caution, and leaves out a blocked food', () => {
     const sheet = canEat(['rice', 'butter', 'ham']);
     expect(texts(sheet, 'condition')[0]).toMatch(/without any of these: Milk \(dairy\)$/);
-    expect(texts(sheet, 'foods')).toEqual(['• Rice\n• Ham — only if free of: Milk (dairy)']);
+    expect(texts(sheet, 'foods')).toEqual(['• Rice']);
+    expect(texts(sheet, 'conditional')[0]).toMatch(/:\n• Ham — only if free of: Milk \(dairy\)$/);
   });
 
   test('is empty where no food can be listed', () => {

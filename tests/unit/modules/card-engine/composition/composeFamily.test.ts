@@ -53,7 +53,8 @@ test('Can Eat holds only foods on every list, checked again against all the alle
     mia({ safeFoods: [...shared, food('apple')] }),
     leo({ safeFoods: shared })
   );
-  expect(keysIn(canEat, ({ kind }) => kind === 'foods')).toEqual(['rice', 'ham']);
+  expect(keysIn(canEat, ({ kind }) => kind === 'foods')).toEqual(['rice']);
+  expect(keysIn(canEat, ({ kind }) => kind === 'conditional')).toEqual(['ham']);
   expect(plainText(canEat)).toContain('Ham — only if free of: Milk (dairy)');
   expect(family(mia({ safeFoods: shared }), leo()).canEat.sections).toEqual([]);
 });

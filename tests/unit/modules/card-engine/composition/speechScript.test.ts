@@ -1,5 +1,13 @@
-import { allergens, composeCard, languages, localeOf, phrase, speechScript } from '@engine';
-import { allergen, customAllergen, fullestCard, mia } from '../../../../helpers/cards';
+import {
+  allergens,
+  composeCard,
+  composeFamily,
+  languages,
+  localeOf,
+  phrase,
+  speechScript,
+} from '@engine';
+import { allergen, customAllergen, food, fullestCard, mia } from '../../../../helpers/cards';
 
 const scriptOf = (chosen, lang) =>
   speechScript(composeCard(mia({ allergens: chosen }), lang, 'en'));
@@ -18,7 +26,6 @@ test("a typed allergen gets the warning in the card's language, then the owner's
     { voice: 'owner' },
   ]);
   expect(script.filter(({ voice }) => voice === 'owner').map(({ text }) => text)).toEqual([
-    'Mia',
     'sumac berry',
   ]);
 });
@@ -48,4 +55,25 @@ test.each(languages)('in %s every word of every allergen is spoken with its rule
     return spoken.match(/[\p{L}\p{M}]+/gu);
   });
   expect(words.filter(word => !said.includes(word))).toEqual([]);
+});
+
+test.each(languages)("in %s the reader's voice says people's names, in their sentences", lang => {
+  const cards = [mia({ carriesInjector: true }), mia({ holderName: 'Leo' })];
+  const script = speechScript(composeFamily(cards, lang, 'en'));
+  const said = script.map(({ text }) => text);
+  expect(script.filter(({ voice }) => voice !== 'reader')).toEqual([]);
+  expect(said).toContain(`${phrase('injector', lang)} Mia`);
+  expect(said.slice(said.indexOf(phrase('family_members', lang)))).toEqual(
+    expect.arrayContaining(['Mia', 'Leo'])
+  );
+});
+
+test('a condition is said after its own food alone', () => {
+  const card = mia({ allergens: [allergen('milk')], safeFoods: ['ham', 'tofu'].map(food) });
+  const said = speechScript(composeCard(card, 'en', 'en').canEat).map(({ text }) => text);
+  expect(said.slice(-3)).toEqual([
+    `${phrase('can_eat_conditional', 'en')} Tofu`,
+    'Ham',
+    'only if free of: Milk, dairy',
+  ]);
 });

@@ -53,14 +53,12 @@ describe('cardHtml', () => {
     expect(count(html, 'lang="ar" dir="rtl"')).toBe(count(html, '<section'));
   });
 
-  it('sets an unchecked food apart, with a caution sign', () => {
-    const html = render(mia({ safeFoods: [customFood('Snickers'), food('rice')] }));
-    const [checked, unchecked] = html.split('class="foods"')[1].split('<div class="unchecked">');
-    expect(checked).toContain('Rice');
-    expect(unchecked).toMatch(
-      /^<p class="rule">Serve the following only.*not been checked.*Snickers/
-    );
-    expect([checked, unchecked].map(part => count(part, 'href="#mark-allergy"'))).toEqual([0, 1]);
+  it('ticks a plain food, and sets the others apart under their condition', () => {
+    const html = render(mia({ safeFoods: [customFood('Snickers'), food('rice'), food('tofu')] }));
+    const [plain, others] = html.split('class="foods"')[1].split('<div class="conditional">');
+    expect(plain).toContain('Rice');
+    expect(others).toMatch(/^<p class="rule">Please ask the kitchen.*only if.*Snickers.*Tofu/);
+    expect([plain, others].map(part => count(part, 'href="#mark-tick"'))).toEqual([1, 0]);
   });
 
   it('puts the marks before the words, and the icons after them', () => {
