@@ -21,6 +21,8 @@ export { groupsOver, ratedAsBefore } from './model/coverage';
 export * from './model/edits';
 export { groupByHolder, personKey } from './model/holders';
 export { mergeCards } from './model/mergeCards';
+export { sameContent } from './model/sameContent';
+export { unknownOfCard, unknownOfRow, withUnknownOf } from './model/unknownFields';
 export { characterCount, cleanLine, cleanParagraphs, nameKey } from './model/text';
 export {
   CARD_CSS,
@@ -36,6 +38,7 @@ export {
   CODE_LIMITS,
   SHARE_TOKEN_LENGTH,
   SYNC_LIMITS,
+  firstBatch,
   nextStamp,
   pullPage,
   withLink,
@@ -43,6 +46,7 @@ export {
 } from './protocol';
 export type {
   CardRecord,
+  Deletion,
   ErrorBody,
   ErrorCode,
   LiveRecord,

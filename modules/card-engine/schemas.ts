@@ -8,7 +8,7 @@ export {
   verifyAnswerSchema,
   verifySchema,
 } from './protocol/accounts';
-export { shareTokenSchema } from './protocol/cards';
+export { readPulledCard, shareTokenSchema } from './protocol/cards';
 export { ERROR_STATUS, errorBodySchema } from './protocol/errors';
 export { checkPushed, decidePush } from './protocol/pushRules';
 export {

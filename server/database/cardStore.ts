@@ -1,5 +1,6 @@
 import type { CardRecord, PulledCard } from '@engine';
 import { lockCards, type LockedCards } from './lockedCards';
+import { marksOf } from './marks';
 import type { Sql } from './tables';
 
 export function cardStore(db: Sql) {
@@ -26,5 +27,7 @@ export function cardStore(db: Sql) {
         changedAt: new Date(row.changed_at).toISOString(),
       }));
     },
+
+    marksOf: (ownerId: string) => marksOf(db, ownerId),
   };
 }

@@ -1,4 +1,5 @@
 import type { CardRecord } from '@engine';
+import { marksOf } from './marks';
 import type { Sql } from './tables';
 
 /**
@@ -18,6 +19,8 @@ export async function lockCards(trx: Sql, ownerId: string) {
   return {
     /** The account's latest stamp. */
     clock: () => account.clock,
+
+    marks: marksOf(trx, ownerId),
 
     async find(cardId: string) {
       const row = await ownCards.select('record').where('id', '=', cardId).executeTakeFirst();
@@ -40,6 +43,7 @@ export async function lockCards(trx: Sql, ownerId: string) {
         edit_id: card.editId,
         share_token: card.deletedAt === null ? card.shareToken : null,
         live: Number(card.deletedAt === null),
+        conflict_of: card.deletedAt === null ? card.conflictOf : null,
         record: JSON.stringify(card),
       };
       await trx

@@ -1,10 +1,11 @@
 import { sql, type RawBuilder } from 'kysely';
 import { accountsAndCards } from './migrations/001-accountsAndCards';
 import { sessionUseAndCodes } from './migrations/002-sessionUseAndCodes';
+import { restoresAndCopies } from './migrations/003-restoresAndCopies';
 import type { Sql } from './tables';
 
 /** A migration's number is its place here. Add to the end, and never change a released one. */
-const MIGRATIONS = [accountsAndCards, sessionUseAndCodes];
+const MIGRATIONS = [accountsAndCards, sessionUseAndCodes, restoresAndCopies];
 
 async function applyMissing(db: Sql) {
   await db.schema

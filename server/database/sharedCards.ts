@@ -1,11 +1,49 @@
+import { sql } from 'kysely';
 import type { LiveRecord } from '@engine';
 import type { Sql } from './tables';
 
-/** Finds the card behind a link. Its JSON is parsed only if the page has to be made. */
+type Row = { id: string; changed_at: number; record: string };
+
+const COLUMNS = ['id', 'changed_at', 'record'] as const;
+
+const hasCopies = sql<boolean | number>`exists (
+  select 1 from cards as other where other.owner_id = cards.owner_id and other.conflict_of = cards.id
+)`;
+
+/** The card and its conflict copies, and theirs in turn, read together so that none is missed. */
+async function versionsOf(db: Sql, ownerId: string, token: string): Promise<Row[]> {
+  const rows = await db
+    .selectFrom('cards')
+    .select([...COLUMNS, 'share_token', 'conflict_of'])
+    .where('owner_id', '=', ownerId)
+    .where(eb => eb('share_token', '=', token).or('conflict_of', 'is not', null))
+    .orderBy('changed_at')
+    .execute();
+  const versions = new Set(rows.filter(row => row.share_token === token));
+  for (const { id } of versions) {
+    rows.filter(row => row.conflict_of === id).forEach(copy => versions.add(copy));
+  }
+  return [...versions];
+}
+
+/** Finds the card behind a link, then its copies. `stamp` changes whenever any of them does. */
 export function sharedCardFinder(db: Sql) {
-  const cards = db.selectFrom('cards').select(['edit_id', 'record']);
+  // Compiled once: this query bounds how many viewers are served a second.
+  const byToken = db
+    .selectFrom('cards')
+    .select([...COLUMNS, 'owner_id', hasCopies.as('has_copies')])
+    .where('share_token', '=', '')
+    .compile();
+
   return async (token: string) => {
-    const row = await cards.where('share_token', '=', token).executeTakeFirst();
-    return row ? { editId: row.edit_id, read: () => JSON.parse(row.record) as LiveRecord } : null;
+    const query: typeof byToken = { ...byToken, parameters: [token] };
+    const { rows } = await db.executeQuery(query);
+    const versions = rows[0]?.has_copies ? await versionsOf(db, rows[0].owner_id, token) : rows;
+    if (versions.length === 0) return null;
+    return {
+      stamp: versions.map(row => row.changed_at).join(),
+      read: () =>
+        versions.map(row => JSON.parse(row.record) as LiveRecord) as [LiveRecord, ...LiveRecord[]],
+    };
   };
 }

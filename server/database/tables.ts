@@ -20,9 +20,12 @@ export type Tables = {
     edit_id: string;
     share_token: string | null;
     live: number;
+    /** Of a live conflict copy. */
+    conflict_of: string | null;
     /** A `CardRecord` as JSON: a card is only ever read and written whole. */
     record: string;
   };
+  marks: { owner_id: string; number: number; mark: string };
   seen_edits: { owner_id: string; card_id: string; edit_id: string };
 };
 

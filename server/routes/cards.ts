@@ -21,11 +21,11 @@ export const cardRoutes: FastifyPluginCallbackZod<{ services: Services }> = (
   app.post(
     '/sync/push',
     { bodyLimit: SYNC_LIMITS.bodyBytes, schema: { body: pushSchema } },
-    request => cards.push(owner(request), request.body.cards)
+    request => cards.push(owner(request), request.body.cards, request.body.mark)
   );
 
   app.get('/sync/pull', { schema: { querystring: pullSchema } }, request =>
-    cards.pull(owner(request), request.query.since)
+    cards.pull(owner(request), request.query.since, request.query.mark)
   );
 
   app.post('/cards/:id/share', { schema: { params: cardParamsSchema } }, request =>

@@ -9,8 +9,8 @@ import { failurePage, gonePage, pastedPage, pasteForm, sharedPage } from '../vie
 import { field, readerLanguage } from '../viewer/preferences';
 import { sendPage } from '../viewer/sendPage';
 
-/** `read` is called only when the page of this edit is not at hand. */
-type SharedCard = { editId: string; read(): CardContent & { updatedAt: string } };
+/** `read` is called only when the page for this stamp is not at hand. */
+type SharedCard = { stamp: string; read(): CardContent & { updatedAt: string } };
 
 type Options = { findShared: (token: string) => Promise<SharedCard | null>; log: Runtime['log'] };
 
@@ -40,7 +40,7 @@ export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Op
     const lang = readerLanguage(request);
     const shared = await findShared(token);
     const page = shared
-      ? cache.get(`${token} ${shared.editId} ${lang}`, () => {
+      ? cache.get(`${token} ${shared.stamp} ${lang}`, () => {
           const card = shared.read();
           return sharedPage(card, lang ?? matchLanguage(card.primaryLanguage));
         })

@@ -1,5 +1,6 @@
 import type {
   Card,
+  Deletion,
   ErrorCode,
   PullAnswer,
   PushAnswer,
@@ -31,8 +32,8 @@ export type AccountApi = {
 
 /** The calls of one signed-in session. `share` and `revoke` answer with the card's current token. */
 export type SyncApi = {
-  push(cards: readonly Card[]): Promise<PushAnswer>;
-  pull(since: string | null): Promise<PullAnswer>;
+  push(cards: readonly (Card | Deletion)[], mark?: string): Promise<PushAnswer>;
+  pull(since: string | null, mark?: string): Promise<PullAnswer>;
   share(cardId: string): Promise<string>;
   revoke(cardId: string, shareToken: string): Promise<string>;
 };

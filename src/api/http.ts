@@ -58,13 +58,18 @@ export function httpSyncApi(address: string, token: string): SyncApi {
   const link = async (call: Call) =>
     (await send(address, token, call, schemas => schemas.shareAnswerSchema)).shareToken;
   return {
-    push: cards =>
-      send(address, token, post('/sync/push', { cards }), schemas => schemas.pushAnswerSchema),
-    pull: since =>
+    push: (cards, mark) =>
       send(
         address,
         token,
-        { method: 'get', url: '/sync/pull', params: { since } },
+        post('/sync/push', { cards, mark }),
+        schemas => schemas.pushAnswerSchema
+      ),
+    pull: (since, mark) =>
+      send(
+        address,
+        token,
+        { method: 'get', url: '/sync/pull', params: { since, mark } },
         schemas => schemas.pullAnswerSchema
       ),
     share: cardId => link(post(`/cards/${cardId}/share`, {})),

@@ -64,11 +64,15 @@ export function inMemorySyncApi({ now, newId, newShareToken }: Runtime): InMemor
       stored: records.get(id),
       seen: seenEdits.has(id + editId),
       liveCards: [...records.values()].filter(card => card.deletedAt === null).length,
+      // Nothing here is ever restored, so no link has to be put back.
+      arrival: { at: nextStamp(clock, now()), wasIssued: () => false },
     };
-    const outcome = decidePush(checked.card, state, newId);
-    outcome.writes.forEach(store);
-    outcome.seenEdits.forEach(seen => seenEdits.add(id + seen));
-    return outcome.result;
+    const { result, change } = decidePush(checked.card, state, newId);
+    if (!change) return result;
+    if (change.copy) store(change.copy);
+    store(change.kept);
+    change.seenEdits.forEach(seen => seenEdits.add(id + seen));
+    return result;
   }
 
   function pull(since: string | null) {

@@ -1,10 +1,10 @@
-import type { Card } from '@engine';
+import { unknownOfCard, unknownOfRow, type Card } from '@engine';
 import type { Sql } from './statements';
 
 const CARD_COLUMNS = [
   ...['id', 'ownerId', 'holderName', 'label', 'relationship', 'note', 'primaryLanguage'],
   ...['carriesInjector', 'shareToken', 'shareRevoked', 'version', 'createdAt', 'updatedAt'],
-  ...['deletedAt', 'syncState', 'editId', 'conflictOf'],
+  ...['deletedAt', 'syncState', 'editId', 'conflictOf', 'revokeCount', 'unknownFields'],
 ];
 const CHILD_COLUMNS = {
   card_allergens: [
@@ -15,8 +15,9 @@ const CHILD_COLUMNS = {
     'severity',
     'crossContact',
     'order',
+    'unknownFields',
   ],
-  safe_foods: ['id', 'cardId', 'foodCode', 'customName', 'order'],
+  safe_foods: ['id', 'cardId', 'foodCode', 'customName', 'order', 'unknownFields'],
   earlier_edits: ['cardId', 'editId', 'order'],
 };
 const FLAGS = ['carriesInjector', 'shareRevoked', 'crossContact'];
@@ -47,12 +48,30 @@ const FILTERS = {
   pendingFor: `ownerId = ? AND syncState = 'pending'`,
 };
 
+/** The fields of a newer version are kept as text in one column, which SQLite never parses. */
+function packed<T extends object>(record: T, unknownOf: (record: T) => object) {
+  const text = JSON.stringify(unknownOf(record));
+  return { ...record, unknownFields: text === '{}' ? null : text };
+}
+
+function unpacked<T extends object>(stored: T): T {
+  const { unknownFields, ...record } = stored as T & { unknownFields: string | null };
+  return (unknownFields ? { ...(JSON.parse(unknownFields) as object), ...record } : record) as T;
+}
+
 export async function readCards(sql: Sql, filter: keyof typeof FILTERS, ...values: string[]) {
   const rows = await sql.getAllAsync<{ card: string }>(
     `SELECT ${WHOLE_CARD} AS card FROM cards WHERE ${FILTERS[filter]} ORDER BY createdAt, id`,
     values
   );
-  return rows.map(row => JSON.parse(row.card) as Card);
+  return rows.map((row): Card => {
+    const card = unpacked(JSON.parse(row.card) as Card);
+    return {
+      ...card,
+      allergens: card.allergens.map(unpacked),
+      safeFoods: card.safeFoods.map(unpacked),
+    };
+  });
 }
 
 function insertFromJson(table: string, columns: string[]): string {
@@ -69,14 +88,17 @@ const UPSERT_CARDS = `${insertFromJson('cards', CARD_COLUMNS)} ON CONFLICT (id) 
 
 export async function writeCards(sql: Sql, cards: readonly Card[]) {
   const ids = JSON.stringify(cards.map(card => card.id));
+  const rowsOf = (list: 'allergens' | 'safeFoods') =>
+    cards.flatMap(card => card[list].map(row => packed({ ...row, cardId: card.id }, unknownOfRow)));
   const children = {
-    card_allergens: cards.flatMap(card => card.allergens.map(row => ({ ...row, cardId: card.id }))),
-    safe_foods: cards.flatMap(card => card.safeFoods.map(row => ({ ...row, cardId: card.id }))),
+    card_allergens: rowsOf('allergens'),
+    safe_foods: rowsOf('safeFoods'),
     earlier_edits: cards.flatMap(card =>
       card.basedOn.map((editId, order) => ({ cardId: card.id, editId, order }))
     ),
   };
-  await sql.runAsync(UPSERT_CARDS, JSON.stringify(cards, CARD_COLUMNS));
+  const packedCards = cards.map(card => packed(card, unknownOfCard));
+  await sql.runAsync(UPSERT_CARDS, JSON.stringify(packedCards, CARD_COLUMNS));
   for (const table of Object.keys(children) as (keyof typeof children)[]) {
     await sql.runAsync(
       `DELETE FROM ${table} WHERE cardId IN (SELECT value FROM json_each(?))`,
@@ -85,7 +107,7 @@ export async function writeCards(sql: Sql, cards: readonly Card[]) {
     if (children[table].length === 0) continue;
     await sql.runAsync(
       insertFromJson(table, CHILD_COLUMNS[table]),
-      JSON.stringify(children[table])
+      JSON.stringify(children[table], CHILD_COLUMNS[table])
     );
   }
 }

@@ -63,4 +63,21 @@ export const MIGRATIONS: readonly string[] = [
     PRIMARY KEY (cardId, gap)
   );
   `,
+  `
+  ALTER TABLE cards ADD COLUMN revokeCount INTEGER NOT NULL DEFAULT 0;
+  UPDATE cards SET revokeCount = shareRevoked;
+  ALTER TABLE cards ADD COLUMN unknownFields TEXT;
+  ALTER TABLE card_allergens ADD COLUMN unknownFields TEXT;
+  ALTER TABLE safe_foods ADD COLUMN unknownFields TEXT;
+  CREATE TABLE deletions (
+    ownerId TEXT NOT NULL,
+    cardId TEXT NOT NULL,
+    deletion TEXT NOT NULL,
+    isSent INTEGER NOT NULL,
+    PRIMARY KEY (ownerId, cardId)
+  );
+  CREATE TABLE sync_marks (ownerId TEXT PRIMARY KEY, mark TEXT NOT NULL);
+  -- No server knows this mark, so the next sync puts back what an earlier restore may have lost.
+  INSERT INTO sync_marks SELECT DISTINCT ownerId, 'unknown' FROM cards WHERE ownerId IS NOT NULL;
+  `,
 ];

@@ -27,6 +27,24 @@ export async function writeCursor(sql: Sql, ownerId: string, lastSyncAt: string)
   await sql.runAsync('REPLACE INTO sync_cursors VALUES (?, ?)', ownerId, lastSyncAt);
 }
 
+/** The latest state of the account that this device has heard of. */
+export async function readMark(sql: Sql, ownerId: string): Promise<string | undefined> {
+  const [row] = await sql.getAllAsync<{ mark: string }>(
+    'SELECT mark FROM sync_marks WHERE ownerId = ?',
+    ownerId
+  );
+  return row?.mark;
+}
+
+export async function writeMark(sql: Sql, ownerId: string, mark: string | undefined) {
+  if (mark) await sql.runAsync('REPLACE INTO sync_marks VALUES (?, ?)', ownerId, mark);
+}
+
+export async function forgetProgress(sql: Sql, ownerId: string) {
+  await sql.runAsync('DELETE FROM sync_cursors WHERE ownerId = ?', ownerId);
+  await sql.runAsync('DELETE FROM sync_marks WHERE ownerId = ?', ownerId);
+}
+
 export function readLinkRequests(sql: Sql): Promise<(LinkRequest & { ownerId: string })[]> {
   return sql.getAllAsync(
     'SELECT cardId, tokenToRevoke, ownerId FROM link_requests JOIN cards ON id = cardId'
@@ -39,11 +57,12 @@ export async function addLinkRequest(sql: Sql, { cardId, tokenToRevoke }: LinkRe
   await sql.runAsync(`${verb} INTO link_requests VALUES (?, ?)`, cardId, tokenToRevoke);
 }
 
-export async function removeLinkRequest(sql: Sql, { cardId, tokenToRevoke }: LinkRequest) {
+/** A request is met once the card's link is no longer the one, or the none, that it started from. */
+export async function removeMetLinkRequests(sql: Sql, ownerId: string) {
   await sql.runAsync(
-    'DELETE FROM link_requests WHERE cardId = ? AND tokenToRevoke IS ?',
-    cardId,
-    tokenToRevoke
+    `DELETE FROM link_requests WHERE EXISTS (
+       SELECT 1 FROM cards WHERE id = cardId AND ownerId = ? AND shareToken IS NOT tokenToRevoke)`,
+    ownerId
   );
 }
 
@@ -55,5 +74,6 @@ export async function forgetAccount(sql: Sql, ownerId: string) {
       ownerId
     );
   }
-  await sql.runAsync('DELETE FROM sync_cursors WHERE ownerId = ?', ownerId);
+  await sql.runAsync('DELETE FROM deletions WHERE ownerId = ?', ownerId);
+  await forgetProgress(sql, ownerId);
 }

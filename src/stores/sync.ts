@@ -5,26 +5,28 @@ import { addLinkRequest, readLinkRequests, type LinkRequest } from '@database/sy
 import { onReconnect } from '@device/connectivity';
 import { onForegroundChange } from '@device/foreground';
 import { logFailure } from '@device/log';
-import type { Rejections } from '@sync/round';
+import type { SyncOutcome } from '@sync/round';
 import { createScheduler } from '@sync/scheduler';
 import { currentSession, endSession, useSessionStore } from './session';
 import { changeView } from './settings';
 import { storage } from './storage';
 
-type SyncStatus = {
+type SyncStatus = SyncOutcome & {
   activity: 'idle' | 'syncing' | 'offline' | 'failed';
-  rejections: Rejections;
   linkRequests: LinkRequest[];
 };
 
 export const useSyncStore = create<SyncStatus>(() => ({
   activity: 'idle',
   rejections: {},
+  unreadable: 0,
   linkRequests: [],
 }));
 
 // What went wrong in one session says nothing about the next.
-useSessionStore.subscribe(() => useSyncStore.setState({ activity: 'idle', rejections: {} }));
+useSessionStore.subscribe(() =>
+  useSyncStore.setState({ activity: 'idle', rejections: {}, unreadable: 0 })
+);
 
 export async function loadLinkRequests() {
   useSyncStore.setState({ linkRequests: await storage().database.read(readLinkRequests) });
@@ -53,9 +55,8 @@ async function sync(): Promise<'done' | 'retry'> {
   try {
     const { syncWithServer } = await loadSyncCode();
     const round = { cards: storage().cards, ownerId: session.userId, isCurrent };
-    outcome.rejections = await syncWithServer(address, session.token, round).finally(
-      loadLinkRequests
-    );
+    const result = await syncWithServer(address, session.token, round).finally(loadLinkRequests);
+    outcome = { ...outcome, ...result };
   } catch (error) {
     const failure = failureOf(error);
     if (isCurrent() && failure === 'signedOut') sessionExpired();

@@ -48,6 +48,8 @@ export type Card = Omit<Required<CardContent>, 'allergens' | 'safeFoods'> & {
   ownerId: string | null;
   shareToken: string | null;
   shareRevoked: boolean;
+  /** How many links were revoked before this one. It tells the later of two links. */
+  revokeCount: number;
   version: number;
   createdAt: string;
   updatedAt: string;
@@ -55,7 +57,7 @@ export type Card = Omit<Required<CardContent>, 'allergens' | 'safeFoods'> & {
   syncState: SyncState;
   /** New on every save or delete. */
   editId: string;
-  /** The last synced edit, then each unsynced one since. */
+  /** The edits that this one follows, as far back as they are kept. */
   basedOn: string[];
   /** The card that this one is a conflict copy of. */
   conflictOf: string | null;

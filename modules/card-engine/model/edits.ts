@@ -1,4 +1,5 @@
 import type { Card, CardContent } from './card';
+import { withUnknownOf } from './unknownFields';
 
 const MAX_HISTORY = 50;
 
@@ -7,10 +8,11 @@ export type EditContext = { now: string; newId: () => string };
 
 function withContent(id: string, content: CardContent, newId: () => string) {
   const asRow = <T>(choice: T, order: number) => ({ ...choice, id: newId(), cardId: id, order });
+  const whole = withUnknownOf(contentOf(content), content);
   return {
-    ...contentOf(content),
-    allergens: content.allergens.map(asRow),
-    safeFoods: content.safeFoods.map(asRow),
+    ...whole,
+    allergens: whole.allergens.map(asRow),
+    safeFoods: whole.safeFoods.map(asRow),
   };
 }
 
@@ -26,6 +28,7 @@ export function createCard(
     ...withContent(id, content, newId),
     shareToken: null,
     shareRevoked: false,
+    revokeCount: 0,
     version: 1,
     createdAt: now,
     updatedAt: now,
@@ -39,7 +42,7 @@ export function createCard(
 
 function nextEdit(card: Card, { now, newId }: EditContext): Card {
   const unsynced = card.syncState === 'local' || card.syncState === 'pending';
-  const history = unsynced ? [...card.basedOn, card.editId] : [card.editId];
+  const history = unsynced ? [...card.basedOn, card.editId] : [card.editId, ...card.basedOn];
   return {
     ...card,
     version: card.version + 1,
@@ -52,14 +55,15 @@ function nextEdit(card: Card, { now, newId }: EditContext): Card {
 }
 
 export function reviseCard(card: Card, content: CardContent, context: EditContext): Card {
-  return { ...nextEdit(card, context), ...withContent(card.id, content, context.newId) };
+  const revised = { ...nextEdit(card, context), ...withContent(card.id, content, context.newId) };
+  return withUnknownOf(revised, card);
 }
 
 export function markDeleted(card: Card, context: EditContext): Card {
   return { ...nextEdit(card, context), deletedAt: context.now };
 }
 
-/** What the owner entered, without ids or sync fields. */
+/** What the owner entered, without ids, sync fields or the fields of a newer version. */
 export function contentOf(card: CardContent): Required<CardContent> {
   return {
     holderName: card.holderName,

@@ -1,9 +1,10 @@
 import { z } from 'zod';
 import { LIMITS, type Card, type CardContent } from '../model/card';
+import { withUnknownOf } from '../model/unknownFields';
 import { contentSchema, type Problem } from '../validation/contentSchema';
 import { SHARE_TOKEN_LENGTH, SYNC_LIMITS } from './limits';
 
-const MAX_VERSION = 1_000_000_000;
+const MAX_COUNT = 1_000_000_000;
 const MAX_UNTIDY_TEXT = 2000;
 
 export const idSchema = z.guid();
@@ -14,29 +15,28 @@ const childRows = z
   .array(z.object({ id: idSchema, cardId: idSchema, order: z.int().min(0) }))
   .refine(rows => new Set(rows.map(({ id }) => id)).size === rows.length, 'Row ids repeat');
 
+/** Fields that a sender may lack, as an older version would. The stored value then stays. */
+const OPTIONAL = { label: true, carriesInjector: true } as const;
+
+type Content = Pick<CardContent, keyof typeof OPTIONAL> &
+  Omit<Pick<Card, keyof CardContent>, keyof typeof OPTIONAL>;
+
 // Zod merges the two lists row by row, which its types do not express.
 const content = contentSchema
-  .extend({
-    label: contentSchema.shape.label.default(''),
-    carriesInjector: contentSchema.shape.carriesInjector.default(false),
-  })
-  .and(z.object({ allergens: childRows, safeFoods: childRows })) as unknown as z.ZodType<
-  Pick<Card, keyof CardContent>
->;
+  .partial(OPTIONAL)
+  .and(z.object({ allergens: childRows, safeFoods: childRows })) as unknown as z.ZodType<Content>;
 
-const edit = { id: idSchema, editId: idSchema, version: z.int().min(1), updatedAt: dateSchema };
-const live = {
-  createdAt: dateSchema,
-  deletedAt: z.null().default(null),
-  conflictOf: idSchema.nullable().default(null),
-};
-const deleted = { deletedAt: dateSchema };
-
-const pushed = {
-  ...edit,
-  version: edit.version.max(MAX_VERSION),
+const edit = {
+  id: idSchema,
+  editId: idSchema,
+  version: z.int().min(1),
+  updatedAt: dateSchema,
   basedOn: z.array(z.unknown()).max(SYNC_LIMITS.basedOn).pipe(z.array(idSchema)).default([]),
 };
+const pushed = { ...edit, version: edit.version.max(MAX_COUNT) };
+const stamped = { ...edit, ownerId: z.string(), changedAt: dateSchema };
+const live = { createdAt: dateSchema, deletedAt: z.null().default(null) };
+const deleted = { deletedAt: dateSchema };
 
 // Sizes come first, so that an oversized card is refused before any work is spent on its text.
 const text = (error: Problem) => z.string().max(MAX_UNTIDY_TEXT, { error }).nullish();
@@ -53,30 +53,58 @@ const sizes: z.ZodType = z.looseObject({
   safeFoods: list(LIMITS.safeFoods, 'tooManyFoods'),
 });
 
-const pushedSaveSchema = sizes.pipe(z.object({ ...pushed, ...live }).and(content));
+const pushedSave = z.object({
+  ...pushed,
+  ...live,
+  conflictOf: idSchema.nullable().optional(),
+  shareToken: shareTokenSchema.nullable().catch(null),
+  revokeCount: z.int().min(0).max(MAX_COUNT).catch(0),
+});
+const pushedSaveSchema = sizes.pipe(pushedSave.and(content));
 const pushedDeleteSchema = z.object({ ...pushed, ...deleted });
+
+const serverCardSchema = z
+  .object({
+    ...stamped,
+    ...live,
+    conflictOf: idSchema.nullable().default(null),
+    shareToken: shareTokenSchema.nullable(),
+    shareRevoked: z.boolean(),
+    revokeCount: z.int().default(0),
+  })
+  .and(content);
+const tombstoneSchema = z.object({ ...stamped, ...deleted });
+
+const isDelete = (card: unknown) => z.object({ deletedAt: z.string() }).safeParse(card).success;
+
+function parseKeepingUnknown<T extends CardContent>(schema: z.ZodType<T>, card: unknown) {
+  const parsed = schema.safeParse(card);
+  if (!parsed.success) return parsed;
+  return { ...parsed, data: withUnknownOf(parsed.data, card as CardContent) };
+}
 
 /** Checks one card of a push. A delete needs no content, and loses any that it has. */
 export function parsePushedCard(card: unknown): z.ZodSafeParseResult<PushedCard> {
-  const isDelete = z.object({ deletedAt: z.string() }).safeParse(card).success;
-  return (isDelete ? pushedDeleteSchema : pushedSaveSchema).safeParse(card);
+  return isDelete(card)
+    ? pushedDeleteSchema.safeParse(card)
+    : parseKeepingUnknown(pushedSaveSchema, card);
 }
 
-const stamped = { ...edit, ownerId: z.string(), changedAt: dateSchema };
-const link = { shareToken: shareTokenSchema.nullable(), shareRevoked: z.boolean() };
+/** One card of a pull, or undefined if this version cannot read it. */
+export function readPulledCard(card: unknown): PulledCard | undefined {
+  if (isDelete(card)) return tombstoneSchema.safeParse(card).data;
+  return parseKeepingUnknown(serverCardSchema, card).data;
+}
 
-const serverCardSchema = z.object({ ...stamped, ...live, ...link }).and(content);
-const tombstoneSchema = z.object({ ...stamped, ...deleted });
-export const pulledCardSchema = z.union([tombstoneSchema, serverCardSchema]);
-
-export type PushedCard = z.infer<typeof pushedSaveSchema> | z.infer<typeof pushedDeleteSchema>;
-/** A `Card` without `syncState` and `basedOn`. `shareRevoked`: an earlier link was revoked. */
+export type PushedSave = z.infer<typeof pushedSaveSchema>;
+/** All that is kept of a deleted card. */
+export type Deletion = z.infer<typeof pushedDeleteSchema>;
+export type PushedCard = PushedSave | Deletion;
+/** A `Card` without `syncState`. `shareRevoked`: an earlier link was revoked. */
 export type ServerCard = z.infer<typeof serverCardSchema>;
-export type Tombstone = z.infer<typeof tombstoneSchema>;
 /** Tell the two apart by `deletedAt === null`. */
-export type PulledCard = ServerCard | Tombstone;
+export type PulledCard = ServerCard | z.infer<typeof tombstoneSchema>;
 
-type Unstamped<T> = Omit<T, 'ownerId' | 'changedAt'>;
-export type LiveRecord = Unstamped<ServerCard>;
+export type LiveRecord = Omit<ServerCard, 'ownerId' | 'changedAt'>;
 /** A card as the rules see it. Storing it adds the owner and the stamp. */
-export type CardRecord = LiveRecord | Unstamped<Tombstone>;
+export type CardRecord = LiveRecord | Deletion;

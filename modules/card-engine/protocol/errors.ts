@@ -11,6 +11,8 @@ export const ERROR_STATUS = {
   tooManyCards: 400,
   signedOut: 401,
   notFound: 404,
+  /** The server has lost changes that this device saw, as when a backup is restored. */
+  restored: 409,
   tooLarge: 413,
   notJson: 415,
   tooManyRequests: 429,

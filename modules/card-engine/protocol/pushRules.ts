@@ -1,7 +1,11 @@
 import { z } from 'zod';
+import { sameContent } from '../model/sameContent';
+import { unknownSize } from '../model/unknownFields';
 import { parsePushedCard, type CardRecord, type LiveRecord, type PushedCard } from './cards';
 import { firstFault } from './errors';
 import { SYNC_LIMITS } from './limits';
+import { linkOf } from './linkRules';
+import { conflictCopy, following, isLive, recordOf, type Arrival } from './records';
 import type { PushResult } from './sync';
 
 type Rejection = Extract<PushResult, { status: 'rejected' }>;
@@ -12,14 +16,20 @@ export type PushState = {
   /** Whether the pushed `editId` was seen before, for this card id. */
   seen: boolean;
   liveCards: number;
+  arrival: Arrival;
 };
 
 export type PushOutcome = {
   result: PushResult;
-  /** To record as seen, for this card id. */
-  seenEdits: string[];
-  /** To store, each with a new stamp of its own. */
-  writes: CardRecord[];
+  /** Absent if the card was rejected. */
+  change?: {
+    /** To store first, unless its id is there already: no device gets a winner without its copy. */
+    copy?: LiveRecord;
+    /** To store even if it is unchanged: its new stamp makes the next pull deliver it. */
+    kept: CardRecord;
+    /** To record as seen, for this card id. */
+    seenEdits: string[];
+  };
 };
 
 const echoed = z.string().max(64).nullable().catch(null);
@@ -37,70 +47,53 @@ export function checkPushed(sent: unknown): { card: PushedCard } | { result: Pus
     : { result: rejection(sent, 'invalidCard', firstFault(parsed.error)) };
 }
 
-function storedOver(stored: CardRecord | undefined, pushed: PushedCard): CardRecord {
-  const { basedOn: _history, ...card } = pushed;
-  const version = Math.max(card.version, (stored?.version ?? 0) + 1);
-  if (card.deletedAt !== null) return { ...card, version };
-  const { shareToken = null, shareRevoked = false } = stored?.deletedAt === null ? stored : {};
-  return { ...card, version, shareToken, shareRevoked };
-}
-
-function conflictCopy(loser: LiveRecord, newId: () => string): LiveRecord {
-  const id = newId();
-  // A device may still hold the loser's rows under the old card, so these need their own ids.
-  const asOwnRow = <T>(row: T) => ({ ...row, id: newId(), cardId: id });
-  return {
-    ...loser,
-    id,
-    editId: newId(),
-    version: 1,
-    conflictOf: loser.id,
-    shareToken: null,
-    shareRevoked: false,
-    allergens: loser.allergens.map(asOwnRow),
-    safeFoods: loser.safeFoods.map(asOwnRow),
-  };
-}
-
 /** A delete beats any save, so that a dead link stays dead. A tie keeps the stored card. */
 function beats(pushed: CardRecord, stored: CardRecord): boolean {
-  if ((pushed.deletedAt === null) !== (stored.deletedAt === null)) return pushed.deletedAt !== null;
+  if (isLive(pushed) !== isLive(stored)) return !isLive(pushed);
   return Date.parse(pushed.updatedAt) > Date.parse(stored.updatedAt);
 }
 
-/** Decides one pushed card. The caller applies the outcome under the account's lock. */
-export function decidePush(
-  pushed: PushedCard,
-  { stored, seen, liveCards }: PushState,
-  newId: () => string
-): PushOutcome {
-  const { id, editId, basedOn } = pushed;
-  const seenEdits = seen ? [] : [...new Set([editId, ...basedOn])];
-  const outcome = (
-    status: 'accepted' | 'conflict',
-    kept: CardRecord,
-    copies: CardRecord[] = []
-  ) => ({
-    result: { id, editId, status, version: kept.version },
-    seenEdits,
-    // An unchanged card is written too: its new stamp makes the next pull deliver it.
-    writes: [kept, ...copies],
-  });
-  const incoming = storedOver(stored, pushed);
+type Verdict = { status: 'accepted' | 'conflict'; kept: CardRecord; loser?: CardRecord };
 
-  if (!stored) {
-    if (pushed.deletedAt !== null || liveCards < SYNC_LIMITS.liveCards) {
-      return outcome('accepted', incoming);
-    }
-    const message = `An account holds at most ${SYNC_LIMITS.liveCards} cards.`;
-    return { result: rejection(pushed, 'accountFull', message), seenEdits: [], writes: [] };
+function judge(incoming: CardRecord, { stored, seen }: PushState): Verdict {
+  if (!stored) return { status: 'accepted', kept: incoming };
+  const bothLive = isLive(stored) && isLive(incoming);
+  // The link goes with the card and not with an edit, so it moves forward whichever edit stays.
+  const unchanged = bothLive ? { ...stored, ...linkOf(incoming) } : stored;
+  if (stored.editId === incoming.editId) return { status: 'accepted', kept: unchanged };
+  if (seen) return { status: 'conflict', kept: unchanged };
+
+  const revives = !isLive(stored) && isLive(incoming);
+  if (incoming.basedOn.includes(stored.editId) && !revives) {
+    return { status: 'accepted', kept: following(stored, incoming) };
   }
-  if (stored.editId === editId) return outcome('accepted', stored);
-  if (seen) return outcome('conflict', stored);
+  if (bothLive && sameContent(stored, incoming)) return { status: 'accepted', kept: unchanged };
+  return beats(incoming, stored)
+    ? { status: 'conflict', kept: incoming, loser: stored }
+    : { status: 'conflict', kept: unchanged, loser: incoming };
+}
 
-  const revives = stored.deletedAt !== null && pushed.deletedAt === null;
-  if (basedOn.includes(stored.editId) && !revives) return outcome('accepted', incoming);
+/** Decides one pushed card. The caller applies the outcome under the account's lock. */
+export function decidePush(pushed: PushedCard, state: PushState, newId: () => string): PushOutcome {
+  const { id, editId, basedOn } = pushed;
+  const { stored, seen, liveCards, arrival } = state;
+  const incoming = recordOf(pushed, stored, arrival);
+  if (isLive(incoming) && unknownSize(incoming) > SYNC_LIMITS.unknownFields) {
+    const message = `Unknown fields may take ${SYNC_LIMITS.unknownFields} characters of JSON.`;
+    return { result: rejection(pushed, 'invalidCard', message) };
+  }
 
-  const [winner, loser] = beats(incoming, stored) ? [incoming, stored] : [stored, incoming];
-  return outcome('conflict', winner, loser.deletedAt === null ? [conflictCopy(loser, newId)] : []);
+  const { status, kept, loser } = judge(incoming, state);
+  const copy = isLive(loser) ? conflictCopy(loser, newId) : undefined;
+  const grows = [kept, copy].filter(isLive).length > Number(isLive(stored));
+  const isCopy = copy !== undefined || (isLive(kept) && kept.conflictOf !== null);
+  const room = SYNC_LIMITS.liveCards + (isCopy ? SYNC_LIMITS.conflictCopies : 0);
+  if (grows && liveCards >= room) {
+    return { result: rejection(pushed, 'accountFull', `An account holds at most ${room} cards.`) };
+  }
+  const seenEdits = seen ? [] : [...new Set([editId, ...basedOn])];
+  return {
+    result: { id, editId, status, version: kept.version },
+    change: { kept, copy, seenEdits },
+  };
 }

@@ -1,11 +1,21 @@
 import { z } from 'zod';
-import { dateSchema, idSchema, pulledCardSchema, shareTokenSchema } from './cards';
+import { dateSchema, idSchema, shareTokenSchema } from './cards';
 import { refusedAs } from './errors';
 import { SYNC_LIMITS } from './limits';
+
+/**
+ * Names the latest state of an account. Each answer has one, and a device sends it with its next
+ * push or pull. A server that does not know it has gone back in time, and answers `restored`.
+ */
+const mark = z
+  .string()
+  .regex(/^[\w-]{1,64}$/)
+  .optional();
 
 /** Each card is checked alone, by `parsePushedCard`, so that a bad one holds up no other. */
 export const pushSchema = z.object({
   cards: z.array(z.unknown()).max(SYNC_LIMITS.cardsPerPush, refusedAs('tooManyCards')),
+  mark,
 });
 
 const pushResultSchema = z.discriminatedUnion('status', [
@@ -21,19 +31,21 @@ const pushResultSchema = z.discriminatedUnion('status', [
     id: z.string().nullable(),
     editId: z.string().nullable(),
     version: z.null(),
-    reason: z.enum(['invalidCard', 'accountFull']),
+    reason: z.enum(['invalidCard', 'accountFull']).catch('invalidCard'),
     message: z.string(),
   }),
 ]);
 
-export const pushAnswerSchema = z.object({ results: z.array(pushResultSchema) });
+export const pushAnswerSchema = z.object({ results: z.array(pushResultSchema), mark });
 
-export const pullSchema = z.object({ since: dateSchema.optional() });
+export const pullSchema = z.object({ since: dateSchema.optional(), mark });
 
+/** Each card is read alone, by `readPulledCard`, so that a newer one holds up no other. */
 export const pullAnswerSchema = z.object({
-  cards: z.array(pulledCardSchema),
+  cards: z.array(z.unknown()),
   lastSyncAt: dateSchema,
   more: z.boolean(),
+  mark,
 });
 
 export const cardParamsSchema = z.object({ id: idSchema });

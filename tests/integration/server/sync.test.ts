@@ -7,7 +7,7 @@ import { DATABASES } from '../../helpers/serverStorage';
 
 describe.each(DATABASES)('sync on %s', database => {
   let server, user, card;
-  let now = Date.UTC(2026, 0, 1);
+  let now = Date.UTC(2026, 0, 2);
   beforeAll(async () => (server = await startServer({ database, runtime: { now: () => now } })));
   afterAll(() => server.close());
   beforeEach(async () => {
@@ -30,13 +30,14 @@ describe.each(DATABASES)('sync on %s', database => {
       { id: full.id, editId: full.editId, status: 'accepted', version: 1 },
     ]);
 
-    const { syncState, basedOn, ...sent } = full;
+    const { syncState, ...sent } = full;
     const changedAt = new Date(now).toISOString();
     const page = await user.pull();
     expect(page).toEqual({
       cards: [{ ...sent, ownerId: user.userId, changedAt }],
       lastSyncAt: changedAt,
       more: false,
+      mark: expect.any(String),
     });
     expect(pullAnswerSchema.parse(page)).toEqual(page);
   });
@@ -83,14 +84,22 @@ describe.each(DATABASES)('sync on %s', database => {
     await user.share(card.id);
     const removal = deleted(card);
     expect(await statuses(removal)).toEqual(['accepted']);
-    const { id, editId, updatedAt, deletedAt } = removal;
-    const tombstone = { id, editId, updatedAt, deletedAt, version: 2, ownerId: user.userId };
+    const { id, editId, basedOn, updatedAt, deletedAt } = removal;
+    const tombstone = {
+      id,
+      editId,
+      basedOn,
+      updatedAt,
+      deletedAt,
+      version: 2,
+      ownerId: user.userId,
+    };
     expect(await user.pullAll()).toEqual([{ ...tombstone, changedAt: expect.any(String) }]);
     const rows = await server.query(`select * from cards where id = '${id}'`);
     expect(rows).toMatchObject([{ share_token: null, record: expect.not.stringMatching('Mia') }]);
 
     expect(await statuses(edited(card, { note: 'later' }, 99))).toEqual(['conflict']);
-    expect(await user.pullAll()).toMatchObject([tombstone, { note: 'later', conflictOf: id }]);
+    expect(await user.pullAll()).toMatchObject([{ note: 'later', conflictOf: id }, tombstone]);
   });
 
   test('a delete that overtakes the first push keeps the card from appearing', async () => {
@@ -131,7 +140,10 @@ describe.each(DATABASES)('sync on %s', database => {
     expect((await user.pullAll()).map(({ id }) => id)).toEqual(cards.map(({ id }) => id));
 
     expect(await user.push(card)).toMatchObject([{ status: 'rejected', reason: 'accountFull' }]);
-    expect(await statuses(edited(cards[0]), edited(cards[0]))).toEqual(['accepted', 'conflict']);
+    expect(await statuses(edited(cards[0]), edited(cards[0], { note: 'other' }))).toEqual([
+      'accepted',
+      'conflict',
+    ]);
     expect(await user.pullAll()).toHaveLength(SYNC_LIMITS.liveCards + 1);
     expect(await statuses(deleted(cards[1]), card)).toEqual(['accepted', 'rejected']);
     expect(await statuses(deleted(cards[2]), card)).toEqual(['accepted', 'accepted']);

@@ -15,12 +15,12 @@ function viewerWith(options) {
 }
 
 it('asks for the link on every request, but reads the card once for each edit', async () => {
-  const shared = { editId: 'first', read: jest.fn(newCard) };
+  const shared = { stamp: 'first', read: jest.fn(newCard) };
   const findShared = jest.fn(async () => shared);
   const call = await viewerWith({ findShared });
   await call('GET /v/token');
   await call('GET /v/token');
-  shared.editId = 'second';
+  shared.stamp = 'second';
   await call('GET /v/token');
   expect(findShared).toHaveBeenCalledTimes(3);
   expect(shared.read).toHaveBeenCalledTimes(2);

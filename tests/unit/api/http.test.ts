@@ -27,9 +27,9 @@ describe('against the real server', () => {
     const link = await api.share(card.id);
     const newLink = await api.revoke(card.id, link);
     expect(newLink).not.toBe(link);
-    const { cards, lastSyncAt } = await api.pull(null);
+    const { cards, lastSyncAt, mark } = await api.pull(null);
     expect(cards).toMatchObject([{ ...contentOf(card), shareToken: newLink }]);
-    expect(await api.pull(lastSyncAt)).toEqual({ cards: [], lastSyncAt, more: false });
+    expect(await api.pull(lastSyncAt, mark)).toEqual({ cards: [], lastSyncAt, more: false, mark });
   });
 
   test('a batch of the largest cards fits in one push', async () => {

@@ -36,7 +36,8 @@ test('a version 1 database opens whole', async () => {
     wasSent: await Promise.all(ids.map(id => wasSent(sql, id))),
     cursor: await readCursor(sql, expected.linkRequests[0].ownerId),
   }));
-  expect(found).toEqual(expected);
+  const counted = expected.cards.map(card => ({ ...card, revokeCount: Number(card.shareRevoked) }));
+  expect(found).toEqual({ ...expected, cards: counted });
   expect(database.isNew).toBe(false);
 });
 

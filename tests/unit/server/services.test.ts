@@ -21,9 +21,10 @@ afterEach(() => database.close());
 
 test('a link finds the latest synced edit', async () => {
   const edit = edited(card, { note: 'newer' });
+  const { stamp } = await cards.findShared(link);
   await cards.push(userId, [edit]);
   const found = await cards.findShared(link);
-  expect(found.editId).toBe(edit.editId);
+  expect(found.stamp).not.toBe(stamp);
   expect(found.read()).toMatchObject({ note: 'newer', updatedAt: edit.updatedAt });
 });
 

@@ -36,8 +36,8 @@ async function syncInterrupted(meanwhile, isCurrent) {
 
 beforeEach(async () => {
   api = inMemorySyncApi(systemRuntime);
-  phone = await openDevice({ context: clockAt(2026) });
-  tablet = await openDevice({ context: clockAt(2027) });
+  phone = await openDevice({ context: clockAt(2024) });
+  tablet = await openDevice({ context: clockAt(2025) });
   card = await addCard(phone, mia({ note: 'first' }), ownerId);
 });
 afterEach(() => {
@@ -108,7 +108,7 @@ test('in a conflict the later save wins and the other becomes a copy', async () 
 
 test('a rejected card stays on the device and holds up no other', async () => {
   const bad = await addCard(phone, mia({ holderName: '' }), ownerId);
-  expect(await sync(phone)).toEqual({ [bad.id]: 'invalidCard' });
+  expect((await sync(phone)).rejections).toEqual({ [bad.id]: 'invalidCard' });
   expect(await phone.find(bad.id)).toEqual(bad);
   expect(await phone.find(card.id)).toMatchObject({ syncState: 'synced' });
 });
@@ -119,7 +119,7 @@ test('a full account syncs in batches and pages, and the card past the limit wai
   );
   await phone.cards.change(table => table.put(more));
   const push = jest.spyOn(api, 'push');
-  expect(Object.values(await sync(phone))).toEqual(['accountFull']);
+  expect(Object.values((await sync(phone)).rejections)).toEqual(['accountFull']);
   const largest = Math.max(...push.mock.calls.map(([cards]) => cards.length));
   expect(largest).toBeLessThanOrEqual(SYNC_LIMITS.cardsPerPush);
   await sync(tablet);
@@ -132,7 +132,7 @@ test('room made by a delete is used in the same sync', async () => {
     await sync(phone);
     await addCard({ ...phone, context: clockAt(2020) }, mia(), ownerId);
     await removeCard(phone, card.id);
-    expect(await sync(phone)).toEqual({});
+    expect((await sync(phone)).rejections).toEqual({});
   } finally {
     limit.restore();
   }

@@ -16,7 +16,11 @@ import { sqliteFiles } from '../../mocks/sqlite';
 jest.mock('expo-sqlite', () => require('../../mocks/sqlite'));
 jest.mock('expo-secure-store', () => require('../../mocks/phone').secureStore);
 jest.mock('expo-crypto', () => require('node:crypto'));
-jest.mock('@api/http');
+jest.mock('@api/http', () => ({
+  ...jest.requireActual('@api/http'),
+  httpAccountApi: jest.fn(),
+  httpSyncApi: jest.fn(),
+}));
 jest.mock('@api/address', () => ({ apiAddress: () => 'https://cards.example' }));
 jest.mock('@device/connectivity', () => ({}));
 jest.mock('@device/foreground', () => ({}));

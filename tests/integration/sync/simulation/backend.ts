@@ -41,15 +41,15 @@ export async function startBackend({ chance, clock, ledger, count }) {
   }
 
   const calls = {
-    async push(ownerId, pushed) {
+    async push(ownerId, pushed, mark) {
       const before = cardsOf(ownerId);
-      const answer = await cards.push(ownerId, pushed);
+      const answer = await cards.push(ownerId, pushed, mark ?? undefined);
       await look(ownerId);
       count('server copies', ledger.checkPush(ownerId, pushed, before, cardsOf(ownerId)).length);
       return pushAnswerSchema.parse(overWire(answer));
     },
-    async pull(ownerId, since) {
-      const page = await cards.pull(ownerId, since ?? undefined);
+    async pull(ownerId, since, mark) {
+      const page = await cards.pull(ownerId, since ?? undefined, mark ?? undefined);
       count('further pages', Number(page.more));
       return pullAnswerSchema.parse(overWire(page));
     },

@@ -71,7 +71,7 @@ export async function startDevice(name, world) {
       device
         .inBackground(
           session,
-          round.then(rejections => assert.deepEqual(rejections, {}))
+          round.then(outcome => assert.deepEqual(outcome, { rejections: {}, unreadable: 0 }))
         )
         .then(() => (device.isSyncing = false));
     },

@@ -47,7 +47,7 @@ export function createLedger() {
         assert(made <= (isRival ? 1 : 0), 'A request made a copy without a conflict');
         if (isOld) assert.deepEqual(is.get(card.id), stored, 'A late request changed a card');
         lineOf(card.editId).forEach(editId => delivered.add(editId));
-        const debt = owed.get(key(ownerId, card));
+        const debt = isLive(card) && owed.get(key(ownerId, card));
         if (debt) debt.wasDelivered = true;
       }
       for (const card of after.filter(isLive)) {

@@ -28,7 +28,7 @@ async function converge(email, devices, network, { backend }) {
   const expected = backend
     .cardsOf(userId)
     .filter(isLive)
-    .map(card => [card.id, { ...card, syncState: 'synced', basedOn: [] }]);
+    .map(card => [card.id, { ...card, syncState: 'synced' }]);
   for (const device of devices) {
     await device.launch();
     const owned = [...device.desk.heard].filter(([, card]) => card.ownerId === userId);

@@ -32,13 +32,14 @@ test('an edit raises the version, and keeps the id and the link', () => {
   expect(after.editId).not.toBe(before.editId);
 });
 
-test('basedOn is the synced edit and each one since, and starts afresh after a sync', () => {
+test('basedOn is the synced edit and each one since, and the last synced edit leads it', () => {
   const first = synced();
   const second = reviseCard(first, mia(), at('t1'));
   const third = reviseCard(second, mia(), at('t2'));
   expect(third.basedOn).toEqual([first.editId, second.editId]);
   expect(reviseCard({ ...third, syncState: 'synced' }, mia(), at('t3')).basedOn).toEqual([
     third.editId,
+    ...third.basedOn,
   ]);
 });
 
