@@ -5,6 +5,7 @@ import { viewerRoutes } from './routes/viewer';
 import { webAppRoutes } from './routes/webApp';
 import type { Runtime } from './runtime';
 import type { Services } from './services';
+import { tidyLink } from './viewer/tidyLink';
 
 /** A route that takes more sets its own. */
 const BODY_BYTES = 4096;
@@ -24,6 +25,7 @@ export async function buildApp({ services, webDir, trustedProxies, log }: AppOpt
     trustProxy: trustedProxies.length > 0 && trustedProxies,
     bodyLimit: BODY_BYTES,
     requestTimeout: REQUEST_TIMEOUT_MS,
+    rewriteUrl: ({ url = '/' }) => tidyLink(url),
     frameworkErrors: errorHandler,
   });
   app.addHook('onError', failureLogger(log));

@@ -4,7 +4,7 @@ import { matchLanguage, memoise, type CardContent, type Language } from '@engine
 import { decodeOfflineCode } from '@engine/schemas';
 import { errorKind, type Runtime } from '../runtime';
 import { gzipped } from '../viewer/gzip';
-import { PageCache } from '../viewer/pageCache';
+import { pageCache } from '../viewer/pageCache';
 import { failurePage, gonePage, pastedPage, pasteForm, sharedPage } from '../viewer/pages';
 import { field, readerLanguage } from '../viewer/preferences';
 import { sendPage } from '../viewer/sendPage';
@@ -22,7 +22,7 @@ const formIn = memoise((lang: Language) => gzipped(pasteForm(lang)));
 
 /** The public pages: a shared card by its link, and a guest's card by its pasted code. */
 export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Options) {
-  const cache = new PageCache(CACHE_BYTES);
+  const cache = pageCache(CACHE_BYTES);
   await app.register(formbody, { bodyLimit: FORM_BYTES });
 
   app.setErrorHandler((error: FastifyError, request, reply) => {
@@ -36,7 +36,7 @@ export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Op
 
   // The database is asked every time, so that a revoke or an edit shows at once on every instance.
   app.get('/v/*', async (request, reply) => {
-    const token = field(request.params, '*').replace(/\/$/, '');
+    const token = field(request.params, '*');
     const lang = readerLanguage(request);
     const shared = await findShared(token);
     const page = shared
@@ -49,19 +49,17 @@ export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Op
     return reply;
   });
 
-  for (const path of ['/v', '/v/']) {
-    app.get(path, (request, reply) => {
-      sendPage(reply, 200, formIn(readerLanguage(request) ?? 'en'));
-    });
+  app.get('/v', (request, reply) => {
+    sendPage(reply, 200, formIn(readerLanguage(request) ?? 'en'));
+  });
 
-    app.post(path, { bodyLimit: FORM_BYTES }, (request, reply) => {
-      const code = field(request.body, 'code');
-      const decoded = decodeOfflineCode(code);
-      const lang = readerLanguage(request);
-      const html = decoded.ok
-        ? pastedPage(decoded, code, lang ?? matchLanguage(decoded.card.primaryLanguage))
-        : pasteForm(lang ?? 'en', decoded.problem, code);
-      sendPage(reply, decoded.ok ? 200 : 400, gzipped(html));
-    });
-  }
+  app.post('/v', { bodyLimit: FORM_BYTES }, (request, reply) => {
+    const code = field(request.body, 'code');
+    const decoded = decodeOfflineCode(code);
+    const lang = readerLanguage(request);
+    const html = decoded.ok
+      ? pastedPage(decoded, code, lang ?? matchLanguage(decoded.card.primaryLanguage))
+      : pasteForm(lang ?? 'en', decoded.problem, code);
+    sendPage(reply, decoded.ok ? 200 : 400, gzipped(html));
+  });
 }

@@ -5,18 +5,32 @@ import { CODE_LIMITS } from './limits';
 
 const MAX_EMAIL = 254;
 
+const APOSTROPHES = /[‘’‚ʼ´′`｀]/g;
+const IN_ANGLE_BRACKETS = /^([^<>]*)<([^<>]*)>[ .,;"]*$/;
+const AROUND_AN_ADDRESS = /^[ "“”„«»「『([<]+|[ "“”«»」』)\]>.,;:!?、،]+$/g;
+
 function plainForm(typed: string): string {
   return foldDigits(cleanLine(typed.normalize('NFKC')));
 }
 
-/** One form for every way of typing an address: case, outer spaces, width, digits. */
-export function normaliseEmail(typed: string): string {
-  return plainForm(typed).replace(/。/g, '.').toLowerCase();
+/** The address of `Mia <mia@example.org>`. Text that holds a second address stays whole. */
+function withoutName(text: string): string {
+  const [, name = '', address] = IN_ANGLE_BRACKETS.exec(text) ?? [];
+  return address && !name.replace(address, '').includes('@') ? address : text;
 }
 
-/** As for an address, and without the spaces or dashes that people put between the digits. */
+/** One form for every way of typing or pasting an address: case, width, quotes, a name, a link. */
+export function normaliseEmail(typed: string): string {
+  const text = plainForm(typed.replace(APOSTROPHES, "'")).replace(/。/g, '.').toLowerCase();
+  return withoutName(text)
+    .replace(AROUND_AN_ADDRESS, '')
+    .replace(/^'(.*)'$/, '$1')
+    .replace(/^mailto: ?/, '');
+}
+
+/** Without the spaces, dashes, quotes or full stop that people put between and around the digits. */
 export function normaliseCode(typed: string): string {
-  return plainForm(typed).replace(/[ \u2010-\u2015-]/g, '');
+  return plainForm(typed).replace(/[^\da-z]/gi, '');
 }
 
 const badEmail = refusedAs('invalidEmail');

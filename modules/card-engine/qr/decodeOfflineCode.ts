@@ -14,7 +14,9 @@ export type DecodeFailure = { ok: false; problem: 'broken' | 'tooLong' };
 
 /** Room for a line break and an indent after every few characters. */
 const MOST_PASTED = OFFLINE_MAX_BYTES * 4;
-const BASE64_URL = /^[\w-]+={0,2}$/;
+/** Quotes, brackets and the like. A whole code never ends in `-` or `_`. */
+const AROUND_THE_CODE = /^[^a-z\d]+|[^a-z\d]+$/gi;
+const BASE64_URL = /^[\w-]+$/;
 
 const count = z.int().min(0);
 const rows = z.array(z.tuple([z.string(), z.int(), z.literal([0, 1]).optional()]));
@@ -72,7 +74,7 @@ export function decodeOfflineCode(text: string): DecodedCard | DecodeFailure {
   const broken: DecodeFailure = { ok: false, problem: 'broken' };
   const tooLong: DecodeFailure = { ok: false, problem: 'tooLong' };
   if (text.length > MOST_PASTED) return tooLong;
-  const code = cleanLine(text.normalize('NFKC')).replace(/ /g, '');
+  const code = cleanLine(text.normalize('NFKC')).replace(/ /g, '').replace(AROUND_THE_CODE, '');
   if (code.length > OFFLINE_MAX_BYTES) return tooLong;
 
   const body = code.slice(OFFLINE_PREFIX.length);

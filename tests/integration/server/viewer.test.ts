@@ -60,6 +60,9 @@ describe('a shared link', () => {
     ['', '*', 'th'],
     ['?lang=ko', 'fr', 'ko'],
     ['/?lang=ko&utm=1', 'fr', 'ko'],
+    ['?lang=ko).', 'fr', 'ko'],
+    ['?lang=ko%', 'fr', 'ko'],
+    ['.?lang=ko', 'fr', 'ko'],
     ['?lang=xx', 'fr', 'fr'],
     ['?lang=ko&lang=ja', 'fr', 'fr'],
   ])('with "%s" and a browser in "%s" opens in %s', async (query, browser, lang) => {
@@ -68,12 +71,41 @@ describe('a shared link', () => {
     expect(languageOf(await view(token + query, browser))).toBe(lang);
   });
 
+  it.each([
+    ...'.),!。」_*%',
+    '\u200e',
+    '\u200b',
+    '&utm_source=x',
+    '%E2%80',
+    '%20Thanks',
+    'です',
+    '/.x',
+  ])('opens with %j after it', async added => {
+    const { status, body } = await view((await share()).token + added);
+    expect([status, body]).toEqual([200, expect.stringContaining('Peanut')]);
+  });
+
+  it('opens with an invisible mark inside it, but not with a letter more or less', async () => {
+    const { token } = await share();
+    const paths = [`${token.slice(0, 9)}\u00ad${token.slice(9)}`, `${token}x`, token.slice(0, -1)];
+    const answers = await Promise.all(paths.map(path => view(path)));
+    expect(answers.map(({ status }) => status)).toEqual([200, 404, 404]);
+  });
+
   it('gives one answer for a revoked, a deleted, an unknown and a malformed link', async () => {
     const [revoked, removed] = [await share(), await share()];
     for (const { token } of [revoked, removed]) expect((await view(token, 'ja')).status).toBe(200);
     await owner.revoke(revoked.card.id);
     await owner.push(deleted(removed.card));
-    const paths = [revoked.token, removed.token, 'a'.repeat(22), '%00', 'a/b', 'a'.repeat(500)];
+    const paths = [
+      revoked.token,
+      removed.token,
+      'a'.repeat(22),
+      '%00',
+      '%',
+      'a/b',
+      'a'.repeat(500),
+    ];
     const answers = await Promise.all(paths.map(path => view(path, 'ja')));
     expect(new Set(answers.map(({ status, body }) => status + body)).size).toBe(1);
     expect(answers[0].status).toBe(404);
@@ -134,6 +166,17 @@ describe('a pasted code', () => {
     expect(languageOf(await paste({ code, lang: 'ar' }, 'de'))).toBe('ar');
     expect(languageOf(await paste({ code }, 'de'))).toBe('de');
     expect(languageOf(await paste({ code }, 'nl'))).toBe('ko');
+  });
+
+  it.each(['""', '“”', "''", '«»', '「」', '``', '<>', '__', '().'])(
+    'is read inside %s',
+    async marks => {
+      expect((await paste({ code: marks[0] + code + marks.slice(1) })).body).toContain('Peanut');
+    }
+  );
+
+  it.each(['/v.', '/v)', '/v%', '/v/'])('has its form at %s too', async path => {
+    expect((await server.call(`GET ${path}`)).body).toContain('<textarea');
   });
 
   it('warns above the allergens when some were left out', async () => {
