@@ -3,11 +3,11 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
 import { useLeaveGuard } from '@hooks/app/useLeaveGuard';
 import { useUnloadGuard } from '@hooks/app/useOnScreen';
-import { AllergenPickerScreen } from '@screens/editor/AllergenPickerScreen';
+import { AllergenPickerScreen } from '@screens/editor/picker/AllergenPickerScreen';
 import { EditorContext, useEditorSession } from '@screens/editor/editorSession';
-import { FoodPickerScreen } from '@screens/editor/FoodPickerScreen';
-import { FormScreen } from '@screens/editor/FormScreen';
-import { SpreadDialog } from '@screens/editor/SpreadDialog';
+import { FoodPickerScreen } from '@screens/editor/picker/FoodPickerScreen';
+import { FormScreen } from '@screens/editor/form/FormScreen';
+import { OtherCardsDialog } from '@screens/editor/OtherCardsDialog';
 import { useText } from '@translations/text';
 import type { EditorRoutes, RootScreenProps } from './routes';
 import { useStackOptions } from './useStackOptions';
@@ -21,7 +21,7 @@ const Stack = createNativeStackNavigator<EditorRoutes>();
 export function EditorNavigator({ navigation, route }: RootScreenProps<'Editor'>) {
   const t = useText();
   const screenOptions = useStackOptions();
-  const { editor, hasChanges, spread } = useEditorSession(route.params, id =>
+  const { editor, hasChanges, offer } = useEditorSession(route.params, id =>
     navigation.popTo('Card', { cardIds: [id] })
   );
   const guard = useLeaveGuard(hasChanges, isSave);
@@ -34,7 +34,7 @@ export function EditorNavigator({ navigation, route }: RootScreenProps<'Editor'>
         <Stack.Screen name='AllergenPicker' component={AllergenPickerScreen} />
         <Stack.Screen name='FoodPicker' component={FoodPickerScreen} />
       </Stack.Navigator>
-      {spread && <SpreadDialog {...spread} />}
+      {offer && <OtherCardsDialog {...offer} />}
       {guard.isAsking && (
         <ConfirmDialog
           isDestructive

@@ -18,7 +18,12 @@ export type RootRoutes = {
   Merge: undefined;
 };
 
-export type EditorRoutes = { Form: undefined; AllergenPicker: undefined; FoodPicker: undefined };
+export type EditorRoutes = {
+  Form: undefined;
+  /** A group whose members are to be picked in its place. */
+  AllergenPicker: { narrow: string } | undefined;
+  FoodPicker: undefined;
+};
 
 export type RootScreenProps<Name extends keyof RootRoutes> = NativeStackScreenProps<
   RootRoutes,

@@ -8,6 +8,7 @@ import { AlongsideSwitch } from '@components/organisms/card/AlongsideSwitch';
 import { CardSheet } from '@components/organisms/card/CardSheet';
 import { ConflictNotice } from '@components/organisms/account/ConflictNotice';
 import { DeleteCardAction } from '@components/organisms/card/DeleteCardAction';
+import { GapNotice } from '@components/organisms/card/GapNotice';
 import { LanguageControl } from '@components/organisms/language/LanguageControl';
 import { OpenCard } from '@components/organisms/card/OpenCard';
 import { PlayBar } from '@components/organisms/voice/PlayBar';
@@ -83,6 +84,7 @@ function CardView({
       {cards.map(card => (
         <ConflictNotice key={card.id} card={card} />
       ))}
+      {single && <GapNotice card={single} />}
       {isTranslated && <UntranslatedNotice cards={cards} />}
     </>
   );

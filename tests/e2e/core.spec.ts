@@ -26,7 +26,14 @@ test.describe('the core card job', { tag: '@core' }, () => {
   test('3: rye as a safe food blocks the save', async ({ app }) => {
     await app.createCard();
     await app.tap('Edit');
+    await app.tap('Add safe foods');
+    await app.search('rye');
+    await expect(app.role('checkbox', /^Rye, Rye conflicts with an allergen/)).toBeDisabled();
+    await app.tap('Done');
+
+    await app.tap('Remove Rye');
     await app.pick('Add safe foods', ['rye']);
+    await app.pick('Add allergens', ['rye']);
     await app.tap('Save');
     await expect(app.seen('Rye conflicts with an allergen')).toBeInViewport();
     await expect(app.role('heading', 'Edit card')).toBeVisible();

@@ -23,8 +23,11 @@ test.describe('the library', { tag: '@library' }, () => {
   }) => {
     await openPicker(app);
     await expect(app.role('heading', 'Most common')).toBeInViewport();
-    await expect(app.role('heading', 'Grains')).toBeInViewport();
     expect(await firstTile(page)).toBe('Peanut');
+    await expect(app.role('checkbox', 'Wheat')).toHaveCount(1);
+    await app.role('radio', 'Grains').click();
+    await expect.poll(() => firstTile(page)).toBe('Gluten');
+    await expect(app.role('checkbox', 'Wheat')).toHaveCount(1);
   });
 
   test('search finds what people type', async ({ app, page }) => {
@@ -85,7 +88,8 @@ test.describe('the library', { tag: '@library' }, () => {
   });
 
   test('a food that contains an allergen is blocked, with the reason', async ({ app }) => {
-    await app.fillCard('Mia', { soy: 'allergy' }, ['tofu']);
+    await app.fillCard('Mia', { egg: 'allergy' }, ['tofu']);
+    await app.pick('Add allergens', ['soy']);
     await app.tap('Save');
     await expect(app.seen(/Tofu conflicts with an allergen.\s+It contains: Soy/)).toBeVisible();
     await app.tap('Remove Tofu');

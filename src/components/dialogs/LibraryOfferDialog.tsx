@@ -1,12 +1,13 @@
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
-import type { Tile } from '@components/molecules/PickerTile';
 import { DialogFrame } from '@components/templates/DialogFrame';
 import { useText } from '@translations/text';
 
 export type LibraryOfferDialogProps = {
   typed: string;
-  matches: Tile[];
+  matches: { code: string; name: string }[];
+  /** The entries only come near the words. */
+  areGuesses: boolean;
   /** Null for the typed words themselves. */
   onAdd: (code: string | null) => void;
   /** Given when the owner is leaving with these words still in the search field. */
@@ -16,8 +17,9 @@ export type LibraryOfferDialogProps = {
 
 /** Asks what to make of typed words: a library entry, or a name of the owner's own. */
 export function LibraryOfferDialog(props: LibraryOfferDialogProps) {
-  const { typed: name, matches, onAdd, onLeaveOut, onCancel } = props;
+  const { typed: name, matches, areGuesses, onAdd, onLeaveOut, onCancel } = props;
   const t = useText();
+  const offer = areGuesses ? 'picker.didYouMean' : 'picker.offer.body';
   return (
     <DialogFrame
       title={onLeaveOut ? t('picker.notAdded', { name }) : t('picker.offer.title')}
@@ -31,12 +33,12 @@ export function LibraryOfferDialog(props: LibraryOfferDialogProps) {
         </>
       }
     >
-      <AppText>{t(matches.length > 0 ? 'picker.offer.body' : 'picker.customWarning')}</AppText>
+      <AppText>{t(matches.length > 0 ? offer : 'picker.customWarning')}</AppText>
       {matches.map(match => (
         <ActionButton
-          key={match.id}
+          key={match.code}
           label={t('picker.offer.use', { name: match.name })}
-          onPress={() => onAdd(match.id)}
+          onPress={() => onAdd(match.code)}
         />
       ))}
       <ActionButton

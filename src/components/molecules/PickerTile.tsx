@@ -7,31 +7,46 @@ import { Touchable } from '@components/atomic/Touchable';
 import { CORNER, iconSize, space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
 
-export type Tile = { id: string; name: string; iconKey: string; marker?: string };
+export type Tile = {
+  id: string;
+  name: string;
+  iconKey: string;
+  marker?: string;
+  /** Why it cannot be ticked. */
+  refusal?: string | null;
+};
 
 export type PickerTileProps = Tile & { isChecked: boolean; onToggle: (id: string) => void };
 
-export function PickerTile({ id, name, iconKey, marker, isChecked, onToggle }: PickerTileProps) {
+export function PickerTile(props: PickerTileProps) {
+  const { id, name, iconKey, marker, refusal, isChecked, onToggle } = props;
   const { colors } = useAppTheme();
+  const note = refusal ?? marker;
+  const ground = refusal ? colors.surfaceVariant : colors.surface;
   const look = {
-    backgroundColor: isChecked ? colors.secondaryContainer : colors.surface,
+    backgroundColor: isChecked ? colors.secondaryContainer : ground,
     borderColor: isChecked ? colors.primary : colors.outlineVariant,
   };
   return (
     <Touchable
       role='checkbox'
-      label={marker ? `${name}, ${marker}` : name}
+      label={note ? `${name}, ${note}` : name}
       isChecked={isChecked}
+      isDisabled={Boolean(refusal)}
       onPress={() => onToggle(id)}
-      style={[styles.tile, look]}
+      style={[styles.tile, look, refusal ? styles.unfaded : null]}
     >
-      <FoodIcon iconKey={iconKey} size={iconSize.tile} />
+      <FoodIcon
+        iconKey={iconKey}
+        size={iconSize.tile}
+        mark={refusal ? colors.allergy.mark : undefined}
+      />
       <AppText variant='bodyMedium' size={13} isCentred style={styles.name}>
         {name}
       </AppText>
-      {marker && (
+      {note && (
         <Hint variant='labelSmall' isCentred style={styles.name}>
-          {marker}
+          {note}
         </Hint>
       )}
       {isChecked && (
@@ -53,6 +68,8 @@ const styles = StyleSheet.create({
     borderWidth: 1,
     borderRadius: CORNER,
   },
+  // Its reason must stay easy to read.
+  unfaded: { opacity: 1 },
   name: { alignSelf: 'stretch' },
   tick: { position: 'absolute', top: space.tiny, end: space.tiny },
 });

@@ -1,16 +1,29 @@
-import { choiceName, localeOf, type Card, type Choice } from '@engine';
+import { choiceName, localeOf, nameKey, type Card, type Choice } from '@engine';
 import { useText } from '@translations/text';
 import { useSetting } from '@hooks/app/useSettings';
+import { useAllCards } from './useCards';
 
 /** Names as the owner reads them. */
 export function useNames() {
   const t = useText();
   const lang = useSetting('ownerLanguage');
   const joined = (names: readonly string[]) => names.join(localeOf(lang).separator);
-  const holderOf = ({ holderName, conflictOf }: Card) =>
-    conflictOf ? t('common.conflictCopy', { name: holderName }) : holderName;
+  const cards = useAllCards();
+  /** Two people with one name are told apart by their relationship. */
+  const personOf = ({ holderName, relationship }: Pick<Card, 'holderName' | 'relationship'>) => {
+    const name = nameKey(holderName);
+    const hasNamesake = cards.some(
+      card => card.relationship !== relationship && nameKey(card.holderName) === name
+    );
+    return hasNamesake
+      ? `${holderName} (${t(`editor.relationships.${relationship}`)})`
+      : holderName;
+  };
+  const holderOf = (card: Card) =>
+    card.conflictOf ? t('common.conflictCopy', { name: personOf(card) }) : personOf(card);
   return {
     joined,
+    personOf,
     holderOf,
     titleOf: (card: Card) => [holderOf(card), card.label].filter(Boolean).join(' · '),
     nameOf: (choice: Choice) => choiceName(choice, lang),

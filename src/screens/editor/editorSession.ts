@@ -1,27 +1,35 @@
 import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import { createContext, use, useState } from 'react';
-import { useForm, type Resolver, useFormState, type UseFormReturn } from 'react-hook-form';
-import { choiceKey, matchLanguage, nameKey, understatedBy, type Card } from '@engine';
-import { useAllCards } from '@hooks/cards/useCards';
+import { useForm, useFormState, type Resolver, type UseFormReturn } from 'react-hook-form';
+import { matchLanguage, personKey, type Card } from '@engine';
 import { useSetting } from '@hooks/app/useSettings';
 import { useTask } from '@hooks/app/useTask';
+import { useOwnCards } from '@hooks/cards/useCards';
 import type { RootRoutes } from '@navigation/routes';
 import { cardEdits } from '@stores/cardEdits';
+import type { CardGap } from '@stores/gaps';
 import { showIn } from '@stores/settings';
+import { useText } from '@translations/text';
 import { startingValues, type CardForm } from './defaults';
+import { cardsOf, distinctLabel, gapsOpenedBy } from './otherCards';
 
-const checkForm: Resolver<CardForm> = async (...form) => {
-  const { savableSchema } = await import('@engine/schemas');
-  return standardSchemaResolver(savableSchema)(...form);
-};
+/** All that was taken off the card since the editor opened, oldest first. */
+export type RemovedChoices = Pick<CardForm, 'allergens' | 'safeFoods'>;
 
 type Editor = {
   form: UseFormReturn<CardForm>;
-  isNew: boolean;
+  removed: RemovedChoices;
+  /** The card as the editor first read it. A new card has none. */
+  opened: Card | undefined;
   /** A sync has changed or deleted the card since the editor opened. */
   isOvertaken: boolean;
   hasFailed: boolean;
   save: () => void;
+};
+
+const checkForm: Resolver<CardForm> = async (...form) => {
+  const { savableSchema } = await import('@engine/schemas');
+  return standardSchemaResolver(savableSchema)(...form);
 };
 
 export const EditorContext = createContext<Editor | null>(null);
@@ -32,34 +40,19 @@ export function useEditor(): Editor {
   return editor;
 }
 
-/** The allergens that this save added or made stricter, and the holder's cards that understate any. */
-function spreadOf(saved: Card, before: CardForm, cards: Card[]) {
-  const raised = new Set(understatedBy(before, saved.allergens).map(choiceKey));
-  const added = saved.allergens.filter(allergen => raised.has(choiceKey(allergen)));
-  const holder = nameKey(saved.holderName);
-  const others = cards.filter(
-    card =>
-      card.id !== saved.id &&
-      card.conflictOf === null &&
-      nameKey(card.holderName) === holder &&
-      understatedBy(card, added).length > 0
-  );
-  return others.length > 0
-    ? { savedId: saved.id, holderName: saved.holderName, added, others }
-    : null;
-}
-
 export function useEditorSession(
   { cardId, copyOf }: RootRoutes['Editor'],
   onSaved: (id: string) => void
 ) {
-  const cards = useAllCards();
+  const t = useText();
+  const cards = useOwnCards();
   const cardLanguage = useSetting('defaultCardLanguage');
   const current = cards.find(card => card.id === cardId);
   const [opened] = useState(current);
   const [before] = useState(() =>
     startingValues(current ?? cards.find(card => card.id === copyOf), cardLanguage)
   );
+  const [removed] = useState<RemovedChoices>({ allergens: [], safeFoods: [] });
   const form = useForm<CardForm>({
     defaultValues: before,
     resolver: checkForm,
@@ -67,15 +60,21 @@ export function useEditorSession(
   });
   const { isDirty } = useFormState({ control: form.control });
   const { runOnce, failure } = useTask();
-  const [spread, setSpread] = useState<ReturnType<typeof spreadOf>>(null);
+  const [offer, setOffer] = useState<{ savedId: string; gaps: CardGap[] } | null>(null);
 
-  async function store(content: CardForm) {
+  async function store(typed: CardForm) {
+    const others = cards.filter(card => card.id !== cardId);
+    const isSamePerson = personKey(typed) === personKey(before);
+    const keepsTitle = opened && isSamePerson && typed.label === opened.label;
+    const siblings = keepsTitle ? [] : cardsOf([typed], others);
+    const content = { ...typed, label: distinctLabel(typed.label, siblings, t('card.title')) };
     const card = await (opened ? cardEdits.save(opened, content) : cardEdits.add(content));
     if (content.primaryLanguage !== before.primaryLanguage) {
       showIn([card.id], matchLanguage(content.primaryLanguage));
     }
-    const offer = spreadOf(card, before, cards);
-    if (offer) setSpread(offer);
+    // After a change of name, the person's other cards still have the old one.
+    const gaps = gapsOpenedBy(card, before, cardsOf(opened ? [card, opened] : [card], others));
+    if (gaps.length > 0) setOffer({ savedId: card.id, gaps });
     else onSaved(card.id);
   }
 
@@ -89,14 +88,15 @@ export function useEditorSession(
 
   const editor: Editor = {
     form,
-    isNew: !opened,
-    isOvertaken: !spread && opened?.editId !== current?.editId,
+    removed,
+    opened,
+    isOvertaken: !offer && opened?.editId !== current?.editId,
     hasFailed: failure !== null,
     save: () => runOnce(submit),
   };
   return {
     editor,
-    hasChanges: isDirty && !spread,
-    spread: spread && { ...spread, onDone: () => onSaved(spread.savedId) },
+    hasChanges: isDirty && !offer,
+    offer: offer && { gaps: offer.gaps, onDone: () => onSaved(offer.savedId) },
   };
 }

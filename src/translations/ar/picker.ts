@@ -21,7 +21,6 @@ export default {
   alsoSkip: 'لا',
   covers: 'يشمل خيار «{{name}}» جميع الأنواع، مثل: {{names}}',
   onlySome: 'اختيار بعضها فقط',
-  showAll: 'عرض كل مسببات الحساسية',
   categories: {
     custom: 'بكلماتك',
     common: 'الأكثر شيوعًا',
@@ -42,4 +41,9 @@ export default {
     sweets: 'الحلويات',
     drinks: 'المشروبات',
   },
+  category: 'الفئة',
+  chosen: 'المختار',
+  didYouMean: 'هل تقصد',
+  narrowing:
+    'حدّد الأنواع التي يجب تجنّبها. إلى أن تحدّد نوعًا، تبقى المجموعة كلها على البطاقة: {{name}}',
 };

@@ -23,7 +23,8 @@ export default {
   injector: 'Hat einen Adrenalin-Autoinjektor bei sich',
   injectorHint: 'Steht auf der Karte und auf dem Notfallbildschirm.',
   safeFoods: 'Sichere Lebensmittel',
-  safeFoodsHint: 'Freiwillig. Das Personal sieht sie unter „Erlaubt“.',
+  safeFoodsHint:
+    'Optional. Das Personal sieht sie unter „Erlaubt“. Nur ein einzelnes, naturbelassenes Lebensmittel bekommt ein Häkchen. Gerichte und eigene Wörter stehen unter einer Bedingung.',
   addFoods: 'Sichere Lebensmittel hinzufügen',
   details: 'Weitere Angaben',
   language: 'Kartensprache',
@@ -50,8 +51,6 @@ export default {
   },
   blocked: '{{name}}: Konflikt mit einem Allergen.',
   caution: '{{name}}: Das Personal sieht daneben eine Bedingung.',
-  unchecked:
-    'Die App kann dieses Lebensmittel nicht prüfen. Das Personal wird gebeten, es nur zu servieren, wenn es keines der Allergene auf der Karte enthält.',
   reasons: {
     is: 'Es ist dieses Allergen oder eine Art davon: {{names}}',
     holds: 'Dazu gehört: {{names}}',
@@ -67,12 +66,22 @@ export default {
     confirm: 'Verwerfen',
     cancel: 'Weiter bearbeiten',
   },
-  spread: {
+  otherCards: {
     title: 'Auch zu den anderen Karten hinzufügen?',
-    body: 'Auf anderen Karten für „{{name}}“ nicht aufgeführt oder weniger streng eingestuft: {{names}}',
     removesFoods:
-      'Diese Lebensmittel stünden im Konflikt und werden aus der jeweiligen Liste „Erlaubt“ entfernt: {{names}}',
-    full: 'Diese Karten sind voll und bleiben unverändert: {{names}}',
+      'Beim Hinzufügen werden diese Lebensmittel aus ihrer Liste „Erlaubt“ entfernt: {{names}}',
+    full: 'Sie hat keinen Platz für weitere Allergene.',
     confirm: 'Zu allen hinzufügen',
+    lacks: 'Auf der Karte „{{card}}“ fehlt: {{names}}',
+    known: 'Auf anderen Karten für „{{name}}“ steht außerdem: {{names}}',
+    addHere: 'Zu dieser Karte hinzufügen',
+    accept: 'Unterschied beibehalten',
+    injector: 'der Autoinjektor',
   },
+  partOf: 'Mindestens so streng wie die Gruppe: {{names}}',
+  removed: 'Entfernt: {{name}}',
+  undo: 'Rückgängig',
+  blockedFoods:
+    'Diese sicheren Lebensmittel stehen jetzt im Konflikt mit einem Allergen: {{names}}',
+  removeBlocked: 'Diese Lebensmittel entfernen',
 };

@@ -23,7 +23,6 @@ export default {
   alsoSkip: 'Nein',
   covers: '„{{name}}“ umfasst alle Arten, zum Beispiel: {{names}}',
   onlySome: 'Nur einzelne wählen',
-  showAll: 'Alle Allergene anzeigen',
   categories: {
     custom: 'In eigenen Worten',
     common: 'Am häufigsten',
@@ -44,4 +43,9 @@ export default {
     sweets: 'Süßes',
     drinks: 'Getränke',
   },
+  category: 'Kategorie',
+  chosen: 'Gewählt',
+  didYouMean: 'Meintest du …',
+  narrowing:
+    'Die zu meidenden Sorten auswählen. Bis eine gewählt ist, bleibt die ganze Gruppe auf der Karte: {{name}}',
 };

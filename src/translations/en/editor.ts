@@ -23,7 +23,8 @@ export default {
   injector: 'Carries an adrenaline auto-injector',
   injectorHint: 'Shown on the card and the emergency screen.',
   safeFoods: 'Safe foods',
-  safeFoodsHint: 'Optional. Staff see these under Can Eat.',
+  safeFoodsHint:
+    'Optional. Staff see these under Can Eat. Only a single plain food gets a tick. Dishes and your own words are listed with a condition.',
   addFoods: 'Add safe foods',
   details: 'Details',
   language: 'Card language',
@@ -47,8 +48,6 @@ export default {
   },
   blocked: '{{name}} conflicts with an allergen.',
   caution: 'Staff will see a condition beside {{name}}.',
-  unchecked:
-    'The app cannot check this food. Staff are asked to serve it only if it is free of the card’s allergens.',
   reasons: {
     is: 'It is this allergen, or a kind of it: {{names}}',
     holds: 'It includes: {{names}}',
@@ -64,12 +63,20 @@ export default {
     confirm: 'Discard',
     cancel: 'Keep editing',
   },
-  spread: {
+  otherCards: {
     title: 'Add to the other cards too?',
-    body: 'Other cards for {{name}} lack these, or rate them less strictly: {{names}}',
-    removesFoods:
-      'These foods would conflict, and will be taken off their Can Eat lists: {{names}}',
-    full: 'These cards have no room, and will not change: {{names}}',
+    removesFoods: 'Adding that takes these foods off its Can Eat list: {{names}}',
+    full: 'It has no room for more allergens.',
     confirm: 'Add to all',
+    lacks: 'The card “{{card}}” does not list: {{names}}',
+    known: 'Other cards for {{name}} also list: {{names}}',
+    addHere: 'Add to this card',
+    accept: 'Keep the difference',
+    injector: 'the auto-injector',
   },
+  partOf: 'At least as strict as its group: {{names}}',
+  removed: 'Removed: {{name}}',
+  undo: 'Undo',
+  blockedFoods: 'These safe foods now conflict with an allergen: {{names}}',
+  removeBlocked: 'Remove these foods',
 };

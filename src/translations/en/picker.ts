@@ -21,7 +21,6 @@ export default {
   alsoSkip: 'No',
   covers: '{{name}} covers every kind, such as: {{names}}',
   onlySome: 'Pick only some',
-  showAll: 'Show all allergens',
   categories: {
     custom: 'In your own words',
     common: 'Most common',
@@ -42,4 +41,9 @@ export default {
     sweets: 'Sweets',
     drinks: 'Drinks',
   },
+  category: 'Category',
+  chosen: 'Chosen',
+  didYouMean: 'Did you mean',
+  narrowing:
+    'Tick the kinds to avoid. Until you tick one, the card keeps the whole group: {{name}}',
 };

@@ -23,7 +23,8 @@ export default {
   injector: 'Lleva un autoinyector de adrenalina',
   injectorHint: 'Se indica en la tarjeta y en la pantalla de emergencia.',
   safeFoods: 'Alimentos aptos',
-  safeFoodsHint: 'Opcional. El personal los ve en «Aptos».',
+  safeFoodsHint:
+    'Opcional. El personal los ve en «Aptos». Solo un alimento simple lleva marca. Los platos y tus propias palabras aparecen con una condición.',
   addFoods: 'Añadir alimentos aptos',
   details: 'Detalles',
   language: 'Idioma de la tarjeta',
@@ -50,8 +51,6 @@ export default {
   },
   blocked: '{{name}}: incompatible con un alérgeno.',
   caution: 'El personal verá una condición junto a «{{name}}».',
-  unchecked:
-    'La aplicación no puede comprobar este alimento. Se pide al personal que lo sirva solo si no contiene los alérgenos de la tarjeta.',
   reasons: {
     is: 'Es este alérgeno o uno de sus tipos: {{names}}',
     holds: 'Incluye: {{names}}',
@@ -67,12 +66,20 @@ export default {
     confirm: 'Descartar',
     cancel: 'Seguir editando',
   },
-  spread: {
+  otherCards: {
     title: '¿Añadir también a las otras tarjetas?',
-    body: 'Otras tarjetas con el nombre «{{name}}» no incluyen estos alérgenos o les asignan menor gravedad: {{names}}',
-    removesFoods:
-      'Estos alimentos serían incompatibles y se quitarán de las listas «Aptos»: {{names}}',
-    full: 'Estas tarjetas están llenas y no cambiarán: {{names}}',
+    removesFoods: 'Al añadirlo, estos alimentos saldrán de su lista «Aptos»: {{names}}',
+    full: 'No le caben más alérgenos.',
     confirm: 'Añadir a todas',
+    lacks: 'La tarjeta «{{card}}» no indica: {{names}}',
+    known: 'Otras tarjetas de «{{name}}» también indican: {{names}}',
+    addHere: 'Añadir a esta tarjeta',
+    accept: 'Mantener la diferencia',
+    injector: 'el autoinyector',
   },
+  partOf: 'Al menos tan grave como su grupo: {{names}}',
+  removed: 'Se ha quitado: {{name}}',
+  undo: 'Deshacer',
+  blockedFoods: 'Estos alimentos aptos ahora son incompatibles con un alérgeno: {{names}}',
+  removeBlocked: 'Quitar estos alimentos',
 };

@@ -23,7 +23,6 @@ export default {
   alsoSkip: 'No',
   covers: '«{{name}}» abarca todos los tipos, por ejemplo: {{names}}',
   onlySome: 'Elegir solo algunos',
-  showAll: 'Ver todos los alérgenos',
   categories: {
     custom: 'Con tus palabras',
     common: 'Más comunes',
@@ -44,4 +43,9 @@ export default {
     sweets: 'Dulces',
     drinks: 'Bebidas',
   },
+  category: 'Categoría',
+  chosen: 'Elegidos',
+  didYouMean: '¿Quisiste decir…?',
+  narrowing:
+    'Marca los tipos que hay que evitar. Hasta que marques uno, la tarjeta mantiene todo el grupo: {{name}}',
 };

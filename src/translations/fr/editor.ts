@@ -23,7 +23,8 @@ export default {
   injector: 'Porte un stylo auto-injecteur d’adrénaline',
   injectorHint: 'Indiqué sur la fiche et sur l’écran d’urgence.',
   safeFoods: 'Aliments autorisés',
-  safeFoodsHint: 'Facultatif. Le personnel les voit dans «\u00a0Autorisés\u00a0».',
+  safeFoodsHint:
+    'Facultatif. Le personnel les voit sous «\u00a0Autorisés\u00a0». Seul un aliment simple est coché. Les plats et vos propres mots sont listés avec une condition.',
   addFoods: 'Ajouter des aliments autorisés',
   details: 'Détails',
   language: 'Langue de la fiche',
@@ -51,8 +52,6 @@ export default {
   },
   blocked: '{{name}}\u00a0: incompatible avec un allergène.',
   caution: 'Le personnel verra une condition à côté de la mention «\u00a0{{name}}\u00a0».',
-  unchecked:
-    'L’application ne peut pas vérifier cet aliment. Il est demandé au personnel de ne le servir que s’il ne contient aucun allergène de la fiche.',
   reasons: {
     is: 'C’est cet allergène ou l’une de ses sortes\u00a0: {{names}}',
     holds: 'Comprend\u00a0: {{names}}',
@@ -68,12 +67,22 @@ export default {
     confirm: 'Abandonner',
     cancel: 'Continuer à modifier',
   },
-  spread: {
+  otherCards: {
     title: 'Ajouter aussi aux autres fiches\u00a0?',
-    body: 'D’autres fiches portant le nom «\u00a0{{name}}\u00a0» ne mentionnent pas ces allergènes ou leur attribuent une gravité moindre\u00a0: {{names}}',
     removesFoods:
-      'Ces aliments seraient incompatibles et seront retirés des listes «\u00a0Autorisés\u00a0»\u00a0: {{names}}',
-    full: 'Ces fiches sont pleines et ne seront pas modifiées\u00a0: {{names}}',
+      'Cet ajout retirera ces aliments de sa liste «\u00a0Autorisés\u00a0»\u00a0: {{names}}',
+    full: 'Elle n’a plus de place pour d’autres allergènes.',
     confirm: 'Ajouter à toutes',
+    lacks: 'La fiche «\u00a0{{card}}\u00a0» n’indique pas\u00a0: {{names}}',
+    known: 'D’autres fiches au nom de «\u00a0{{name}}\u00a0» indiquent aussi\u00a0: {{names}}',
+    addHere: 'Ajouter à cette fiche',
+    accept: 'Garder la différence',
+    injector: 'l’auto-injecteur',
   },
+  partOf: 'Au moins aussi grave que son groupe\u00a0: {{names}}',
+  removed: 'Élément retiré\u00a0: {{name}}',
+  undo: 'Rétablir',
+  blockedFoods:
+    'Ces aliments autorisés sont désormais incompatibles avec un allergène\u00a0: {{names}}',
+  removeBlocked: 'Retirer ces aliments',
 };

@@ -24,7 +24,6 @@ export default {
   alsoSkip: 'Non',
   covers: '«\u00a0{{name}}\u00a0» couvre toutes les sortes, par exemple\u00a0: {{names}}',
   onlySome: 'En choisir certains',
-  showAll: 'Voir tous les allergènes',
   categories: {
     custom: 'Texte libre',
     common: 'Les plus courants',
@@ -45,4 +44,9 @@ export default {
     sweets: 'Desserts et sucreries',
     drinks: 'Boissons',
   },
+  category: 'Catégorie',
+  chosen: 'Choisis',
+  didYouMean: 'Vouliez-vous dire…',
+  narrowing:
+    'Cochez les sortes à éviter. Tant qu’aucune n’est cochée, la fiche garde tout le groupe\u00a0: {{name}}',
 };

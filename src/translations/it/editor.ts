@@ -23,7 +23,8 @@ export default {
   injector: 'Ha con sé un autoiniettore di adrenalina',
   injectorHint: 'Compare sulla scheda e nella schermata di emergenza.',
   safeFoods: 'Alimenti consentiti',
-  safeFoodsHint: 'Facoltativo. Il personale li vede in “Consentiti”.',
+  safeFoodsHint:
+    'Facoltativo. Il personale li vede in “Consentiti”. Solo un alimento semplice ha la spunta. I piatti e le tue parole sono elencati con una condizione.',
   addFoods: 'Aggiungi alimenti consentiti',
   details: 'Dettagli',
   language: 'Lingua della scheda',
@@ -50,8 +51,6 @@ export default {
   },
   blocked: '{{name}}: incompatibile con un allergene.',
   caution: 'Il personale vedrà una condizione accanto a “{{name}}”.',
-  unchecked:
-    'L’app non può verificare questo alimento. Al personale viene chiesto di servirlo solo se privo degli allergeni della scheda.',
   reasons: {
     is: 'È questo allergene o un suo tipo: {{names}}',
     holds: 'Include: {{names}}',
@@ -67,12 +66,21 @@ export default {
     confirm: 'Scarta',
     cancel: 'Continua a modificare',
   },
-  spread: {
+  otherCards: {
     title: 'Aggiungere anche alle altre schede?',
-    body: 'Altre schede con il nome “{{name}}” non includono questi allergeni o li indicano come meno gravi: {{names}}',
     removesFoods:
-      'Questi alimenti sarebbero incompatibili e verranno rimossi dagli elenchi “Consentiti”: {{names}}',
-    full: 'Queste schede sono piene e non cambieranno: {{names}}',
+      'Con l’aggiunta, questi alimenti usciranno dal suo elenco “Consentiti”: {{names}}',
+    full: 'Non ha spazio per altri allergeni.',
     confirm: 'Aggiungi a tutte',
+    lacks: 'La scheda “{{card}}” non indica: {{names}}',
+    known: 'Altre schede di “{{name}}” indicano anche: {{names}}',
+    addHere: 'Aggiungi a questa scheda',
+    accept: 'Mantieni la differenza',
+    injector: 'l’autoiniettore',
   },
+  partOf: 'Almeno grave quanto il suo gruppo: {{names}}',
+  removed: 'Elemento rimosso: {{name}}',
+  undo: 'Ripristina',
+  blockedFoods: 'Questi alimenti consentiti ora sono incompatibili con un allergene: {{names}}',
+  removeBlocked: 'Rimuovi questi alimenti',
 };

@@ -22,7 +22,6 @@ export default {
   alsoSkip: 'No',
   covers: '“{{name}}” comprende tutti i tipi, per esempio: {{names}}',
   onlySome: 'Scegline solo alcuni',
-  showAll: 'Mostra tutti gli allergeni',
   categories: {
     custom: 'Testo libero',
     common: 'Più comuni',
@@ -43,4 +42,9 @@ export default {
     sweets: 'Dolci',
     drinks: 'Bevande',
   },
+  category: 'Categoria',
+  chosen: 'Scelti',
+  didYouMean: 'Forse cercavi',
+  narrowing:
+    'Seleziona i tipi da evitare. Finché non ne selezioni uno, la scheda mantiene tutto il gruppo: {{name}}',
 };

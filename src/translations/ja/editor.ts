@@ -23,7 +23,8 @@ export default {
   injector: 'アドレナリン自己注射薬を携帯',
   injectorHint: 'カードと緊急画面に表示されます。',
   safeFoods: '食べられるもの',
-  safeFoodsHint: '任意。「食べられる」の画面でお店の人に見せられます。',
+  safeFoodsHint:
+    '任意。スタッフには「食べられる」に表示されます。チェックが付くのは単一の食材だけで、料理や自分で入力した名前は条件付きで表示されます。',
   addFoods: '食べられるものを追加',
   details: '詳細',
   language: 'カードの言語',
@@ -50,8 +51,6 @@ export default {
   },
   blocked: 'アレルゲンに関係するため登録できません：{{name}}',
   caution: 'お店の人には条件付きで表示されます：{{name}}',
-  unchecked:
-    'この食べ物はアプリで確認できません。カードのアレルゲンを含まない場合のみ提供するよう、お店の人に伝えます。',
   reasons: {
     is: '次のアレルゲンそのもの、またはその一種です：{{names}}',
     holds: '次のものも該当します：{{names}}',
@@ -67,12 +66,20 @@ export default {
     confirm: '破棄',
     cancel: '編集を続ける',
   },
-  spread: {
+  otherCards: {
     title: 'ほかのカードにも追加しますか？',
-    body: '「{{name}}」のほかのカードにない項目、またはより緩く設定されている項目：{{names}}',
-    removesFoods:
-      '次の食品はアレルゲンに関係するため、該当するカードの「食べられる」リストから外されます：{{names}}',
-    full: '次のカードは空きがないため、変更されません：{{names}}',
+    removesFoods: '追加すると、次の食品が「食べられる」リストから外れます：{{names}}',
+    full: 'このカードにはこれ以上アレルゲンを追加できません。',
     confirm: 'すべてに追加',
+    lacks: 'カード「{{card}}」にない項目：{{names}}',
+    known: '「{{name}}」のほかのカードにある項目：{{names}}',
+    addHere: 'このカードに追加',
+    accept: '違いを残す',
+    injector: '自己注射薬',
   },
+  partOf: '属するグループより軽くはできません：{{names}}',
+  removed: '削除しました：{{name}}',
+  undo: '元に戻す',
+  blockedFoods: '次の「食べられるもの」がアレルゲンに該当します：{{names}}',
+  removeBlocked: 'これらの食品を外す',
 };

@@ -22,7 +22,6 @@ export default {
   alsoSkip: 'いいえ',
   covers: '「{{name}}」は全種類が対象です。例えば：{{names}}',
   onlySome: '一部だけ選ぶ',
-  showAll: 'すべてのアレルゲンを表示',
   categories: {
     custom: '自由入力',
     common: 'よくあるもの',
@@ -43,4 +42,8 @@ export default {
     sweets: 'お菓子・デザート',
     drinks: '飲み物',
   },
+  category: 'カテゴリー',
+  chosen: '選択中',
+  didYouMean: 'もしかして',
+  narrowing: '避ける種類を選んでください。選ぶまでは、グループ全体がカードに残ります：{{name}}',
 };

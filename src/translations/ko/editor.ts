@@ -23,7 +23,8 @@ export default {
   injector: '에피네프린 자가 주사기 휴대',
   injectorHint: '카드와 응급 화면에 표시됩니다.',
   safeFoods: '안심 음식',
-  safeFoodsHint: '선택 사항입니다. ‘안심 음식’ 화면에서 직원에게 표시됩니다.',
+  safeFoodsHint:
+    '선택 사항입니다. 직원에게는 ‘안심 음식’에 표시됩니다. 단일 식재료에만 체크 표시가 붙고, 요리와 직접 입력한 이름은 조건과 함께 표시됩니다.',
   addFoods: '안심 음식 추가',
   details: '세부 정보',
   language: '카드 언어',
@@ -49,8 +50,6 @@ export default {
   },
   blocked: '알레르기 유발 식품과 관련이 있어 추가할 수 없습니다: {{name}}',
   caution: '직원에게 조건과 함께 표시됩니다: {{name}}',
-  unchecked:
-    '앱에서 확인할 수 없는 음식입니다. 카드의 알레르기 유발 식품이 없을 때만 제공해 달라고 직원에게 안내합니다.',
   reasons: {
     is: '다음 알레르기 유발 식품이거나 그 일종입니다: {{names}}',
     holds: '다음도 여기에 속합니다: {{names}}',
@@ -66,12 +65,20 @@ export default {
     confirm: '버리기',
     cancel: '계속 편집',
   },
-  spread: {
+  otherCards: {
     title: '다른 카드에도 추가할까요?',
-    body: '‘{{name}}’ 이름의 다른 카드에 없거나 덜 엄격하게 설정된 항목: {{names}}',
-    removesFoods:
-      '다음 음식은 알레르기 유발 식품과 관련이 있어 해당 카드의 ‘안심 음식’ 목록에서 빠집니다: {{names}}',
-    full: '다음 카드는 가득 차서 변경되지 않습니다: {{names}}',
+    removesFoods: '추가하면 다음 음식이 ‘안심 음식’ 목록에서 빠집니다: {{names}}',
+    full: '이 카드에는 알레르기 유발 식품을 더 추가할 수 없습니다.',
     confirm: '모두에 추가',
+    lacks: '‘{{card}}’ 카드에 없는 항목: {{names}}',
+    known: '‘{{name}}’의 다른 카드에 있는 항목: {{names}}',
+    addHere: '이 카드에 추가',
+    accept: '차이 유지',
+    injector: '자가 주사기',
   },
+  partOf: '속한 그룹보다 가볍게 설정할 수 없습니다: {{names}}',
+  removed: '삭제됨: {{name}}',
+  undo: '실행 취소',
+  blockedFoods: '다음 안심 음식이 이제 알레르기 유발 식품에 해당합니다: {{names}}',
+  removeBlocked: '이 음식들 삭제',
 };

@@ -22,7 +22,6 @@ export default {
   alsoSkip: '아니요',
   covers: '‘{{name}}’ 항목에는 모든 종류가 해당됩니다. 예: {{names}}',
   onlySome: '일부만 선택',
-  showAll: '전체 목록 보기',
   categories: {
     custom: '직접 입력',
     common: '가장 흔한 항목',
@@ -43,4 +42,9 @@ export default {
     sweets: '디저트',
     drinks: '음료',
   },
+  category: '분류',
+  chosen: '선택됨',
+  didYouMean: '혹시 이것을 찾으시나요?',
+  narrowing:
+    '피해야 할 종류를 선택하세요. 하나를 선택할 때까지는 그룹 전체가 카드에 남습니다: {{name}}',
 };

@@ -23,7 +23,8 @@ export default {
   injector: 'Leva um autoinjetor de adrenalina',
   injectorHint: 'Aparece no cartão e na tela de emergência.',
   safeFoods: 'Alimentos permitidos',
-  safeFoodsHint: 'Opcional. Os atendentes veem esta lista em “Permitidos”.',
+  safeFoodsHint:
+    'Opcional. A equipe os vê em “Permitidos”. Só um alimento simples recebe a marca. Pratos e suas próprias palavras aparecem com uma condição.',
   addFoods: 'Adicionar alimentos',
   details: 'Detalhes',
   language: 'Idioma do cartão',
@@ -51,8 +52,6 @@ export default {
   },
   blocked: '{{name}}: incompatível com um alérgeno.',
   caution: 'Os atendentes verão uma condição ao lado de “{{name}}”.',
-  unchecked:
-    'O aplicativo não tem como verificar este alimento. Os atendentes são orientados a servi-lo só se não contiver os alérgenos do cartão.',
   reasons: {
     is: 'É este alérgeno ou um tipo dele: {{names}}',
     holds: 'Inclui: {{names}}',
@@ -68,12 +67,20 @@ export default {
     confirm: 'Descartar',
     cancel: 'Continuar editando',
   },
-  spread: {
+  otherCards: {
     title: 'Adicionar também aos outros cartões?',
-    body: 'Outros cartões com o nome “{{name}}” não incluem estes alérgenos ou indicam uma gravidade menor para eles: {{names}}',
-    removesFoods:
-      'Estes alimentos seriam incompatíveis e serão removidos das listas “Permitidos”: {{names}}',
-    full: 'Estes cartões estão cheios e não serão alterados: {{names}}',
+    removesFoods: 'Ao adicionar, estes alimentos sairão da sua lista “Permitidos”: {{names}}',
+    full: 'Não há espaço nele para mais alérgenos.',
     confirm: 'Adicionar a todos',
+    lacks: 'O cartão “{{card}}” não indica: {{names}}',
+    known: 'Outros cartões de “{{name}}” também indicam: {{names}}',
+    addHere: 'Adicionar a este cartão',
+    accept: 'Manter a diferença',
+    injector: 'o autoinjetor',
   },
+  partOf: 'Pelo menos tão grave quanto o seu grupo: {{names}}',
+  removed: 'Item removido: {{name}}',
+  undo: 'Desfazer',
+  blockedFoods: 'Estes alimentos permitidos agora são incompatíveis com um alérgeno: {{names}}',
+  removeBlocked: 'Remover estes alimentos',
 };

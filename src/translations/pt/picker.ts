@@ -22,7 +22,6 @@ export default {
   alsoSkip: 'Não',
   covers: '“{{name}}” abrange todos os tipos, por exemplo: {{names}}',
   onlySome: 'Escolher só alguns',
-  showAll: 'Ver todos os alérgenos',
   categories: {
     custom: 'Com suas palavras',
     common: 'Mais comuns',
@@ -43,4 +42,9 @@ export default {
     sweets: 'Doces',
     drinks: 'Bebidas',
   },
+  category: 'Categoria',
+  chosen: 'Escolhidos',
+  didYouMean: 'Você quis dizer',
+  narrowing:
+    'Marque os tipos a evitar. Até você marcar um, o cartão mantém o grupo inteiro: {{name}}',
 };

@@ -23,7 +23,8 @@ export default {
   injector: 'Yanında adrenalin oto-enjektörü var',
   injectorHint: 'Kartta ve acil durum ekranında belirtilir.',
   safeFoods: 'Güvenli yiyecekler',
-  safeFoodsHint: 'İsteğe bağlı. Personel bunları “Yenebilir” bölümünde görür.',
+  safeFoodsHint:
+    'İsteğe bağlı. Personel bunları “Yenebilir” altında görür. Yalnızca tek ve sade bir yiyecek onay işareti alır. Yemekler ve kendi sözcükleriniz bir koşulla listelenir.',
   addFoods: 'Güvenli yiyecek ekle',
   details: 'Ayrıntılar',
   language: 'Kart dili',
@@ -49,8 +50,6 @@ export default {
   },
   blocked: '{{name}}: bir alerjenle çakışıyor.',
   caution: '{{name}}: personel bunun yanında bir koşul görecek.',
-  unchecked:
-    'Uygulama bu yiyeceği kontrol edemez. Personelden, yalnızca karttaki alerjenleri içermiyorsa servis etmesi istenir.',
   reasons: {
     is: 'Şu alerjenin kendisi veya bir çeşididir: {{names}}',
     holds: 'Şunları kapsar: {{names}}',
@@ -66,12 +65,20 @@ export default {
     confirm: 'Değişiklikleri sil',
     cancel: 'Düzenlemeye devam et',
   },
-  spread: {
+  otherCards: {
     title: 'Diğer kartlara da eklensin mi?',
-    body: '“{{name}}” adlı kişinin diğer kartlarında şunlar eksik veya daha hafif olarak işaretli: {{names}}',
-    removesFoods:
-      'Şu yiyecekler çakışacağı için ilgili “Yenebilir” listelerinden çıkarılacak: {{names}}',
-    full: 'Şu kartlar dolu olduğu için değişmeyecek: {{names}}',
+    removesFoods: 'Eklenirse şu yiyecekler kartın “Yenebilir” listesinden çıkarılır: {{names}}',
+    full: 'Bu kartta başka alerjene yer yok.',
     confirm: 'Tümüne ekle',
+    lacks: '“{{card}}” kartında şunlar yok: {{names}}',
+    known: '“{{name}}” adlı kişinin diğer kartlarında şunlar da var: {{names}}',
+    addHere: 'Bu karta ekle',
+    accept: 'Farkı koru',
+    injector: 'oto-enjektör',
   },
+  partOf: 'En az ait olduğu grup kadar ciddi: {{names}}',
+  removed: 'Kaldırıldı: {{name}}',
+  undo: 'Geri al',
+  blockedFoods: 'Şu güvenli yiyecekler artık bir alerjenle çakışıyor: {{names}}',
+  removeBlocked: 'Bu yiyecekleri kaldır',
 };

@@ -22,7 +22,6 @@ export default {
   alsoSkip: 'Hayır',
   covers: '“{{name}}” bütün çeşitleri kapsar, örneğin: {{names}}',
   onlySome: 'Yalnızca bazılarını seç',
-  showAll: 'Tüm alerjenleri göster',
   categories: {
     custom: 'Kendi sözcüklerinizle',
     common: 'En yaygın',
@@ -43,4 +42,9 @@ export default {
     sweets: 'Tatlılar',
     drinks: 'İçecekler',
   },
+  category: 'Kategori',
+  chosen: 'Seçilenler',
+  didYouMean: 'Şunu mu demek istediniz?',
+  narrowing:
+    'Kaçınılacak türleri işaretleyin. Birini işaretleyene kadar grubun tamamı kartta kalır: {{name}}',
 };

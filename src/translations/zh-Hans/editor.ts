@@ -23,7 +23,8 @@ export default {
   injector: '随身带有肾上腺素自动注射笔',
   injectorHint: '会显示在卡片和紧急求助页面上。',
   safeFoods: '可以吃的食物',
-  safeFoodsHint: '选填。店员可在“可以吃”中看到这些食物。',
+  safeFoodsHint:
+    '可不填。店员会在“可以吃”中看到。只有单一的原味食材会打勾，菜肴和自己输入的名称会附带条件列出。',
   addFoods: '添加可以吃的食物',
   details: '详细信息',
   language: '卡片语言',
@@ -47,7 +48,6 @@ export default {
   },
   blocked: '“{{name}}”与过敏原冲突。',
   caution: '店员会在“{{name}}”旁看到一项限制条件。',
-  unchecked: '本应用无法核实这种食物。卡片会请店员仅在不含所列过敏原时提供。',
   reasons: {
     is: '它就是以下过敏原，或是其中的一种：{{names}}',
     holds: '它包括：{{names}}',
@@ -63,11 +63,20 @@ export default {
     confirm: '放弃',
     cancel: '继续编辑',
   },
-  spread: {
+  otherCards: {
     title: '也添加到其他卡片吗？',
-    body: '“{{name}}”的其他卡片缺少以下各项，或设置得较宽松：{{names}}',
-    removesFoods: '以下食物会产生冲突，将从相应卡片的“可以吃”列表中移除：{{names}}',
-    full: '以下卡片已满，不会更改：{{names}}',
+    removesFoods: '添加后，以下食物将从其“可以吃”列表中移除：{{names}}',
+    full: '这张卡片无法再添加过敏原。',
     confirm: '全部添加',
+    lacks: '卡片“{{card}}”没有列出：{{names}}',
+    known: '“{{name}}”的其他卡片还列有：{{names}}',
+    addHere: '添加到这张卡片',
+    accept: '保留差异',
+    injector: '自动注射笔',
   },
+  partOf: '程度不低于所属类别：{{names}}',
+  removed: '已移除：{{name}}',
+  undo: '撤销',
+  blockedFoods: '以下可以吃的食物现在与过敏原冲突：{{names}}',
+  removeBlocked: '移除这些食物',
 };

@@ -21,7 +21,6 @@ export default {
   alsoSkip: '不用',
   covers: '“{{name}}”包括所有种类，例如：{{names}}',
   onlySome: '只选其中几种',
-  showAll: '显示全部过敏原',
   categories: {
     custom: '自行输入',
     common: '最常见',
@@ -42,4 +41,8 @@ export default {
     sweets: '甜食',
     drinks: '饮品',
   },
+  category: '类别',
+  chosen: '已选',
+  didYouMean: '你是不是要找',
+  narrowing: '请勾选要避开的种类。勾选之前，卡片上仍保留整个类别：{{name}}',
 };

@@ -1,5 +1,5 @@
 import { expect } from '@playwright/test';
-import { phrase } from '@engine';
+import { nameOf, phrase } from '@engine';
 import { newEmail } from '../../helpers/serverClient';
 import { fill } from '../../helpers/strings';
 import { settled } from './layout';
@@ -21,7 +21,11 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
   await app.tap(home.create);
   await visit('editor errors', editor.save, app.seen(editor.problems.nameRequired));
   await app.role('textbox', editor.holderName).fill(holder);
-  await visit('allergen picker', editor.addAllergens, app.seen(picker.categories.common));
+  await visit(
+    'allergen picker',
+    editor.addAllergens,
+    app.role('heading', picker.categories.common)
+  );
   await app.tick('rye', 'lactose', 'tree_nut');
   await stop('picker notices', app.button(picker.onlySome));
   await app.search('123');
@@ -29,7 +33,9 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
   await app.confirm(picker.leaveOut);
   await app.setSeverity('tree_nut', 'anaphylaxis');
   await stop('editor', app.button(editor.addAllergens));
-  await visit('food picker', editor.addFoods, app.seen(picker.categories.common));
+  await visit('food picker', editor.addFoods, app.role('heading', picker.categories.common));
+  await app.search(nameOf('cashew', app.lang));
+  await stop('blocked food', app.page.getByRole('checkbox', { disabled: true }).first());
   await app.tick('rice', 'bread');
   await app.search('123');
   await app.page.keyboard.press('Enter');

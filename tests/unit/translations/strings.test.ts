@@ -34,8 +34,8 @@ test.each(['<b>Mia</b> & "Leo"', '{{names}}', '$t(common.back)', "$& $' $1"])(
   'the name %s stays text',
   async name => {
     await setInterfaceLanguage('en');
-    expect(i18next.t('editor.spread.body', { name, names: 'Soy' })).toBe(
-      `Other cards for ${name} lack these, or rate them less strictly: Soy`
+    expect(i18next.t('editor.otherCards.known', { name, names: 'Soy' })).toBe(
+      `Other cards for ${name} also list: Soy`
     );
   }
 );

@@ -45,7 +45,7 @@ export function ConflictNotice({ card }: ConflictNoticeProps) {
           text={[
             t('account.conflict.winner'),
             lacking.length > 0 && t('account.conflict.lacks', { names: listOf(lacking) }),
-            removed.length > 0 && t('editor.spread.removesFoods', { names: listOf(removed) }),
+            removed.length > 0 && t('editor.otherCards.removesFoods', { names: listOf(removed) }),
             addition === null && t('editor.problems.tooManyAllergens', LIMITS),
           ]}
         >

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
+import { GapNotice } from '@components/organisms/card/GapNotice';
 import { groupByHolder, type Card } from '@engine';
 import { syncStatesOf } from '@hooks/cards/useCards';
 import { layout } from '@styles/layout';
@@ -33,6 +34,7 @@ export function CardList({ cards, checkedIds, onPress, header }: CardListProps) 
       renderItem={({ item }) => (
         <View style={[layout.column, styles.item, item.closesGroup && styles.last]}>
           <CardRow {...item} onPress={onPress} />
+          {item.closesGroup && !checkedIds && <GapNotice card={item.card} />}
         </View>
       )}
       initialNumToRender={5}
@@ -47,5 +49,5 @@ const styles = StyleSheet.create({
   // Room for the last row to clear the add button.
   list: { paddingBottom: 88 },
   item: { paddingHorizontal: space.large },
-  last: { paddingBottom: space.medium },
+  last: { gap: space.tiny, paddingBottom: space.medium },
 });

@@ -1,5 +1,5 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { useEffect, useRef, type ReactElement } from 'react';
+import { Fragment, useEffect, useRef, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { PickerTile, type Tile } from '@components/molecules/PickerTile';
@@ -8,28 +8,30 @@ import { READING_WIDTH, space } from '@styles/spacing';
 
 const TILE_WIDTH = 112;
 
-export type TileGroup = { id: string; title: string | null; tiles: Tile[] };
+export type TileGroup = { title: string | null; tiles: Tile[] };
 
 export type PickerGridProps = {
   /** Names what is listed. When it changes, the list starts from its top. */
   view: string;
-  groups: TileGroup[];
+  /** The tiles above and below `children`. */
+  above: TileGroup[];
+  below: TileGroup[];
   checked: ReadonlySet<string>;
   onToggle: (id: string) => void;
-  footer: ReactElement;
+  children: ReactElement;
 };
 
 type Row = { key: string; title: string } | { key: string; tiles: (Tile | undefined)[] };
 
-function rowsOf({ id, title, tiles }: TileGroup, columns: number): Row[] {
+function rowsOf({ title, tiles }: TileGroup, columns: number): Row[] {
   const rows = Array.from({ length: Math.ceil(tiles.length / columns) }, (_, row) => ({
-    key: `${id} ${row}`,
+    key: `${title} ${row}`,
     tiles: Array.from({ length: columns }, (_slot, column) => tiles[row * columns + column]),
   }));
-  return title && rows.length > 0 ? [{ key: id, title }, ...rows] : rows;
+  return title && rows.length > 0 ? [{ key: title, title }, ...rows] : rows;
 }
 
-export function PickerGrid({ view, groups, checked, onToggle, footer }: PickerGridProps) {
+export function PickerGrid({ view, above, below, checked, onToggle, children }: PickerGridProps) {
   const { width, fontScale } = useWindowDimensions();
   const room = Math.min(width, READING_WIDTH) - space.huge;
   const columns = Math.max(Math.floor(room / (TILE_WIDTH * fontScale)), 1);
@@ -54,18 +56,26 @@ export function PickerGrid({ view, groups, checked, onToggle, footer }: PickerGr
         ))}
       </View>
     );
+  const rowsFor = (groups: TileGroup[]) => groups.flatMap(group => rowsOf(group, columns));
 
   return (
     <FlashList
       ref={list}
-      data={groups.flatMap(group => rowsOf(group, columns))}
+      data={rowsFor(above)}
       renderItem={renderRow}
       keyExtractor={row => row.key}
       getItemType={row => ('title' in row ? 'heading' : 'tiles')}
       maintainVisibleContentPosition={{ disabled: true }}
       drawDistance={120}
       keyboardShouldPersistTaps='handled'
-      ListFooterComponent={footer}
+      ListFooterComponent={
+        <>
+          {children}
+          {rowsFor(below).map(item => (
+            <Fragment key={item.key}>{renderRow({ item })}</Fragment>
+          ))}
+        </>
+      }
     />
   );
 }

@@ -1,7 +1,7 @@
 import { useController } from 'react-hook-form';
 import { TextField, type TextFieldProps } from '@components/molecules/TextField';
-import { useEditor } from './editorSession';
-import { useProblemText } from './messages';
+import { useEditor } from '../editorSession';
+import { useProblemText } from '../messages';
 
 export type TypedFieldProps = TextFieldProps & { name: 'holderName' | 'label' | 'note' };
 

@@ -1,10 +1,13 @@
 import { choiceKey, findConflicts } from '@engine';
-import { useChoiceList } from './choiceList';
+import { useChoiceList } from '../choiceList';
 import { FoodField } from './FoodField';
-import { useConflictText } from './messages';
+import { useConflictText } from '../messages';
+import type { OnRemoved } from './removals';
+
+export type FoodFieldsProps = { onRemoved: OnRemoved };
 
 /** Blocked foods come last, beside the message that a failed save scrolls to. */
-export function FoodFields() {
+export function FoodFields({ onRemoved }: FoodFieldsProps) {
   const { choices: allergens } = useChoiceList('allergens');
   const { choices: safeFoods, edits } = useChoiceList('safeFoods');
   const conflictText = useConflictText();
@@ -22,6 +25,7 @@ export function FoodFields() {
         conflictText={conflict ? conflictText(conflict) : null}
         isBlocked={isBlocked}
         edits={edits}
+        onRemoved={onRemoved}
       />
     ));
 }

@@ -6,9 +6,9 @@ import { SectionHeading } from '@components/atomic/SectionHeading';
 import { Notice } from '@components/molecules/Notice';
 import { Reveal } from '@components/templates/Reveal';
 import { layout } from '@styles/layout';
-import type { ListName } from './choiceList';
-import { useEditor } from './editorSession';
-import { useProblemText } from './messages';
+import type { ListName } from '../choiceList';
+import { useEditor } from '../editorSession';
+import { useProblemText } from '../messages';
 
 export type ListSectionProps = {
   name: ListName;

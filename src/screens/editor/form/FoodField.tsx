@@ -1,16 +1,16 @@
 import { View } from 'react-native';
-import { Hint } from '@components/atomic/Hint';
 import { ChoiceHeader } from '@components/molecules/ChoiceHeader';
 import { Notice } from '@components/molecules/Notice';
-import { choiceIcon, choiceKey, isKnown, isPlainFood, type FoodChoice } from '@engine';
+import { choiceIcon, choiceKey, isKnown, type FoodChoice } from '@engine';
 import { useNames } from '@hooks/cards/useNames';
-import { useText } from '@translations/text';
-import type { ListEdits } from './choiceList';
+import type { ListEdits } from '../choiceList';
+import type { OnRemoved } from './removals';
 
 export type FoodFieldProps = FoodChoice & {
   conflictText: string | null;
   isBlocked: boolean;
   edits: ListEdits<'safeFoods'>;
+  onRemoved: OnRemoved;
 };
 
 export function FoodField({
@@ -19,8 +19,8 @@ export function FoodField({
   conflictText,
   isBlocked,
   edits,
+  onRemoved,
 }: FoodFieldProps) {
-  const t = useText();
   const { nameOf } = useNames();
   const food = { foodCode, customName };
   return (
@@ -29,10 +29,9 @@ export function FoodField({
         name={nameOf(food)}
         iconKey={choiceIcon(food)}
         isCustom={!isKnown(foodCode)}
-        onRemove={() => edits.remove(choiceKey(food))}
+        onRemove={() => onRemoved(nameOf(food), edits.remove(choiceKey(food)))}
       />
       {conflictText && <Notice tone={isBlocked ? 'error' : 'caution'} text={conflictText} />}
-      {!isBlocked && !isPlainFood(food) && <Hint>{t('editor.unchecked')}</Hint>}
     </View>
   );
 }

@@ -1,21 +1,23 @@
 import { LibraryOfferDialog } from '@components/dialogs/LibraryOfferDialog';
+import { nameOf } from '@engine';
 import { useLeaveGuard } from '@hooks/app/useLeaveGuard';
 import { useSetting } from '@hooks/app/useSettings';
-import { tileOf, type PickerSource } from './tiles';
 
 export type TypedWordsDialogProps = {
-  source: PickerSource;
   query: string;
   isOpen: boolean;
   /** The words have led to no pick, so leaving the picker opens the dialog too. */
   isUnused: boolean;
+  /** The codes of the entries that the words name, and of those that they come near. */
+  same: () => string[];
+  near: () => string[];
   onAdd: (code: string | null) => void;
   onClose: () => void;
 };
 
 /** The guard is here and not in the picker, which would be drawn again each time it is raised. */
 export function TypedWordsDialog(props: TypedWordsDialogProps) {
-  const { source, query, isOpen, isUnused, onAdd, onClose } = props;
+  const { query, isOpen, isUnused, same, near, onAdd, onClose } = props;
   const lang = useSetting('ownerLanguage');
   const guard = useLeaveGuard(isUnused);
   if (!isOpen && !guard.isAsking) return null;
@@ -23,10 +25,13 @@ export function TypedWordsDialog(props: TypedWordsDialogProps) {
     guard.stay();
     onClose();
   };
+  const named = same();
+  const codes = named.length > 0 ? named : near();
   return (
     <LibraryOfferDialog
       typed={query}
-      matches={source.offer(query).map(code => tileOf(code, lang))}
+      matches={codes.map(code => ({ code, name: nameOf(code, lang) }))}
+      areGuesses={named.length === 0}
       onAdd={code => {
         close();
         onAdd(code);

@@ -14,29 +14,50 @@ import { matchLanguage, RELATIONSHIPS } from '@engine';
 import type { EditorScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
 import { useText } from '@translations/text';
+import { BlockedFoodsNotice } from '../BlockedFoodsNotice';
+import { useEditor } from '../editorSession';
+import { FooterNotices } from '../FooterNotices';
 import { AllergenFields } from './AllergenFields';
-import { useEditor } from './editorSession';
 import { FoodFields } from './FoodFields';
+import { KnownNeedsNotice } from './KnownNeedsNotice';
 import { ListSection } from './ListSection';
+import { useRemovals } from './removals';
 import { TypedField } from './TypedField';
 
 export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
   const t = useText();
-  const { form, isNew, isOvertaken, hasFailed, save } = useEditor();
+  const { form, opened, isOvertaken, hasFailed, save } = useEditor();
   const { control } = form;
-  const pick = (picker: 'AllergenPicker' | 'FoodPicker') => {
+  const { lastName, onRemoved, undo, forget } = useRemovals();
+  const leaveForm = () => {
     Keyboard.dismiss();
-    navigation.navigate(picker);
+    forget();
+  };
+  const pickAllergens = (narrow?: string) => {
+    leaveForm();
+    navigation.navigate('AllergenPicker', narrow ? { narrow } : undefined);
+  };
+  const pickFoods = () => {
+    leaveForm();
+    navigation.navigate('FoodPicker');
   };
 
   return (
     <ScreenFrame
-      title={t(isNew ? 'editor.newTitle' : 'editor.editTitle')}
+      title={t(opened ? 'editor.editTitle' : 'editor.newTitle')}
       onBack={() => navigation.goBack()}
       footer={
         <>
-          {isOvertaken && <Notice tone='caution' text={t('account.conflict.whileEditing')} />}
-          {hasFailed && <Notice tone='error' text={t('editor.saveFailed')} />}
+          <FooterNotices>
+            {isOvertaken && <Notice tone='caution' text={t('account.conflict.whileEditing')} />}
+            {hasFailed && <Notice tone='error' text={t('editor.saveFailed')} />}
+            {lastName && (
+              <Notice text={t('editor.removed', { name: lastName })}>
+                <ActionButton tone='plain' label={t('editor.undo')} onPress={undo} />
+              </Notice>
+            )}
+            <BlockedFoodsNotice />
+          </FooterNotices>
           <ActionButton glyph='check' label={t('editor.save')} onPress={save} />
         </>
       }
@@ -69,18 +90,19 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
           name='allergens'
           title={t('editor.allergens')}
           addLabel={t('editor.addAllergens')}
-          onAdd={() => pick('AllergenPicker')}
+          onAdd={() => pickAllergens()}
         >
-          <AllergenFields />
+          <KnownNeedsNotice />
+          <AllergenFields onRemoved={onRemoved} onNarrow={pickAllergens} />
         </ListSection>
         <ListSection
           name='safeFoods'
           title={t('editor.safeFoods')}
           addLabel={t('editor.addFoods')}
-          onAdd={() => pick('FoodPicker')}
+          onAdd={pickFoods}
         >
           <Hint>{t('editor.safeFoodsHint')}</Hint>
-          <FoodFields />
+          <FoodFields onRemoved={onRemoved} />
         </ListSection>
         <View style={layout.stack}>
           <SectionHeading>{t('editor.details')}</SectionHeading>
