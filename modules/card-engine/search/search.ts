@@ -9,139 +9,111 @@ import { languages, localeOf, matchLanguage, type Language } from '../library/la
 import { ingredientsOf } from '../library/relations';
 import { LIMITS } from '../model/card';
 import { fold } from '../model/text';
-import { entriesMentioned } from './mentions';
-import { candidates, near } from './near';
-import {
-  codesAt,
-  codesNamedBy,
-  entriesCoveredBy,
-  INDEXES,
-  keyListOf,
-  languagesWriting,
-  wordingsHolding,
-  type Wording,
-} from './vocabulary';
-import { stemKey, UNSPACED } from './words';
+import { entriesAmong, entriesAtEdges } from './parts';
+import { entriesBegun, entriesNearlyNamed, spellingsOf } from './spellings';
+import { codesAt, codesNamedBy, INDEXES, languagesWriting } from './vocabulary';
+import { UNSPACED } from './words';
 
-const THAI_TONES = ['\u0e48', '\u0e49'];
-
-/** Wordings with a word that begins so. In a script without spaces, a word may begin anywhere. */
-function begun(query: string, lang: Language): Wording[] {
-  const words = query.split(' ');
-  const found = UNSPACED.test(query)
-    ? wordingsHolding(words.slice(0, 1), lang).filter(({ key }) =>
-        words.every(word => key.includes(word))
-      )
-    : candidates(query, lang, 0);
-  const rank = ({ text, isName }: Wording) =>
-    (text.startsWith(query) ? 0 : 200) + (isName ? 0 : 100) + text.length;
-  return found
-    .map(wording => ({ wording, place: rank(wording) }))
-    .sort((a, b) => a.place - b.place)
-    .map(({ wording }) => wording);
-}
-
-/** The commonest typos undone, even in short words: a swap, a lost double letter or tone mark. */
-function mended(key: string): string[] {
-  if (/\d/.test(key)) return [];
-  return key.split('').flatMap((letter, at) => {
-    const [before, after] = [key.slice(0, at), key.slice(at + 1)];
-    const lost = /[\u0e00-\u0e7f]/.test(letter) ? THAI_TONES : [letter];
-    return [
-      before + after.slice(0, 1) + letter + after.slice(1),
-      ...lost.map(each => before + letter + each + after),
-    ];
-  });
-}
-
-/** A search result. One that was found only by allowing a typo is a guess. */
+/** A search result. A guess is not what was typed, and may be what was meant. */
 type Found<T> = T & { isGuess?: true };
+
+/** The entries that a picker lists, and those that stand in for an entry that it does not list. */
+type List<T> = { byCode: Map<string, T>; standIns: (code: string) => Iterable<string> };
+
+function wordsOf(typed: string): string[] {
+  return (
+    fold(typed.slice(0, 2 * LIMITS.customName).replace(/['’]/g, ' '))
+      // Outside Europe, labels give an additive's number without the E.
+      .replace(/^(?:ins ?)?(?=\d{3,4}$)/, 'e')
+      .split(' ')
+      .filter(Boolean)
+  );
+}
+
+/** The languages to read a query in. The owner's is first, unless the script rules it out. */
+function languagesFor(query: string, owner: Language) {
+  const written = languagesWriting(query);
+  const likeliest = [owner, 'en' as const].find(lang => written.includes(lang));
+  const own = likeliest ? [...new Set([owner, likeliest])] : written;
+  const others = written.filter(lang => !own.includes(lang));
+  // One letter of an alphabet names nothing, so a first keystroke need not wait for other indexes.
+  const isInitial = query.length === 1 && !UNSPACED.test(query);
+  return { own, english: others.filter(lang => lang === 'en'), others: isInitial ? [] : others };
+}
+
+/** Codes for a query, by the first of these rules that applies. */
+function readQuery<T>(words: string[], owner: Language, { byCode, standIns }: List<T>) {
+  const { own, english, others } = languagesFor(words.join(' '), owner);
+  const across = (langs: Language[], find: (words: string[], lang: Language) => string[]) =>
+    langs.flatMap(lang => find(words, lang));
+  const listed = (codes: string[]) => codes.filter(code => byCode.has(code));
+  const resolved = (codes: string[]) =>
+    codes.flatMap(code => (byCode.has(code) ? code : listed([...standIns(code)])));
+
+  const named = codesNamedBy(words, own);
+  const foreign = [...codesNamedBy(words, english), ...codesAt(others, 'exact', words.join(''))];
+  const begun = own.flatMap(lang => entriesBegun(words, lang, named.length > 0));
+  // The owner's language knows the word, or is on its way to one.
+  if (named.length > 0 || listed(begun).length > 0)
+    return { matches: [...resolved(named), ...listed(begun)], guesses: resolved(foreign) };
+  // It is a whole name in another language.
+  if (foreign.length > 0) return { matches: resolved(foreign), guesses: [] };
+
+  const parts = resolved(across(own, entriesAmong));
+  const nearly = resolved(across(own, entriesNearlyNamed));
+  // A misspelt whole outranks its parts: "noix de cajuo" is no walnut.
+  if (nearly.length > 0)
+    return { matches: parts.filter(code => nearly.includes(code)), guesses: [...nearly, ...parts] };
+  if (parts.length > 0) return { matches: parts, guesses: [] };
+
+  const guesses = [
+    ...begun,
+    ...codesNamedBy(words, others),
+    ...across(own, entriesAtEdges),
+    ...across(english, entriesNearlyNamed),
+    ...across(english, entriesAmong),
+    ...across(english, entriesBegun),
+  ];
+  return { matches: [], guesses: resolved(guesses) };
+}
 
 /** Not a spread, which would run the getter of `names` and so load every language. */
 function asGuess<T extends Entry>(entry: T): Found<T> {
-  return Object.defineProperties(
-    { isGuess: true },
-    Object.getOwnPropertyDescriptors(entry)
-  ) as Found<T>;
+  const properties = Object.getOwnPropertyDescriptors(entry);
+  return Object.defineProperties({ isGuess: true }, properties) as Found<T>;
 }
 
-function search<T extends Entry>(
-  typed: string,
-  tag: string,
-  pick: (code: string) => T[]
-): Found<T>[] {
-  // Outside Europe, labels give an additive's number without the E.
-  const query = fold(typed.slice(0, 2 * LIMITS.customName)).replace(/^(?:ins ?)?(?=\d{3,4}$)/, 'e');
-  if (!query) return [];
-  const lang = matchLanguage(tag);
-  const written = languagesWriting(query);
-  const own = lang !== 'en' && written.includes('en') ? [lang, 'en' as const] : [lang];
-  // One letter of an alphabet names nothing, so a first keystroke need not wait for other indexes.
-  const isInitial = query.length === 1 && !UNSPACED.test(query);
-  const others = written.filter(each => !own.includes(each));
-  const words = query.split(' ');
-  const key = words.join('');
-  const across = (langs: Language[], find: (lang: Language) => Wording[]) =>
-    langs
-      .filter(each => written.includes(each))
-      .flatMap(each => find(each).map(({ code }) => code));
-
-  const named = own.flatMap(each => codesNamedBy(words, [each]));
-  const plain = () => [
-    ...named,
-    ...codesAt(isInitial ? [] : others, 'exact', key),
-    ...across(own, each => begun(query, each)),
-  ];
-  // Each guesses more than the last, so it runs only while nothing has been found.
-  const guesses = [
-    () => [
-      ...mended(key).flatMap(word => codesAt(own, 'exact', word)),
-      ...codesAt(others, 'stemmed', each => stemKey(words, each)),
-      ...entriesCoveredBy(query),
-      ...across(own, each => near(query, each, 1)),
-      ...entriesMentioned(query),
-    ],
-    () => mended(key).flatMap(word => codesAt(own, 'stemmed', each => stemKey([word], each))),
-    () => across(others, each => begun(query, each)),
-    () => across(own, each => near(query, each, 2)),
-    () => across(others, each => near(query, each, 1)),
-  ];
-  // A word that the library knows is no typo, even if this list has nothing for it.
-  for (const step of named.length > 0 ? [plain] : [plain, ...guesses]) {
-    const found = [...new Set([...new Set(step())].flatMap(pick))];
-    if (found.length > 0) return step === plain ? found : found.map(asGuess);
-  }
-  return [];
+function search<T extends Entry>(typed: string, tag: string, list: List<T>): Found<T>[] {
+  const words = wordsOf(typed);
+  if (words.length === 0) return [];
+  const { matches, guesses } = readQuery(words, matchLanguage(tag), list);
+  return [...new Set([...matches, ...guesses])].flatMap(code => {
+    const entry = list.byCode.get(code);
+    return !entry ? [] : matches.includes(code) ? entry : asGuess(entry);
+  });
 }
 
 /** Allergens, best first. A food that is no allergen finds what it is made of: tofu finds soy. */
 export function searchAllergens(query: string, lang: string): Found<Allergen>[] {
-  return search(query, lang, code => {
-    const codes = allergensByCode.has(code) ? [code] : [...ingredientsOf(code).certain];
-    return codes.flatMap(each => allergensByCode.get(each) ?? []);
-  });
+  const standIns = (code: string) => ingredientsOf(code).certain;
+  return search(query, lang, { byCode: allergensByCode, standIns });
 }
 
 export function searchFoods(query: string, lang: string): Found<Food>[] {
-  return search(query, lang, code => [foodsByCode.get(code) ?? []].flat());
+  return search(query, lang, { byCode: foodsByCode, standIns: () => [] });
 }
 
 /** Index building in small steps, for an idle screen to run. What a keystroke needs comes first. */
-export function searchWarmUp(lang: Language): (() => unknown)[] {
-  const own = [...new Set<Language>([lang, 'en'])];
-  const scripts = own.map(each => localeOf(each).script);
-  const others = languages.filter(each => !own.includes(each));
-  const alike = others.filter(each => scripts.includes(localeOf(each).script));
-  const unlike = others.filter(each => !alike.includes(each));
+export function searchWarmUp(owner: Language): (() => unknown)[] {
+  const own = [...new Set<Language>([owner, 'en'])];
+  const scripts = own.map(lang => localeOf(lang).script);
+  const alike = languages.filter(
+    lang => !own.includes(lang) && scripts.includes(localeOf(lang).script)
+  );
   const steps = (langs: Language[], ...builds: ((lang: Language) => unknown)[]) =>
-    langs.map(each => () => builds.forEach(build => build(each)));
-  const forGuesses = [INDEXES.stemmed, keyListOf];
+    builds.flatMap(build => langs.map(lang => () => build(lang)));
   return [
-    ...steps(own, INDEXES.exact),
-    ...steps(own, ...forGuesses),
-    ...steps(alike, INDEXES.exact),
-    ...steps(alike, ...forGuesses),
-    ...steps(unlike, INDEXES.exact),
-    ...steps(unlike, ...forGuesses),
+    ...steps(own, INDEXES.exact, INDEXES.stemmed, spellingsOf),
+    ...steps(alike, INDEXES.exact, INDEXES.stemmed),
   ];
 }
