@@ -1,7 +1,8 @@
+import { allergensByCode } from '../library/catalogue';
 import type { Language } from '../library/languages';
 import { lineage } from '../library/relations';
 import { codesAt, codesNamedBy } from './vocabulary';
-import { UNSPACED } from './words';
+import { HAN, UNSPACED } from './words';
 
 const LONGEST_IN_WORDS = 4;
 
@@ -9,43 +10,61 @@ const LONGEST_IN_WORDS = 4;
 const THING_FIRST: Language[] = ['fr', 'es', 'it', 'pt', 'ar', 'th'];
 
 /** Words that people join to an allergen's name, in the languages that join words. */
-const FILLERS = /allergie$|frei$|过敏$|あれるぎー$|알레르기$|^แพ้/;
+const FILLERS = /\B(?:allergie|frei|filets?|fleisch)$|(?:过敏|過敏|あれるぎー|알레르기)$|^แพ้/;
 
-/** The thing before its description, and no general word beside a precise one: "carne de frango". */
+/** Kana and Thai letters are left out: their names for seafood are short, and end many words. */
+const SPECIES_ENDING = /[a-z\u3400-\u9fff\uac00-\ud7af]$/;
+
+/**
+ * The thing before its description, and a word with several meanings last. A group's word is left
+ * out beside its member's: "carne de frango" is chicken.
+ */
 function byWeight(parts: string[][], lang: Language): string[] {
   const groups = parts.flat().flatMap(code => lineage(code).slice(1));
   const precise = parts.filter(codes => !codes.some(code => groups.includes(code)));
-  return (THING_FIRST.includes(lang) ? precise : precise.reverse()).flat();
+  const ordered = THING_FIRST.includes(lang) ? precise : precise.reverse();
+  const isVague = (codes: string[]) => new Set(codes).size > 1;
+  return [...ordered.filter(codes => !isVague(codes)), ...ordered.filter(isVague)].flat();
 }
 
-/** Entries that whole words of a phrase name. The longest run of words is read first. */
-export function entriesAmong(words: string[], lang: Language): string[] {
-  const bare = words.map(word => word.replace(FILLERS, ''));
-  const parts: string[][] = [];
-  for (let start = 0; start < bare.length; start++) {
-    for (let end = Math.min(bare.length, start + LONGEST_IN_WORDS); end > start; end--) {
-      const codes = codesNamedBy(bare.slice(start, end), [lang]);
-      if (codes.length === 0) continue;
-      parts.push(codes);
-      start = end - 1;
-    }
+/** The entries of the longest wording that a compound begins or ends with. */
+function atEdge(word: string, lang: Language, edge: 'start' | 'end'): string[] {
+  if (lang !== 'de' && !UNSPACED.test(word)) return [];
+  const shortest = lang === 'de' ? 4 : HAN.test(word) ? 1 : 2;
+  for (let length = word.length - 1; length >= shortest; length--) {
+    const piece = edge === 'start' ? word.slice(0, length) : word.slice(-length);
+    const codes = codesAt([lang], 'exact', piece);
+    if (codes.length > 0) return codes;
   }
-  return byWeight(parts, lang);
+  return [];
 }
 
-/** Entries whose wording begins or ends a compound: "Lachsfilet", "烤花生". It may be by chance. */
+/** Entries at either end of a compound: "Erdnussriegel", "烤花生". They may be there by chance. */
 export function entriesAtEdges(words: string[], lang: Language): string[] {
-  const joinsWords = (word: string) => lang === 'de' || UNSPACED.test(word);
-  const parts = words.filter(joinsWords).flatMap(word => {
-    const shortest = lang === 'de' ? 4 : /[\u3400-\u9fff]/.test(word) ? 1 : 2;
-    const longest = (cut: (length: number) => string) => {
-      for (let length = word.length - 1; length >= shortest; length--) {
-        const codes = codesAt([lang], 'exact', cut(length));
-        if (codes.length > 0) return codes;
-      }
-      return [];
-    };
-    return [longest(length => word.slice(0, length)), longest(length => word.slice(-length))];
-  });
+  return byWeight(
+    words.flatMap(word => [atEdge(word, lang, 'start'), atEdge(word, lang, 'end')]),
+    lang
+  );
+}
+
+/** A species is named after its kind, so there the end is no chance: "Buckellachs", "大西洋鳕鱼". */
+function seafoodEnding(word: string, lang: Language): string[] {
+  if (!SPECIES_ENDING.test(word)) return [];
+  return atEdge(word, lang, 'end').filter(
+    code => allergensByCode.get(code)?.category === 'seafood'
+  );
+}
+
+/** Entries that the words of a phrase name. The longest run of words is read first. */
+export function entriesAmong(words: string[], lang: Language): string[] {
+  const parts: string[][] = [];
+  let rest = words.map(word => word.replace(FILLERS, ''));
+  while (rest[0] !== undefined) {
+    let length = Math.min(rest.length, LONGEST_IN_WORDS);
+    const named = () => codesNamedBy(rest.slice(0, length), [lang]);
+    while (length > 1 && named().length === 0) length--;
+    parts.push(named().length > 0 ? named() : seafoodEnding(rest[0], lang));
+    rest = rest.slice(length);
+  }
   return byWeight(parts, lang);
 }

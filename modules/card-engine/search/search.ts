@@ -10,7 +10,7 @@ import { ingredientsOf } from '../library/relations';
 import { LIMITS } from '../model/card';
 import { fold } from '../model/text';
 import { entriesAmong, entriesAtEdges } from './parts';
-import { entriesBegun, entriesNearlyNamed, spellingsOf } from './spellings';
+import { entriesBegun, entriesEnded, entriesNearlyNamed, spellingsOf } from './spellings';
 import { codesAt, codesNamedBy, INDEXES, languagesWriting } from './vocabulary';
 import { UNSPACED } from './words';
 
@@ -20,9 +20,12 @@ type Found<T> = T & { isGuess?: true };
 /** The entries that a picker lists, and those that stand in for an entry that it does not list. */
 type List<T> = { byCode: Map<string, T>; standIns: (code: string) => Iterable<string> };
 
+/** An article or preposition that an apostrophe joins on: "l'arachide", "pâte d'anchois". */
+const ELIDED = /^\s*[dl]['’]|['’]/gi;
+
 function wordsOf(typed: string): string[] {
   return (
-    fold(typed.slice(0, 2 * LIMITS.customName).replace(/['’]/g, ' '))
+    fold(typed.slice(0, 2 * LIMITS.customName).replace(ELIDED, ' '))
       // Outside Europe, labels give an additive's number without the E.
       .replace(/^(?:ins ?)?(?=\d{3,4}$)/, 'e')
       .split(' ')
@@ -59,19 +62,26 @@ function readQuery<T>(words: string[], owner: Language, { byCode, standIns }: Li
   // It is a whole name in another language.
   if (foreign.length > 0) return { matches: resolved(foreign), guesses: [] };
 
-  const parts = resolved(across(own, entriesAmong));
+  const ownParts = [...across(own, entriesEnded), ...across(own, entriesAmong)];
+  const parts = ownParts.length > 0 ? ownParts : across(english, entriesAmong);
+  // Of "filete de anchoa", the anchovy is meant, and not the beef in a steak.
+  const meant = listed(parts).length > 0 ? listed(parts) : resolved(parts);
   const nearly = resolved(across(own, entriesNearlyNamed));
   // A misspelt whole outranks its parts: "noix de cajuo" is no walnut.
   if (nearly.length > 0)
-    return { matches: parts.filter(code => nearly.includes(code)), guesses: [...nearly, ...parts] };
-  if (parts.length > 0) return { matches: parts, guesses: [] };
+    return { matches: meant.filter(code => nearly.includes(code)), guesses: [...nearly, ...meant] };
+
+  const misspeltWords = words
+    .filter(word => words.length > 1 && word.length > 4 && codesNamedBy([word], own).length === 0)
+    .flatMap(word => own.flatMap(lang => entriesNearlyNamed([word], lang)));
+  if (meant.length > 0) return { matches: meant, guesses: resolved([...misspeltWords, ...parts]) };
 
   const guesses = [
     ...begun,
     ...codesNamedBy(words, others),
+    ...misspeltWords,
     ...across(own, entriesAtEdges),
     ...across(english, entriesNearlyNamed),
-    ...across(english, entriesAmong),
     ...across(english, entriesBegun),
   ];
   return { matches: [], guesses: resolved(guesses) };

@@ -1,11 +1,11 @@
 import type { Language } from '../library/languages';
 import { memoise } from '../library/memoise';
 import { wordingsOf } from './vocabulary';
-import { lettersOf, oneSlipApart, stemKey } from './words';
+import { HAN, lettersOf, oneSlipApart, stem, stemKey } from './words';
 
 const SHORTEST_MISSPELT = 3;
 const SHORTEST_BY_EAR = 6;
-const HAN = /[\u3400-\u9fff]/;
+const SHORTEST_ENDING = 4;
 
 /** A language's wordings as they are compared with a query, letter by letter. */
 export const spellingsOf = memoise((lang: Language) =>
@@ -35,6 +35,16 @@ export function entriesBegun(words: string[], lang: Language, onlyNames = false)
     }))
     .sort((a, b) => a.place - b.place)
     .map(({ code }) => code);
+}
+
+/** The entries of a general word, which ends the names of several: "berries", "seeds". */
+export function entriesEnded(words: string[], lang: Language): string[] {
+  const ending = stemKey(words, lang);
+  if (ending.length < SHORTEST_ENDING) return [];
+  const codes = wordingsOf(lang)
+    .filter(({ isName, key }) => isName && key.includes(ending) && stem(key, lang).endsWith(ending))
+    .map(({ code }) => code);
+  return new Set(codes).size > 1 ? codes : [];
 }
 
 /** A word without what people get wrong when they spell by ear: its vowels and double letters. */

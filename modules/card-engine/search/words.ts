@@ -1,8 +1,12 @@
 import type { Language } from '../library/languages';
 import { fold } from '../model/text';
+import { inTraditional } from './traditional';
 
 /** Scripts in which a word can stand inside a longer run of letters. */
 export const UNSPACED = /[\u0e00-\u0e7f\u3040-\u30ff\u3400-\u9fff\uac00-\ud7af]/;
+
+/** Chinese characters. Each has a meaning, where a letter has only a sound. */
+export const HAN = /[\u3400-\u9fff]/;
 
 const UMLAUTS: Record<string, string> = { ä: 'ae', ö: 'oe', ü: 'ue' };
 
@@ -12,10 +16,11 @@ export function nameParts(name: string): string[] {
   return parts.length > 1 ? [name, ...parts] : [name];
 }
 
-/** The folded forms in which a library word gets typed: Nüsse as nusse and as nuesse. */
+/** The folded forms in which a library word gets typed: Nüsse as nusse and as nuesse, 虾 as 蝦 too. */
 export function typedForms(word: string): string[] {
-  if (!/[äöü]/i.test(word)) return [fold(word)];
-  return [fold(word), fold(word.toLowerCase().replace(/[äöü]/g, v => UMLAUTS[v] ?? v))];
+  const lower = word.toLowerCase();
+  const other = inTraditional(lower).replace(/[äöü]/g, vowel => UMLAUTS[vowel] ?? vowel);
+  return other === lower ? [fold(lower)] : [fold(lower), fold(other)];
 }
 
 /** Hangul as letters, so that a half-typed syllable begins a word, and a wrong one is one typo. */
