@@ -16,7 +16,7 @@ export type { PhraseKey, Script } from './library/locale';
 export { membersOf, oftenMeantWith } from './library/relations';
 export * from './model/card';
 export * from './model/choices';
-export { withCopies } from './model/conflictCopies';
+export { versionsAmong, withCopies } from './model/conflictCopies';
 export { groupsOver, ratedAsBefore } from './model/coverage';
 export * from './model/edits';
 export { groupByHolder, personKey } from './model/holders';
@@ -45,8 +45,10 @@ export {
   withLinkRevoked,
 } from './protocol';
 export type {
+  AccountAnswer,
   CardRecord,
   Deletion,
+  EndLink,
   ErrorBody,
   ErrorCode,
   LiveRecord,
@@ -82,3 +84,4 @@ export { customNameProblem } from './validation/customName';
 export { allergensOffered, foodsOffered } from './validation/nearWords';
 export { isPlainFood } from './validation/plainFood';
 export { gapKeys, gapOf, type Needs } from './validation/gaps';
+export { joinVersions, onlyIn } from './validation/versions';

@@ -10,6 +10,7 @@ export {
 } from './protocol/accounts';
 export { readPulledCard, shareTokenSchema } from './protocol/cards';
 export { ERROR_STATUS, errorBodySchema } from './protocol/errors';
+export { accountAnswerSchema, accountParamsSchema, endLinkSchema } from './protocol/keptCards';
 export { checkPushed, decidePush } from './protocol/pushRules';
 export {
   cardParamsSchema,

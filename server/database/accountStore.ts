@@ -45,6 +45,11 @@ export function accountStore(db: Sql) {
       await db.deleteFrom('sessions').where('used_at', '<=', time).execute();
     },
 
+    async exists(userId: string) {
+      const query = db.selectFrom('accounts').select('id').where('id', '=', userId);
+      return (await query.executeTakeFirst()) !== undefined;
+    },
+
     /** Its sessions, cards, links and edit ids go with it. */
     async remove(userId: string) {
       await db.deleteFrom('accounts').where('id', '=', userId).execute();

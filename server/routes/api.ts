@@ -10,6 +10,7 @@ import { accountRoutes } from './account';
 import { cardRoutes } from './cards';
 import { clientOf } from './client';
 import { notJson } from './errors';
+import { keptCardRoutes } from './keptCards';
 
 /** For one client on one instance. The tighter limits on signing in are kept in the database. */
 const CALLS_A_MINUTE = 3000;
@@ -59,5 +60,6 @@ export async function apiRoutes(app: FastifyInstance, { services }: { services: 
     limited.addHook('onRequest', app.rateLimit());
     await limited.register(accountRoutes, { services });
     await limited.register(cardRoutes, { services });
+    await limited.register(keptCardRoutes, { services });
   });
 }

@@ -1,6 +1,7 @@
 import type {
   Card,
   Deletion,
+  EndLink,
   ErrorCode,
   PullAnswer,
   PushAnswer,
@@ -27,7 +28,11 @@ export type AccountApi = {
   requestCode(email: string, lang: string): Promise<RequestCodeAnswer>;
   verify(email: string, code: string): Promise<VerifyAnswer>;
   signOut(token: string): Promise<void>;
+  signOutEverywhere(token: string): Promise<void>;
   deleteAccount(token: string): Promise<void>;
+  /** These two need no session. */
+  accountExists(ownerId: string): Promise<boolean>;
+  endLink(link: EndLink): Promise<void>;
 };
 
 /** The calls of one signed-in session. `share` and `revoke` answer with the card's current token. */

@@ -51,6 +51,13 @@ export function httpAccountApi(address: string): AccountApi {
       ),
     signOut: token => send(address, token, post('/auth/sign-out', {}), noContent),
     deleteAccount: token => send(address, token, { method: 'delete', url: '/account' }, noContent),
+    signOutEverywhere: token =>
+      send(address, token, post('/auth/sign-out-everywhere', {}), noContent),
+    async accountExists(ownerId) {
+      const call = post('/account/exists', { ownerId });
+      return (await send(address, null, call, schemas => schemas.accountAnswerSchema)).exists;
+    },
+    endLink: link => send(address, null, post('/links/end', link), noContent),
   };
 }
 

@@ -27,7 +27,10 @@ export function inMemoryAccountApi(): AccountApi {
         ? Promise.resolve({ token, userId })
         : Promise.reject(new ApiError('wrongCode')),
     signOut: withSession,
+    signOutEverywhere: withSession,
     deleteAccount: withSession,
+    accountExists: () => Promise.resolve(true),
+    endLink: () => Promise.resolve(),
   };
 }
 

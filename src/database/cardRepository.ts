@@ -19,6 +19,7 @@ export type CardTable = {
 
 export type CardRepository = {
   live(): Promise<Card[]>;
+  unsentDeletes(): Promise<Card[]>;
   change<T>(work: (table: CardTable) => Promise<T>): Promise<T>;
 };
 
@@ -29,6 +30,7 @@ export function createCardRepository(
 ): CardRepository {
   return {
     live: () => database.read(sql => readCards(sql, 'live')),
+    unsentDeletes: () => database.read(sql => readCards(sql, 'unsentDeletes')),
 
     async change(work) {
       const changes = new Map<string, Card | null>();

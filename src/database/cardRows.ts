@@ -42,6 +42,7 @@ const WHOLE_CARD = `json_object(${CARD_COLUMNS.map(field).join(', ')},
 
 const FILTERS = {
   live: 'deletedAt IS NULL',
+  unsentDeletes: `deletedAt IS NOT NULL AND syncState = 'pending'`,
   ids: 'id IN (SELECT value FROM json_each(?))',
   copiesOf: 'deletedAt IS NULL AND conflictOf IN (SELECT value FROM json_each(?))',
   ownedBy: 'ownerId = ?',

@@ -80,4 +80,11 @@ export const MIGRATIONS: readonly string[] = [
   -- No server knows this mark, so the next sync puts back what an earlier restore may have lost.
   INSERT INTO sync_marks SELECT DISTINCT ownerId, 'unknown' FROM cards WHERE ownerId IS NOT NULL;
   `,
+  `
+  CREATE TABLE copied_cards (
+    cardId TEXT NOT NULL REFERENCES cards (id) ON DELETE CASCADE,
+    ownerId TEXT NOT NULL,
+    PRIMARY KEY (cardId, ownerId)
+  );
+  `,
 ];

@@ -27,6 +27,11 @@ export async function writeCursor(sql: Sql, ownerId: string, lastSyncAt: string)
   await sql.runAsync('REPLACE INTO sync_cursors VALUES (?, ?)', ownerId, lastSyncAt);
 }
 
+/** The account's next sync then pulls every card. */
+export async function forgetCursor(sql: Sql, ownerId: string) {
+  await sql.runAsync('DELETE FROM sync_cursors WHERE ownerId = ?', ownerId);
+}
+
 /** The latest state of the account that this device has heard of. */
 export async function readMark(sql: Sql, ownerId: string): Promise<string | undefined> {
   const [row] = await sql.getAllAsync<{ mark: string }>(
@@ -41,7 +46,7 @@ export async function writeMark(sql: Sql, ownerId: string, mark: string | undefi
 }
 
 export async function forgetProgress(sql: Sql, ownerId: string) {
-  await sql.runAsync('DELETE FROM sync_cursors WHERE ownerId = ?', ownerId);
+  await forgetCursor(sql, ownerId);
   await sql.runAsync('DELETE FROM sync_marks WHERE ownerId = ?', ownerId);
 }
 

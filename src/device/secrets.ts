@@ -1,15 +1,16 @@
 import * as SecureStore from 'expo-secure-store';
 
-const KEY = 'session';
+export type Secret = 'session' | 'signOuts';
+
 // Kept out of backups: a restored phone has every card, and signs in again.
 const OPTIONS = { keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY };
 
-export function readSecret(): Promise<string | null> {
-  return SecureStore.getItemAsync(KEY, OPTIONS);
+export function readSecret(key: Secret): Promise<string | null> {
+  return SecureStore.getItemAsync(key, OPTIONS);
 }
 
-export function writeSecret(value: string | null): Promise<void> {
+export function writeSecret(key: Secret, value: string | null): Promise<void> {
   return value === null
-    ? SecureStore.deleteItemAsync(KEY, OPTIONS)
-    : SecureStore.setItemAsync(KEY, value, OPTIONS);
+    ? SecureStore.deleteItemAsync(key, OPTIONS)
+    : SecureStore.setItemAsync(key, value, OPTIONS);
 }

@@ -1,8 +1,7 @@
 import type * as phone from './secrets';
 
-const KEY = 'session';
+export const readSecret: typeof phone.readSecret = key =>
+  Promise.resolve(localStorage.getItem(key));
 
-export const readSecret: typeof phone.readSecret = () => Promise.resolve(localStorage.getItem(KEY));
-
-export const writeSecret: typeof phone.writeSecret = value =>
-  Promise.resolve(value === null ? localStorage.removeItem(KEY) : localStorage.setItem(KEY, value));
+export const writeSecret: typeof phone.writeSecret = (key, value) =>
+  Promise.resolve(value === null ? localStorage.removeItem(key) : localStorage.setItem(key, value));

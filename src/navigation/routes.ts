@@ -9,7 +9,7 @@ export type RootRoutes = {
   Card: { cardIds: string[] };
   Show: { cardIds: string[] };
   CanEat: { cardIds: string[] };
-  /** With no ids, it may be about anyone on this device. */
+  /** With no ids, it may be about anyone whose card is not another account's. */
   Emergency: { cardIds?: string[] };
   Qr: { cardId: string };
   Pdf: { cardId: string };

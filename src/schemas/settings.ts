@@ -14,6 +14,10 @@ export type Settings = {
   abroadAt: number;
   /** The server ended the session, and the owner has not yet been told. */
   wasSignedOut: boolean;
+  /** The same, for an account that no longer exists. */
+  wasAccountDeleted: boolean;
+  /** Whose session ended last. */
+  lastUserId: string | null;
 };
 
 /** A setting that was never stored takes its default. Only this app writes them, so none is parsed. */
@@ -25,6 +29,8 @@ export function withDefaults(stored: Partial<Settings>, deviceLanguage: Language
     showsOwnerLanguage: false,
     abroadAt: 0,
     wasSignedOut: false,
+    wasAccountDeleted: false,
+    lastUserId: null,
     ...stored,
     ownerLanguage: bundled(stored.ownerLanguage),
     defaultCardLanguage: bundled(stored.defaultCardLanguage),

@@ -7,6 +7,7 @@ import { OpenCard } from '@components/organisms/card/OpenCard';
 import { PlayBar } from '@components/organisms/voice/PlayBar';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { findConflicts } from '@engine';
+import { useIsReadOnly } from '@hooks/cards/useCards';
 import type { OpenedCard } from '@hooks/cards/useComposedCard';
 import { useNames } from '@hooks/cards/useNames';
 import { useSetting } from '@hooks/app/useSettings';
@@ -31,6 +32,7 @@ function CanEatView({
 }: RootScreenProps<'CanEat'> & OpenedCard) {
   const t = useText();
   const { listOf } = useNames();
+  const isReadOnly = useIsReadOnly();
   const showsOwnerText = useSetting('showsOwnerLanguage');
   const playback = usePlayback(composed.canEat);
   const hasFoods = composed.canEat.sections.length > 0;
@@ -71,11 +73,15 @@ function CanEatView({
           iconKeys={['custom_food']}
         >
           {notice}
-          <ActionButton
-            glyph='plus'
-            label={t('card.canEatEmpty')}
-            onPress={() => navigation.navigate('Editor', { cardId: single.id, step: 'FoodPicker' })}
-          />
+          {!isReadOnly(single) && (
+            <ActionButton
+              glyph='plus'
+              label={t('card.canEatEmpty')}
+              onPress={() =>
+                navigation.navigate('Editor', { cardId: single.id, step: 'FoodPicker' })
+              }
+            />
+          )}
         </EmptyState>
       ) : (
         <EmptyState title={t('card.canEatNoneShared')} body={t('card.canEatNoneSharedBody')} />

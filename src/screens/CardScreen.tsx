@@ -6,7 +6,8 @@ import { TypedText } from '@components/atomic/TypedText';
 import { ToolButton } from '@components/molecules/ToolButton';
 import { AlongsideSwitch } from '@components/organisms/card/AlongsideSwitch';
 import { CardSheet } from '@components/organisms/card/CardSheet';
-import { ConflictNotice } from '@components/organisms/account/ConflictNotice';
+import { RemoveKeptAction } from '@components/organisms/account/RemoveKeptAction';
+import { SyncNotices } from '@components/organisms/account/SyncNotices';
 import { DeleteCardAction } from '@components/organisms/card/DeleteCardAction';
 import { GapNotice } from '@components/organisms/card/GapNotice';
 import { LanguageControl } from '@components/organisms/language/LanguageControl';
@@ -14,6 +15,7 @@ import { OpenCard } from '@components/organisms/card/OpenCard';
 import { PlayBar } from '@components/organisms/voice/PlayBar';
 import { UntranslatedNotice } from '@components/organisms/card/UntranslatedNotice';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
+import { useIsReadOnly, useVersions } from '@hooks/cards/useCards';
 import type { OpenedCard } from '@hooks/cards/useComposedCard';
 import { useNames } from '@hooks/cards/useNames';
 import { useSetting } from '@hooks/app/useSettings';
@@ -47,7 +49,11 @@ function CardView({
   const playback = usePlayback(composed);
   const isTranslated = composed.lang !== composed.ownerLang;
   const cardId = single?.id;
-  const { joined, titleOf } = useNames();
+  const { titlesOf } = useNames();
+  const isReadOnly = cards.some(useIsReadOnly());
+  // A duplicate starts from one version, so it would lack the others' allergens.
+  const isInConflict = useVersions(cardIds).length > cards.length;
+  const goHome = () => navigation.popToTop();
 
   const show = () => {
     // The emergency screen opens in the language that was used last.
@@ -57,14 +63,15 @@ function CardView({
 
   const actions = (
     <>
-      {cardId && (
+      {cardId && !isReadOnly && (
         <IconAction
           glyph='pencil-outline'
           label={t('card.edit')}
           onPress={() => navigation.navigate('Editor', { cardId })}
         />
       )}
-      {single && <DeleteCardAction card={single} onDeleted={() => navigation.popToTop()} />}
+      {single && !isReadOnly && <DeleteCardAction card={single} onDeleted={goHome} />}
+      {single && isReadOnly && <RemoveKeptAction card={single} onRemoved={goHome} />}
       <IconAction
         glyph='ambulance'
         color={colors.error}
@@ -78,11 +85,11 @@ function CardView({
     <>
       {cards.some(card => card.label) && (
         <TypedText variant='labelLarge' color={colors.primary}>
-          {joined(cards.map(titleOf))}
+          {titlesOf(cards)}
         </TypedText>
       )}
       {cards.map(card => (
-        <ConflictNotice key={card.id} card={card} />
+        <SyncNotices key={card.id} cardId={card.id} />
       ))}
       {single && <GapNotice card={single} />}
       {isTranslated && <UntranslatedNotice cards={cards} />}
@@ -124,12 +131,14 @@ function CardView({
               caption={t('share.pdf')}
               onPress={() => navigation.navigate('Pdf', { cardId })}
             />
-            <ToolButton
-              glyph='content-copy'
-              caption={t('card.duplicate')}
-              onPress={() => navigation.navigate('Editor', { copyOf: cardId })}
-            />
           </>
+        )}
+        {cardId && !isReadOnly && !isInConflict && (
+          <ToolButton
+            glyph='content-copy'
+            caption={t('card.duplicate')}
+            onPress={() => navigation.navigate('Editor', { copyOf: cardId })}
+          />
         )}
       </View>
       <Divider />

@@ -7,7 +7,7 @@ import { LanguageControl } from '@components/organisms/language/LanguageControl'
 import { PlayBar } from '@components/organisms/voice/PlayBar';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { composeEmergency, groupByHolder, mergeCards, type Language } from '@engine';
-import { useAllCards } from '@hooks/cards/useCards';
+import { useOwnCards, useShownCards } from '@hooks/cards/useCards';
 import { useLocalLanguage } from '@hooks/cards/useLocalLanguage';
 import { useBrightScreen } from '@hooks/app/useOnScreen';
 import { useSetting } from '@hooks/app/useSettings';
@@ -20,7 +20,8 @@ import { useText } from '@translations/text';
 export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergency'>) {
   const t = useText();
   const { cardIds } = route.params;
-  const cards = useAllCards().filter(card => cardIds?.includes(card.id) ?? true);
+  const ownIds = useOwnCards().map(card => card.id);
+  const cards = useShownCards(cardIds ?? ownIds);
   const people = groupByHolder(cards).map(mergeCards);
   const [chosenName, setChosenName] = useState('');
   const person = people.length === 1 ? people[0] : people.find(p => p.holderName === chosenName);

@@ -9,30 +9,25 @@ import { Toast } from '@components/molecules/Toast';
 import { CardList } from '@components/organisms/home/CardList';
 import { SignedOutNotice } from '@components/organisms/account/SignedOutNotice';
 import { SyncAction } from '@components/organisms/account/SyncAction';
+import { WaitingNotice } from '@components/organisms/account/WaitingNotice';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
-import { useSyncActivity } from '@hooks/account/useAccount';
-import { useAllCards } from '@hooks/cards/useCards';
+import { SYNC_RESULT_TEXTS, useSyncResult } from '@hooks/account/useSyncStates';
+import { useAllCards, useOwnCards } from '@hooks/cards/useCards';
 import type { RootScreenProps } from '@navigation/routes';
 import { layout } from '@styles/layout';
 import { useAppTheme } from '@styles/theme';
 import { useText } from '@translations/text';
 
-const SYNC_RESULTS = {
-  idle: 'home.sync.synced',
-  syncing: 'account.syncing',
-  offline: 'account.failures.offline',
-  failed: 'account.failures.other',
-} as const;
-
 export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
   const t = useText();
   const { colors } = useAppTheme();
   const cards = useAllCards();
-  const activity = useSyncActivity();
+  const own = useOwnCards();
+  const syncResult = useSyncResult();
   const [showsSync, setShowsSync] = useState(false);
   /** The cards ticked for a family card, while one is being put together. */
   const [ticked, setTicked] = useState<string[] | null>(null);
-  const family = cards.filter(card => ticked?.includes(card.id)).map(card => card.id);
+  const family = own.filter(card => ticked?.includes(card.id)).map(card => card.id);
 
   const create = () => navigation.navigate('Editor', {});
   const open = (cardIds: string[]) => {
@@ -53,14 +48,21 @@ export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
       style={layout.half}
     />
   );
+  const signIn = () => navigation.navigate('SignIn');
+  const notices = (
+    <>
+      <SignedOutNotice onSignIn={signIn} />
+      <WaitingNotice onSignIn={signIn} />
+    </>
+  );
   const header = (
     <View style={[layout.column, layout.page]}>
-      <SignedOutNotice onSignIn={() => navigation.navigate('SignIn')} />
+      {notices}
       {ticked ? (
         <Hint variant='bodyLarge'>{t('home.familyHint')}</Hint>
       ) : (
         <View style={layout.wrap}>
-          {cards.length > 1 && (
+          {own.length > 1 && (
             <ActionButton
               tone='outlined'
               glyph='account-group-outline'
@@ -109,13 +111,19 @@ export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
           mark={colors.allergy.mark}
         >
           <ActionButton glyph='plus' label={t('home.create')} onPress={create} />
+          {notices}
         </EmptyState>
       ) : (
-        <CardList cards={cards} checkedIds={ticked} onPress={press} header={header} />
+        <CardList
+          cards={ticked ? own : cards}
+          checkedIds={ticked}
+          onPress={press}
+          header={header}
+        />
       )}
       {cards.length > 0 && !ticked && <AddButton label={t('home.create')} onPress={create} />}
       {showsSync && (
-        <Toast text={t(SYNC_RESULTS[activity])} onDismiss={() => setShowsSync(false)} />
+        <Toast text={t(SYNC_RESULT_TEXTS[syncResult])} onDismiss={() => setShowsSync(false)} />
       )}
     </ScreenFrame>
   );

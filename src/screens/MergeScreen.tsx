@@ -6,27 +6,27 @@ import { CheckRow } from '@components/molecules/CheckRow';
 import { Notice } from '@components/molecules/Notice';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
-import type { Card } from '@engine';
-import { useAccount } from '@hooks/account/useAccount';
-import { useAllCards } from '@hooks/cards/useCards';
+import { withCopies, type Card } from '@engine';
+import { useMergeOffer } from '@hooks/account/useKeptCards';
 import { useFollowCards } from '@hooks/account/useFollowCards';
 import { useNames } from '@hooks/cards/useNames';
 import { useTask } from '@hooks/app/useTask';
 import type { RootScreenProps } from '@navigation/routes';
-import { mergeCardsIn } from '@stores/account';
+import { mergeCardsIn } from '@stores/keptCards';
 import { useText } from '@translations/text';
 
 /** Guest cards start ticked. Another account's card joins only if it is ticked by hand. */
 export function MergeScreen({ navigation }: RootScreenProps<'Merge'>) {
   const t = useText();
   const { titleOf, listOf } = useNames();
-  const { userId } = useAccount();
   const followCards = useFollowCards();
-  const cards = useAllCards().filter(card => card.ownerId !== userId);
+  const offer = useMergeOffer();
   const { run, failure } = useTask();
   const [changed, setChanged] = useState<Record<string, boolean>>({});
   const isTicked = (card: Card) => changed[card.id] ?? card.ownerId === null;
-  const ids = cards.filter(isTicked).map(card => card.id);
+  const ids = offer.flatMap(versions =>
+    isTicked(versions[0]) ? versions.map(card => card.id) : []
+  );
   const leave = () => navigation.goBack();
   const merge = async () => {
     followCards(await mergeCardsIn(ids));
@@ -52,11 +52,15 @@ export function MergeScreen({ navigation }: RootScreenProps<'Merge'>) {
       <ScrollPage>
         <AppText>{t('account.mergeBody')}</AppText>
         <View>
-          {cards.map(card => (
+          {offer.map(([card, ...copies]) => (
             <CheckRow
               key={card.id}
               title={titleOf(card)}
-              detail={card.ownerId === null ? listOf(card.allergens) : t('account.mergeOther')}
+              detail={
+                card.ownerId === null
+                  ? listOf(withCopies(card, copies).allergens)
+                  : t('home.sync.otherAccount')
+              }
               isChecked={isTicked(card)}
               onChange={isOn => setChanged({ ...changed, [card.id]: isOn })}
             />

@@ -15,6 +15,7 @@ import { cameraText, encodeOfflineCode, type Card, type ComposedCard } from '@en
 import { useAccount, useSyncActivity } from '@hooks/account/useAccount';
 import { useShareLink } from '@hooks/account/useShareLink';
 import { useTask } from '@hooks/app/useTask';
+import { useIsReadOnly } from '@hooks/cards/useCards';
 import type { RootScreenProps } from '@navigation/routes';
 import { useText } from '@translations/text';
 
@@ -34,6 +35,8 @@ function QrView({
   const t = useText();
   const { hasServer, userId } = useAccount();
   const link = useShareLink(card);
+  const isReadOnly = useIsReadOnly()(card);
+  const offersLink = hasServer && !link.isOwn && !isReadOnly;
   const isOffline = useSyncActivity() === 'offline';
   const { run, failure, dismiss } = useTask();
   const picture = useRef<View>(null);
@@ -74,6 +77,8 @@ function QrView({
             text={[isOffline && t('account.failures.offline'), t('share.revokeWaiting')]}
           />
         )}
+        {link.isChecking && <Notice text={t('account.link.checking')} />}
+        {isLive && link.isUnchecked && <Notice tone='caution' text={t('account.link.unchecked')} />}
         {readable && (
           <SwitchRow
             title={t('share.readable')}
@@ -96,13 +101,13 @@ function QrView({
             ]}
           />
         )}
-        {isLive && card.syncState === 'pending' && (
-          <Notice tone='caution' text={t('share.unsynced')} />
+        {isLive && link.isBehind && <Notice tone='caution' text={t('share.unsynced')} />}
+        {text && !link.url && !link.isChecking && link.isOwn && (
+          <Notice text={t('share.linkSoon')} />
         )}
-        {text && !link.url && link.isOwn && <Notice text={t('share.linkSoon')} />}
-        {text && !link.isOwn && hasServer && <Notice text={t('share.signInForLink')} />}
+        {text && offersLink && <Notice text={t('share.signInForLink')} />}
         {link.url && <RevokeAction onRevoke={link.revoke} />}
-        {hasServer && !link.isOwn && (
+        {offersLink && (
           <ActionButton
             tone='outlined'
             label={t(userId ? 'account.merge' : 'account.signIn')}

@@ -1,36 +1,49 @@
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
+import { Notice } from '@components/molecules/Notice';
 import { TextField } from '@components/molecules/TextField';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
-import { useAllCards } from '@hooks/cards/useCards';
+import { useCodeRequest } from '@hooks/account/useCodeRequest';
+import { useMergeOffer } from '@hooks/account/useKeptCards';
 import { useFailureText, useTask } from '@hooks/app/useTask';
 import type { RootScreenProps } from '@navigation/routes';
-import { requestCode, signIn } from '@stores/account';
+import { signIn } from '@stores/account';
 import { useText } from '@translations/text';
+
+const WHERE_TO_LOOK = {
+  mail: 'account.codeByMail',
+  console: 'account.codeInConsole',
+  unknown: 'account.codeMayCome',
+} as const;
 
 export function SignInScreen({ navigation }: RootScreenProps<'SignIn'>) {
   const t = useText();
-  const cards = useAllCards();
-  const { run, isBusy, failure, dismiss } = useTask();
-  const error = useFailureText(failure);
   const [email, setEmail] = useState('');
   const [code, setCode] = useState('');
-  const [sent, setSent] = useState<Awaited<ReturnType<typeof requestCode>> | null>(null);
+  const [isSignedIn, setSignedIn] = useState(false);
+  const { sent, isSending, failure: sendFailure, send, skip, reset } = useCodeRequest(email);
+  const { run, isBusy, failure, dismiss } = useTask();
+  const sendError = useFailureText(sendFailure);
+  const codeError = useFailureText(failure);
+  const hasOffer = useMergeOffer().length > 0;
 
-  const send = () => run(() => requestCode(email).then(setSent));
-  const verify = () =>
-    run(async () => {
-      const userId = await signIn(email, code);
-      if (!navigation.isFocused()) return;
-      if (cards.some(card => card.ownerId !== userId)) navigation.replace('Merge');
-      else navigation.goBack();
-    });
+  useEffect(() => {
+    if (!isSignedIn || !navigation.isFocused()) return;
+    if (hasOffer) navigation.replace('Merge');
+    else navigation.goBack();
+  }, [isSignedIn, hasOffer, navigation]);
+
+  const verify = () => run(() => signIn(email, code).then(() => setSignedIn(true)));
+  const sendAgain = () => {
+    dismiss();
+    send();
+  };
   const changeEmail = () => {
     dismiss();
     setCode('');
-    setSent(null);
+    reset();
   };
 
   return (
@@ -40,34 +53,42 @@ export function SignInScreen({ navigation }: RootScreenProps<'SignIn'>) {
       footer={
         <ActionButton
           label={t(sent ? 'account.signInTitle' : 'account.sendCode')}
-          isDisabled={isBusy}
+          isDisabled={sent ? isBusy : isSending}
           onPress={sent ? verify : send}
         />
       }
     >
       {sent ? (
         <ScrollPage key='code'>
-          <AppText>
-            {t(sent.delivery === 'mail' ? 'account.codeByMail' : 'account.codeInConsole', {
-              email: sent.email,
-            })}
-          </AppText>
+          <AppText>{t(WHERE_TO_LOOK[sent.delivery], { email: sent.email })}</AppText>
           <TextField
             autoFocus
             label={t('account.code')}
-            error={error}
+            error={codeError}
             inputMode='numeric'
             autoComplete='one-time-code'
             onChangeText={setCode}
             onSubmitEditing={verify}
           />
+          {sent.isNew && <Notice text={t('account.newCodeSent')} />}
+          {sendError && (
+            <Notice
+              tone='error'
+              text={sendFailure === 'offline' ? t('account.noAnswer') : sendError}
+            />
+          )}
           <ActionButton
             tone='plain'
             label={t('account.newCode')}
-            isDisabled={isBusy}
-            onPress={send}
+            isDisabled={isSending}
+            onPress={sendAgain}
           />
-          <ActionButton tone='plain' label={t('account.otherEmail')} onPress={changeEmail} />
+          <ActionButton
+            tone='plain'
+            label={t('account.otherEmail')}
+            isDisabled={isSending}
+            onPress={changeEmail}
+          />
         </ScrollPage>
       ) : (
         <ScrollPage key='email'>
@@ -75,7 +96,7 @@ export function SignInScreen({ navigation }: RootScreenProps<'SignIn'>) {
             autoFocus
             label={t('account.email')}
             hint={t('account.emailHint')}
-            error={error}
+            error={sendError}
             defaultValue={email}
             inputMode='email'
             autoComplete='email'
@@ -84,6 +105,9 @@ export function SignInScreen({ navigation }: RootScreenProps<'SignIn'>) {
             onChangeText={setEmail}
             onSubmitEditing={send}
           />
+          {sendFailure && sendFailure !== 'invalidEmail' && (
+            <ActionButton tone='plain' label={t('account.haveCode')} onPress={skip} />
+          )}
         </ScrollPage>
       )}
     </ScreenFrame>

@@ -1,22 +1,29 @@
 import type { Card, CardContent, Needs } from '@engine';
+import { accountInUse } from '@sync/access';
 import * as edits from '@sync/edits';
+import { useCardStore } from './cards';
+import { catchUp } from './keepSynced';
 import { currentSession } from './session';
+import { useSettingsStore } from './settings';
 import { storage } from './storage';
-import { requestSync } from './sync';
 
-async function thenSync<T>(edit: Promise<T>): Promise<T> {
-  const result = await edit;
-  void requestSync();
+const userId = () => currentSession()?.userId ?? null;
+
+async function edit<T>(work: (workspace: edits.CardWorkspace) => Promise<T>): Promise<T> {
+  const { cards } = useCardStore.getState();
+  const account = accountInUse(cards, userId(), useSettingsStore.getState().lastUserId);
+  const result = await work({ ...storage(), account });
+  catchUp();
   return result;
 }
 
 /** Each change is stored on the device, and then starts a sync. */
 export const cardEdits = {
-  add: (content: CardContent) =>
-    thenSync(edits.addCard(storage(), content, currentSession()?.userId ?? null)),
-  save: (opened: Card, content: CardContent) =>
-    thenSync(edits.saveCard(storage(), opened, content)),
-  addNeeds: (added: Record<string, Needs>) => thenSync(edits.addNeeds(storage(), added)),
-  keepCopy: (id: string) => thenSync(edits.keepCopy(storage(), id)),
-  remove: (id: string) => thenSync(edits.removeCard(storage(), id)),
+  add: (content: CardContent) => edit(desk => edits.addCard(desk, content, userId())),
+  save: (opened: Card, content: CardContent) => edit(desk => edits.saveCard(desk, opened, content)),
+  addNeeds: (added: Record<string, Needs>) => edit(desk => edits.addNeeds(desk, added)),
+  endConflict: (versions: readonly Card[], content: CardContent) =>
+    edit(desk => edits.endConflict(desk, versions, content)),
+  keepCopy: (id: string) => edit(desk => edits.keepCopy(desk, id)),
+  remove: (id: string) => edit(desk => edits.removeCard(desk, id)),
 };

@@ -2,15 +2,27 @@ import { create } from 'zustand';
 import type { CardChanges } from '@database/cardRepository';
 import type { Card } from '@engine';
 
-/** The live cards, oldest first. It mirrors the database and changes only after a commit. */
-export const useCardStore = create<{ cards: Card[] }>(() => ({ cards: [] }));
+type Cards = {
+  /** The live cards, oldest first. */
+  cards: Card[];
+  /** Deleted here, and not yet in their account. */
+  deleted: Card[];
+};
+
+/** It mirrors the database and changes only after a commit. */
+export const useCardStore = create<Cards>(() => ({ cards: [], deleted: [] }));
 
 const compare = (a: string, b: string) => (a < b ? -1 : Number(a > b));
 
 export function mirrorChanges(changes: CardChanges) {
-  useCardStore.setState(({ cards }) => ({
-    cards: [...cards.filter(card => !changes.has(card.id)), ...changes.values()]
-      .filter((card): card is Card => card?.deletedAt === null)
-      .sort((a, b) => compare(a.createdAt, b.createdAt) || compare(a.id, b.id)),
-  }));
+  useCardStore.setState(({ cards, deleted }) => {
+    const all = [...cards, ...deleted]
+      .filter(card => !changes.has(card.id))
+      .concat([...changes.values()].flatMap(card => card ?? []))
+      .sort((a, b) => compare(a.createdAt, b.createdAt) || compare(a.id, b.id));
+    return {
+      cards: all.filter(card => card.deletedAt === null),
+      deleted: all.filter(card => card.deletedAt !== null && card.syncState === 'pending'),
+    };
+  });
 }

@@ -3,6 +3,7 @@ import { loadFonts, storageObstacle } from '@device/launch';
 import { deviceLanguage } from '@device/locale';
 import { logFailure } from '@device/log';
 import { useCardStore } from './cards';
+import { loadCopied } from './keptCards';
 import { loadSession } from './session';
 import { applyOwnerLanguage, loadSettings } from './settings';
 import { openStorage } from './storage';
@@ -15,10 +16,12 @@ async function loadData(): Promise<StartupFault | null> {
     const obstacle = await storageObstacle();
     if (obstacle) return obstacle;
     const { database, cards } = await openStorage();
-    const loadCards = async () => useCardStore.setState({ cards: await cards.live() });
+    const loadCards = async () =>
+      useCardStore.setState({ cards: await cards.live(), deleted: await cards.unsentDeletes() });
     await Promise.all([
       loadSettings(),
       loadCards(),
+      loadCopied(),
       loadLinkRequests(),
       loadSession(database.isNew),
     ]);

@@ -2,8 +2,6 @@ import { create } from 'zustand';
 import { apiAddress } from '@api/address';
 import { ApiError, failureOf } from '@api/contracts';
 import { addLinkRequest, readLinkRequests, type LinkRequest } from '@database/syncRows';
-import { onReconnect } from '@device/connectivity';
-import { onForegroundChange } from '@device/foreground';
 import { logFailure } from '@device/log';
 import type { SyncOutcome } from '@sync/round';
 import { createScheduler } from '@sync/scheduler';
@@ -73,16 +71,7 @@ export function requestSync(): Promise<void> {
   return scheduler.request();
 }
 
-/** Syncs now, on reconnect and on return to the app, until the returned function is called. */
-export function keepSynced(): () => void {
-  const stops = [
-    onReconnect(() => void requestSync()),
-    onForegroundChange(isInFront => isInFront && void requestSync()),
-    () => scheduler.cancelRetry(),
-  ];
-  void requestSync();
-  return () => stops.forEach(stop => stop());
-}
+export const cancelSyncRetry = () => scheduler.cancelRetry();
 
 /** Stored first, so that a revoke made offline is still sent after a restart. */
 export async function requestLink(request: LinkRequest) {

@@ -74,6 +74,7 @@ test.describe('QR codes and PDFs', { tag: '@share' }, () => {
       await app.receive([mia({ safeFoods })]);
       await app.tap('Settings');
       await app.tap('Sign out');
+      await app.confirm('Keep cards');
       await app.back();
       await app.row('Mia').click();
       await app.tap('QR');

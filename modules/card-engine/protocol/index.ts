@@ -2,6 +2,7 @@
 export type * from './accounts';
 export type * from './cards';
 export type * from './errors';
+export type * from './keptCards';
 export * from './limits';
 export * from './linkRules';
 export * from './stamps';

@@ -11,6 +11,12 @@ export function blockedFoods(card: Pick<CardContent, 'allergens' | 'safeFoods'>)
   return findConflicts(card).flatMap(({ kind, food }) => (kind === 'blocked' ? food : []));
 }
 
+export function withoutBlockedFoods(content: Required<CardContent>): Addition {
+  const removedFoods = blockedFoods(content);
+  const safeFoods = content.safeFoods.filter(food => !removedFoods.includes(food));
+  return { content: { ...content, safeFoods }, removedFoods };
+}
+
 /** The card with more allergens, and without the safe foods that they block. Null if it is full. */
 export function withAllergens(
   card: CardContent,
@@ -19,9 +25,7 @@ export function withAllergens(
   const content = contentOf(card);
   const allergens = withGroupSeverities(mergeAllergens([...content.allergens, ...added]));
   if (allergens.length > LIMITS.allergens) return null;
-  const removedFoods = blockedFoods({ allergens, safeFoods: content.safeFoods });
-  const safeFoods = content.safeFoods.filter(food => !removedFoods.includes(food));
-  return { content: { ...content, allergens, safeFoods }, removedFoods };
+  return withoutBlockedFoods({ ...content, allergens });
 }
 
 /**

@@ -1,8 +1,8 @@
 import { useEffect, useState } from 'react';
 import { finishLaunch, relaunch } from '@device/launch';
+import { keepSynced } from '@stores/keepSynced';
 import { useSessionStore } from '@stores/session';
 import { startUp, type StartupFault } from '@stores/startup';
-import { keepSynced } from '@stores/sync';
 
 export function useStartup() {
   const [state, setState] = useState<StartupFault | 'starting' | 'ready'>('starting');
@@ -13,7 +13,8 @@ export function useStartup() {
     else finishLaunch();
   }, [state]);
 
-  useEffect(() => (state === 'ready' && session ? keepSynced() : undefined), [state, session]);
+  // Anew for each session, since its start and its end both leave work to do.
+  useEffect(() => (state === 'ready' ? keepSynced() : undefined), [state, session]);
 
   return { state, retry: () => relaunch(() => setState('starting')) };
 }

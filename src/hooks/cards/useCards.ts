@@ -1,30 +1,55 @@
 import { useShallow } from 'zustand/react/shallow';
-import type { Card, SyncState } from '@engine';
+import { versionsAmong, withCopies, type Card } from '@engine';
+import { useSetting } from '@hooks/app/useSettings';
 import { useCardStore } from '@stores/cards';
 import { useSessionStore } from '@stores/session';
-import { isReadOnly } from '@sync/access';
+import { accountInUse, isReadOnly } from '@sync/access';
 
 export function useAllCards(): Card[] {
   return useCardStore(store => store.cards);
 }
 
+/** Gives a test for another account's cards, which can be shown but not changed. */
+export function useIsReadOnly(): (card: Card) => boolean {
+  const userId = useSessionStore(store => store.session?.userId ?? null);
+  const lastUserId = useSetting('lastUserId');
+  const account = useCardStore(store => accountInUse(store.cards, userId, lastUserId));
+  return card => isReadOnly(card, account);
+}
+
 /** The cards that may be changed now: all but another account's. */
 export function useOwnCards(): Card[] {
-  const userId = useSessionStore(store => store.session?.userId ?? null);
-  return useCardStore(useShallow(store => store.cards.filter(card => !isReadOnly(card, userId))));
+  const isApart = useIsReadOnly();
+  return useAllCards().filter(card => !isApart(card));
 }
 
-/** Those of these cards that still exist: a sync can delete one while it is open. */
-export function useCards(ids: readonly string[]): Card[] {
-  return useCardStore(useShallow(store => store.cards.filter(card => ids.includes(card.id))));
+/** These cards as stored, each with the other versions in its conflict. Originals come first. */
+export function useVersions(ids: readonly string[]): Card[] {
+  return useCardStore(
+    useShallow(({ cards }) => [
+      ...new Set(cards.filter(card => ids.includes(card.id)).flatMap(versionsAmong(cards))),
+    ])
+  );
 }
 
-export function useConflictCopies(id: string): Card[] {
-  return useCardStore(useShallow(store => store.cards.filter(card => card.conflictOf === id)));
+function joined(card: Card, versions: Card[]): Card {
+  if (versions.length === 1) return card;
+  const shown = withCopies(card, versions);
+  const asRow = <T>(choice: T, order: number) => ({
+    ...choice,
+    id: `${order}`,
+    cardId: card.id,
+    order,
+  });
+  return { ...shown, allergens: shown.allergens.map(asRow), safeFoods: shown.safeFoods.map(asRow) };
 }
 
-/** A conflict lasts as long as its copy does, so it is derived and never stored. */
-export function syncStatesOf(cards: readonly Card[]): (card: Card) => SyncState {
-  const contested = new Set(cards.map(card => card.conflictOf));
-  return card => (card.conflictOf || contested.has(card.id) ? 'conflict' : card.syncState);
+/**
+ * Those of these cards that still exist, as staff must see them: one that is in a conflict holds
+ * the allergens of all its versions. They are for showing, and never for saving.
+ */
+export function useShownCards(ids: readonly string[]): Card[] {
+  const versions = useVersions(ids);
+  const versionsOf = versionsAmong(versions);
+  return versions.filter(card => ids.includes(card.id)).map(card => joined(card, versionsOf(card)));
 }

@@ -1,6 +1,6 @@
 import { composeFamily, type Card, type Language } from '@engine';
 import { useCardLanguage } from './useCardLanguage';
-import { useCards } from './useCards';
+import { useShownCards } from './useCards';
 import { useSetting } from '@hooks/app/useSettings';
 
 function open(cards: Card[], lang: Language, ownerLang: Language) {
@@ -19,10 +19,10 @@ function open(cards: Card[], lang: Language, ownerLang: Language) {
  * lost a member would lose that person's allergens.
  */
 export function useComposedCard(ids: readonly string[]) {
-  const cards = useCards(ids);
+  const cards = useShownCards(ids);
   const lang = useCardLanguage(cards[0]);
   const ownerLang = useSetting('ownerLanguage');
-  const isComplete = cards.length === ids.length;
+  const isComplete = cards.length === new Set(ids).size;
   return isComplete ? open(cards, lang, ownerLang) : null;
 }
 

@@ -21,11 +21,13 @@ export function useNames() {
   };
   const holderOf = (card: Card) =>
     card.conflictOf ? t('common.conflictCopy', { name: personOf(card) }) : personOf(card);
+  const titleOf = (card: Card) => [holderOf(card), card.label].filter(Boolean).join(' · ');
   return {
     joined,
     personOf,
     holderOf,
-    titleOf: (card: Card) => [holderOf(card), card.label].filter(Boolean).join(' · '),
+    titleOf,
+    titlesOf: (cards: readonly Card[]) => joined(cards.map(titleOf)),
     nameOf: (choice: Choice) => choiceName(choice, lang),
     listOf: (choices: readonly Choice[]) => joined(choices.map(each => choiceName(each, lang))),
   };

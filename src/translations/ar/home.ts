@@ -12,5 +12,7 @@ export default {
     pending: 'بانتظار المزامنة',
     synced: 'تمت المزامنة',
     conflict: 'عُدِّلت على جهازين',
+    signedOut: 'لا مزامنة بعد تسجيل الخروج',
+    otherAccount: 'من حساب آخر',
   },
 };

@@ -12,5 +12,7 @@ export default {
     pending: 'Synchronisierung ausstehend',
     synced: 'Synchronisiert',
     conflict: 'Auf zwei Geräten bearbeitet',
+    signedOut: 'Abgemeldet, wird nicht synchronisiert',
+    otherAccount: 'Aus einem anderen Konto',
   },
 };

@@ -12,5 +12,7 @@ export default {
     pending: 'Waiting to sync',
     synced: 'Synced',
     conflict: 'Edited on two devices',
+    signedOut: 'Not syncing while signed out',
+    otherAccount: 'From another account',
   },
 };

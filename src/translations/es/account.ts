@@ -26,8 +26,54 @@ export default {
     'Se eliminarán las copias del servidor y los enlaces compartidos dejarán de funcionar. Tus tarjetas se quedan en este dispositivo.',
   merge: 'Añadir tarjetas a la cuenta',
   mergeBody: 'Las tarjetas marcadas se sincronizarán con tu cuenta. Las demás, no.',
-  mergeOther: 'De otra cuenta',
   mergeConfirm: 'Añadir a la cuenta',
+  haveCode: 'Ya tengo un código',
+  codeMayCome: 'Si llega un código de 6 dígitos a {{email}}, escríbelo aquí.',
+  newCodeSent: 'Se envió un código nuevo. Usa el más reciente.',
+  noAnswer: 'El servidor no respondió. Si no llega ningún código, revisa tu conexión y pide otro.',
+  refused: 'El servidor rechazó algunas tarjetas. Abre las que están en espera para ver por qué.',
+  wasDeleted:
+    'La cuenta ya no existe y sus enlaces han dejado de funcionar. Tus tarjetas están ahora solo en este dispositivo.',
+  deleting: 'Eliminando tu cuenta… Ya no se puede cancelar.',
+  deleteUnknown:
+    'El servidor no respondió, así que no se sabe si la cuenta se eliminó. La app lo comprobará cuando tenga conexión.',
+  deleteEndsLink:
+    'Su enlace dejará de funcionar en cuanto este dispositivo se conecte con el servidor.',
+  deleteWaits:
+    'No has iniciado sesión, así que la tarjeta seguirá en tu cuenta y en tus otros dispositivos hasta que vuelvas a iniciarla aquí.',
+  leave: {
+    question:
+      '¿Conservar tus tarjetas en este dispositivo? Cualquiera que lo use podrá verlas. Si las quitas, seguirán en tu cuenta.',
+    unsent: 'Aún no se han enviado los cambios de estas tarjetas: {{names}}',
+    links: 'Los enlaces de estas tarjetas seguirán funcionando: {{names}}',
+    keep: 'Conservar tarjetas',
+    remove: 'Quitar tarjetas',
+    loses: 'Se perderán los cambios sin enviar de estas tarjetas: {{names}}',
+    removeAnyway: 'Quitar de todos modos',
+    everywhere: 'Cerrar todas las sesiones',
+    everywhereBody:
+      'Se cierra la sesión en todos los dispositivos, incluido un teléfono perdido. Las tarjetas de los otros dispositivos no se borran.',
+    busy: 'Cerrando sesión…',
+  },
+  kept: {
+    readOnly: 'Esta tarjeta pertenece a otra cuenta. Puedes mostrarla, pero no cambiarla.',
+    copy: 'Copiar a mi cuenta',
+    remove: 'Quitar de este dispositivo',
+    removeBody: 'La tarjeta sigue en su cuenta y su enlace, si lo tiene, sigue funcionando.',
+  },
+  waiting: {
+    edits:
+      'Hasta que su cuenta vuelva a iniciar sesión aquí, ni la cuenta ni los enlaces compartidos tendrán los cambios de estas tarjetas: {{names}}',
+    deletes:
+      'Estas tarjetas se eliminaron aquí, pero seguirán en su cuenta hasta que esta vuelva a iniciar sesión aquí: {{names}}',
+    links:
+      'Los enlaces de estas tarjetas eliminadas seguirán funcionando hasta que este dispositivo se conecte con el servidor: {{names}}',
+  },
+  link: {
+    checking: 'Comprobando que el enlace aún funciona…',
+    unchecked:
+      'No se pudo comprobar el enlace. Si se revocó en otro dispositivo, este código no funcionará.',
+  },
   failures: {
     offline: 'Requiere conexión',
     invalidEmail: 'Introduce una dirección de correo, como name@example.com',
@@ -44,11 +90,20 @@ export default {
       'Sin sincronizar: el servidor ha rechazado esta tarjeta. Edítala y vuelve a guardarla.',
   },
   conflict: {
-    winner:
-      'Esta tarjeta se editó en dos dispositivos. La otra versión se conserva como copia en conflicto.',
-    lacks: 'Esa versión incluye estos alérgenos o les asigna mayor gravedad: {{names}}',
-    add: 'Añadirlos a esta tarjeta',
-    copy: 'Esta versión se conservó tras editarse la tarjeta en dos dispositivos. Consérvala como tarjeta aparte o elimínala.',
+    both: 'Esta tarjeta se editó en dos dispositivos. El personal ve los alérgenos de ambas versiones.',
+    onlyOther: 'Solo en la otra versión:',
+    onlyThis: 'Solo en esta versión:',
+    note: 'Nota: {{note}}',
+    foods: 'Alimentos seguros: {{names}}',
+    name: 'Nombre: {{name}}',
+    keepsName: 'La tarjeta unida conserva este nombre: {{name}}',
+    tooLong:
+      'Juntas no caben en una tarjeta. Acorta una versión o consérvalas como tarjetas aparte.',
+    join: 'Conservar todo en una tarjeta',
+    separate: 'Convertir en tarjeta aparte',
+    outlived:
+      'Esta tarjeta se eliminó en un dispositivo y se editó en otro, así que se conservó la edición. Su enlace anterior y los códigos QR de ese enlace ya no funcionan.',
+    wouldLose: 'Lo siguiente solo está en esta versión y se perderá:',
     keep: 'Conservar esta tarjeta',
     whileEditing:
       'Esta tarjeta ha cambiado en otro dispositivo. Si guardas, se conservarán las dos versiones.',

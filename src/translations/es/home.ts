@@ -12,5 +12,7 @@ export default {
     pending: 'Pendiente de sincronizar',
     synced: 'Sincronizada',
     conflict: 'Editada en dos dispositivos',
+    signedOut: 'No se sincroniza sin iniciar sesión',
+    otherAccount: 'De otra cuenta',
   },
 };

@@ -12,5 +12,7 @@ export default {
     pending: 'Synchronisation en attente',
     synced: 'Synchronisée',
     conflict: 'Modifiée sur deux appareils',
+    signedOut: 'Non synchronisée hors session',
+    otherAccount: 'D’un autre compte',
   },
 };

@@ -26,8 +26,55 @@ export default {
     'Le copie sul server verranno eliminate e i link condivisi smetteranno di funzionare. Le tue schede restano su questo dispositivo.',
   merge: 'Aggiungi schede all’account',
   mergeBody: 'Le schede selezionate verranno sincronizzate con il tuo account. Le altre no.',
-  mergeOther: 'Da un altro account',
   mergeConfirm: 'Aggiungi all’account',
+  haveCode: 'Ho già un codice',
+  codeMayCome: 'Se arriva un codice di 6 cifre per {{email}}, inseriscilo qui.',
+  newCodeSent: 'È stato inviato un nuovo codice. Usa il più recente.',
+  noAnswer:
+    'Il server non ha risposto. Se non arriva alcun codice, controlla la connessione e chiedine uno nuovo.',
+  refused: 'Il server ha rifiutato alcune schede. Apri quelle in attesa per sapere perché.',
+  wasDeleted:
+    'L’account non esiste più e i suoi link non funzionano più. Ora le tue schede sono solo su questo dispositivo.',
+  deleting: 'Eliminazione dell’account… Non è più possibile annullarla.',
+  deleteUnknown:
+    'Il server non ha risposto, quindi non si sa se l’account è stato eliminato. L’app lo verificherà quando avrà una connessione.',
+  deleteEndsLink:
+    'Il suo link smetterà di funzionare appena questo dispositivo raggiungerà il server.',
+  deleteWaits:
+    'Non hai effettuato l’accesso, quindi la scheda resta nel tuo account e sugli altri dispositivi finché non accedi di nuovo qui.',
+  leave: {
+    question:
+      'Tenere le tue schede su questo dispositivo? Chiunque lo usi potrà vederle. Se le rimuovi, restano nel tuo account.',
+    unsent: 'Le modifiche a queste schede non sono ancora state inviate: {{names}}',
+    links: 'I link di queste schede continuano a funzionare: {{names}}',
+    keep: 'Tieni le schede',
+    remove: 'Rimuovi le schede',
+    loses: 'Le modifiche non inviate di queste schede andranno perse: {{names}}',
+    removeAnyway: 'Rimuovi comunque',
+    everywhere: 'Esci ovunque',
+    everywhereBody:
+      'Tutti i dispositivi vengono disconnessi, anche un telefono smarrito. Le schede sugli altri dispositivi non vengono cancellate.',
+    busy: 'Uscita in corso…',
+  },
+  kept: {
+    readOnly: 'Questa scheda appartiene a un altro account. Puoi mostrarla, ma non modificarla.',
+    copy: 'Copia nel mio account',
+    remove: 'Rimuovi da questo dispositivo',
+    removeBody: 'La scheda resta nel suo account e l’eventuale link continua a funzionare.',
+  },
+  waiting: {
+    edits:
+      'Finché il loro account non accede di nuovo qui, l’account e i link condivisi non hanno le modifiche a queste schede: {{names}}',
+    deletes:
+      'Queste schede sono state eliminate qui, ma restano nel loro account finché non accede di nuovo qui: {{names}}',
+    links:
+      'I link di queste schede eliminate funzionano finché questo dispositivo non raggiunge il server: {{names}}',
+  },
+  link: {
+    checking: 'Verifica del link in corso…',
+    unchecked:
+      'Non è stato possibile verificare il link. Se è stato revocato su un altro dispositivo, questo codice non funzionerà.',
+  },
   failures: {
     offline: 'Serve una connessione',
     invalidEmail: 'Inserisci un indirizzo email, come name@example.com',
@@ -44,11 +91,20 @@ export default {
       'Non sincronizzata: il server ha rifiutato questa scheda. Modificala e salvala di nuovo.',
   },
   conflict: {
-    winner:
-      'Questa scheda è stata modificata su due dispositivi. L’altra versione è conservata come copia in conflitto.',
-    lacks: 'Quella versione include questi allergeni o li indica come più gravi: {{names}}',
-    add: 'Aggiungili a questa scheda',
-    copy: 'Questa versione è stata conservata dopo modifiche su due dispositivi. Tienila come scheda a sé o eliminala.',
+    both: 'Questa scheda è stata modificata su due dispositivi. Il personale vede gli allergeni di entrambe le versioni.',
+    onlyOther: 'Solo nell’altra versione:',
+    onlyThis: 'Solo in questa versione:',
+    note: 'Nota: {{note}}',
+    foods: 'Alimenti sicuri: {{names}}',
+    name: 'Nome: {{name}}',
+    keepsName: 'La scheda unita mantiene questo nome: {{name}}',
+    tooLong:
+      'Insieme non stanno in una sola scheda. Accorcia una versione o tienile come schede separate.',
+    join: 'Tieni tutto in una scheda',
+    separate: 'Rendila una scheda a sé',
+    outlived:
+      'Questa scheda è stata eliminata su un dispositivo e modificata su un altro, quindi la modifica è stata conservata. Il vecchio link e i suoi codici QR non funzionano più.',
+    wouldLose: 'Quanto segue è solo in questa versione e andrà perso:',
     keep: 'Tieni questa scheda',
     whileEditing:
       'Questa scheda è stata modificata su un altro dispositivo. Se salvi, verranno conservate entrambe le versioni.',

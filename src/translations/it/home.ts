@@ -12,5 +12,7 @@ export default {
     pending: 'Da sincronizzare',
     synced: 'Sincronizzata',
     conflict: 'Modificata su due dispositivi',
+    signedOut: 'Non sincronizzata senza accesso',
+    otherAccount: 'Da un altro account',
   },
 };

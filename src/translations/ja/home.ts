@@ -12,5 +12,7 @@ export default {
     pending: '同期待ち',
     synced: '同期済み',
     conflict: '2台の端末で編集',
+    signedOut: 'ログアウト中のため同期されません',
+    otherAccount: '別のアカウントのカード',
   },
 };

@@ -12,5 +12,7 @@ export default {
     pending: '동기화 대기 중',
     synced: '동기화됨',
     conflict: '두 기기에서 편집됨',
+    signedOut: '로그아웃 상태라 동기화되지 않음',
+    otherAccount: '다른 계정의 카드',
   },
 };

@@ -12,5 +12,7 @@ export default {
     pending: 'Aguardando sincronização',
     synced: 'Sincronizado',
     conflict: 'Editado em dois aparelhos',
+    signedOut: 'Não sincroniza fora da conta',
+    otherAccount: 'De outra conta',
   },
 };

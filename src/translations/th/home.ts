@@ -12,5 +12,7 @@ export default {
     pending: 'รอซิงค์',
     synced: 'ซิงค์แล้ว',
     conflict: 'แก้ไขในอุปกรณ์สองเครื่อง',
+    signedOut: 'ไม่ซิงค์ขณะออกจากระบบ',
+    otherAccount: 'จากบัญชีอื่น',
   },
 };

@@ -25,8 +25,51 @@ export default {
     'Sunucudaki kopyalar silinir ve paylaşılan bağlantılar artık çalışmaz. Kartlarınız bu cihazda kalır.',
   merge: 'Kartları bu hesaba ekle',
   mergeBody: 'İşaretli kartlar hesabınızla eşitlenir. Diğerleri eşitlenmez.',
-  mergeOther: 'Başka bir hesaptan',
   mergeConfirm: 'Hesaba ekle',
+  haveCode: 'Zaten bir kodum var',
+  codeMayCome: '{{email}} için 6 haneli bir kod gelirse buraya girin.',
+  newCodeSent: 'Yeni bir kod gönderildi. En yenisini kullanın.',
+  noAnswer: 'Sunucu yanıt vermedi. Kod gelmezse bağlantınızı kontrol edip yeni bir kod isteyin.',
+  refused: 'Sunucu bazı kartları reddetti. Nedenini görmek için bekleyen kartları açın.',
+  wasDeleted: 'Hesap artık yok ve bağlantıları çalışmıyor. Kartlarınız artık yalnızca bu cihazda.',
+  deleting: 'Hesabınız siliniyor… Bu işlem artık iptal edilemez.',
+  deleteUnknown:
+    'Sunucu yanıt vermediği için hesabın silinip silinmediği bilinmiyor. Uygulama, internete bağlanınca bunu kontrol eder.',
+  deleteEndsLink: 'Bu cihaz sunucuya ulaşır ulaşmaz kartın bağlantısı çalışmaz olur.',
+  deleteWaits:
+    'Çıkış yaptığınız için kart, burada yeniden giriş yapana kadar hesabınızda ve diğer cihazlarınızda kalır.',
+  leave: {
+    question:
+      'Kartlarınız bu cihazda kalsın mı? Cihazı kullanan herkes onları görebilir. Kaldırırsanız hesabınızda kalırlar.',
+    unsent: 'Şu kartlardaki değişiklikler henüz gönderilmedi: {{names}}',
+    links: 'Şu kartların bağlantıları çalışmaya devam eder: {{names}}',
+    keep: 'Kartları tut',
+    remove: 'Kartları kaldır',
+    loses: 'Şu kartlardaki gönderilmemiş değişiklikler kaybolacak: {{names}}',
+    removeAnyway: 'Yine de kaldır',
+    everywhere: 'Her yerden çıkış yap',
+    everywhereBody:
+      'Kayıp bir telefon dahil tüm cihazlardan çıkış yapılır. Diğer cihazlardaki kartlar silinmez.',
+    busy: 'Çıkış yapılıyor…',
+  },
+  kept: {
+    readOnly: 'Bu kart başka bir hesaba ait. Gösterebilirsiniz ama değiştiremezsiniz.',
+    copy: 'Hesabıma kopyala',
+    remove: 'Bu cihazdan kaldır',
+    removeBody: 'Kart kendi hesabında kalır, varsa bağlantısı da çalışmaya devam eder.',
+  },
+  waiting: {
+    edits:
+      'Hesaplarına burada yeniden giriş yapılana kadar şu kartlardaki değişiklikler hesapta ve paylaşılan bağlantılarda görünmez: {{names}}',
+    deletes:
+      'Şu kartlar burada silindi, ancak burada yeniden giriş yapılana kadar hesaplarında kalır: {{names}}',
+    links:
+      'Silinen şu kartların bağlantıları, bu cihaz sunucuya ulaşana kadar çalışmaya devam eder: {{names}}',
+  },
+  link: {
+    checking: 'Bağlantının hâlâ çalışıp çalışmadığı kontrol ediliyor…',
+    unchecked: 'Bağlantı kontrol edilemedi. Başka bir cihazda geçersiz kılındıysa bu kod çalışmaz.',
+  },
   failures: {
     offline: 'İnternet bağlantısı gerekli',
     invalidEmail: 'Bir e-posta adresi girin, örneğin name@example.com',
@@ -42,10 +85,20 @@ export default {
     invalidCard: 'Eşitlenmedi: sunucu bu kartı reddetti. Kartı düzenleyip yeniden kaydedin.',
   },
   conflict: {
-    winner: 'Bu kart iki cihazda düzenlendi. Diğer sürüm çakışan kopya olarak saklanıyor.',
-    lacks: 'O sürümde şunlar fazladan yer alıyor veya daha ciddi olarak işaretli: {{names}}',
-    add: 'Bunları bu karta ekle',
-    copy: 'Bu sürüm, iki cihazda yapılan düzenlemelerden sonra saklandı. Ayrı bir kart olarak tutun veya silin.',
+    both: 'Bu kart iki cihazda düzenlendi. Personel iki sürümün de alerjenlerini görür.',
+    onlyOther: 'Yalnızca diğer sürümde:',
+    onlyThis: 'Yalnızca bu sürümde:',
+    note: 'Not: {{note}}',
+    foods: 'Güvenli yiyecekler: {{names}}',
+    name: 'Ad: {{name}}',
+    keepsName: 'Birleştirilen kartta şu ad kalır: {{name}}',
+    tooLong:
+      'Birlikte tek bir karta sığmıyorlar. Bir sürümü kısaltın veya ayrı kartlar olarak tutun.',
+    join: 'Hepsini tek kartta tut',
+    separate: 'Ayrı bir kart yap',
+    outlived:
+      'Bu kart bir cihazda silindi, diğerinde düzenlendi; bu yüzden düzenleme saklandı. Eski bağlantısı ve o bağlantının QR kodları artık çalışmıyor.',
+    wouldLose: 'Şunlar yalnızca bu sürümde var ve kaybolacak:',
     keep: 'Bu kartı tut',
     whileEditing: 'Bu kart başka bir cihazda değiştirildi. Kaydederseniz iki sürüm de saklanır.',
   },

@@ -12,5 +12,7 @@ export default {
     pending: 'Eşitlenmeyi bekliyor',
     synced: 'Eşitlendi',
     conflict: 'İki cihazda düzenlendi',
+    signedOut: 'Çıkış yapıldığı için eşitlenmiyor',
+    otherAccount: 'Başka bir hesaptan',
   },
 };

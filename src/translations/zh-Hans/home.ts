@@ -11,5 +11,7 @@ export default {
     pending: '等待同步',
     synced: '已同步',
     conflict: '在两台设备上编辑过',
+    signedOut: '已退出登录，不会同步',
+    otherAccount: '来自其他账号',
   },
 };

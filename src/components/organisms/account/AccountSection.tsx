@@ -1,73 +1,59 @@
-import { useState } from 'react';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
 import { Hint } from '@components/atomic/Hint';
-import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
 import { Notice } from '@components/molecules/Notice';
-import { useAccount, useSyncActivity } from '@hooks/account/useAccount';
-import { useAllCards } from '@hooks/cards/useCards';
+import { useAccount } from '@hooks/account/useAccount';
+import { useSetting } from '@hooks/app/useSettings';
 import { useFailureText, useTask } from '@hooks/app/useTask';
-import { signOut, deleteAccount } from '@stores/account';
+import { deleteAccount, signOut } from '@stores/account';
 import { useText } from '@translations/text';
+import { AccountActions } from './AccountActions';
 
 export type AccountSectionProps = { onSignIn: () => void; onMerge: () => void };
 
 export function AccountSection({ onSignIn, onMerge }: AccountSectionProps) {
   const t = useText();
-  const { hasServer, email, userId, requestSync } = useAccount();
-  const hasOutsiders = useAllCards().some(card => card.ownerId !== userId);
-  const activity = useSyncActivity();
-  const { run, failure, dismiss } = useTask();
-  const error = useFailureText(failure);
-  const [asksToDelete, setAsksToDelete] = useState(false);
+  const { hasServer, email } = useAccount();
+  const wasDeleted = useSetting('wasAccountDeleted');
+  const leaving = useTask();
+  const deleting = useTask();
+  const leaveError = useFailureText(leaving.failure);
+  const deleteError = useFailureText(deleting.failure);
+  const error =
+    deleting.failure === 'offline' ? t('account.deleteUnknown') : (deleteError ?? leaveError);
+  const afresh = (action: () => void) => {
+    leaving.dismiss();
+    deleting.dismiss();
+    action();
+  };
 
   if (!hasServer) return <Hint>{t('account.noServer')}</Hint>;
   if (email === null) {
     return (
       <>
+        {wasDeleted && <Notice text={t('account.wasDeleted')} />}
+        {!wasDeleted && error && <Notice tone='error' text={error} />}
         <Hint>{t('account.guest')}</Hint>
-        {error && <Notice tone='error' text={error} />}
-        <ActionButton tone='outlined' label={t('account.signIn')} onPress={onSignIn} />
+        <ActionButton
+          tone='outlined'
+          label={t('account.signIn')}
+          onPress={() => afresh(onSignIn)}
+        />
       </>
     );
   }
-
-  const closeDialog = () => {
-    setAsksToDelete(false);
-    dismiss();
-  };
-  const remove = () => deleteAccount().then(closeDialog);
+  // A request that has left cannot be called back, so nothing here pretends to cancel it.
+  if (deleting.isBusy) return <Notice text={t('account.deleting')} />;
+  if (leaving.isBusy) return <Notice text={t('account.leave.busy')} />;
   return (
     <>
       <AppText>{t('account.signedInAs', { email })}</AppText>
-      {activity === 'offline' && <Notice tone='error' text={t('account.failures.offline')} />}
-      {activity === 'failed' && <Notice tone='error' text={t('account.failures.other')} />}
-      <ActionButton
-        tone='outlined'
-        glyph='sync'
-        label={t(activity === 'syncing' ? 'account.syncing' : 'account.syncNow')}
-        onPress={() => void requestSync()}
+      {error && <Notice tone='error' text={error} />}
+      <AccountActions
+        onMerge={onMerge}
+        onSignOut={choice => afresh(() => leaving.run(() => signOut(choice)))}
+        onDelete={() => afresh(() => deleting.run(deleteAccount))}
       />
-      {hasOutsiders && (
-        <ActionButton tone='outlined' label={t('account.merge')} onPress={onMerge} />
-      )}
-      <ActionButton tone='outlined' label={t('account.signOut')} onPress={() => run(signOut)} />
-      <ActionButton
-        tone='danger'
-        label={t('account.delete')}
-        onPress={() => setAsksToDelete(true)}
-      />
-      {asksToDelete && (
-        <ConfirmDialog
-          isDestructive
-          title={t('account.deleteTitle')}
-          body={[t('account.deleteBody')]}
-          confirm={t('account.delete')}
-          error={error}
-          onConfirm={() => run(remove)}
-          onCancel={closeDialog}
-        />
-      )}
     </>
   );
 }

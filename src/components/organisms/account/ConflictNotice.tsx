@@ -1,63 +1,68 @@
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Notice } from '@components/molecules/Notice';
-import { LIMITS, understatedBy, withAllergens, type Card } from '@engine';
-import { useRejection } from '@hooks/account/useAccount';
-import { useConflictCopies } from '@hooks/cards/useCards';
-import { useNames } from '@hooks/cards/useNames';
+import { joinVersions, type Card, type CardContent } from '@engine';
+import { useDifferences } from '@hooks/account/useDifferences';
+import { useFollowCards } from '@hooks/account/useFollowCards';
 import { useTask } from '@hooks/app/useTask';
+import { useIsReadOnly } from '@hooks/cards/useCards';
+import { useNames } from '@hooks/cards/useNames';
 import { cardEdits } from '@stores/cardEdits';
 import { useText } from '@translations/text';
 
-export type ConflictNoticeProps = { card: Card };
+export type ConflictNoticeProps = {
+  /** As stored. */
+  card: Card;
+  /** All versions in its conflict, the original first. */
+  versions: Card[];
+};
 
-/** What sync needs the owner to know about a card: a conflict, or that the server refused it. */
-export function ConflictNotice({ card }: ConflictNoticeProps) {
+/** Names all that differs between a card's versions, and ends the conflict in one step. */
+export function ConflictNotice({ card, versions }: ConflictNoticeProps) {
   const t = useText();
   const { listOf } = useNames();
+  const differences = useDifferences();
+  const followCards = useFollowCards();
+  const isReadOnly = useIsReadOnly()(card);
   const { run, failure } = useTask();
-  const rejection = useRejection(card.id);
-  const copies = useConflictCopies(card.id);
-  const lacking =
-    copies.length > 0
-      ? understatedBy(
-          card,
-          copies.flatMap(copy => copy.allergens)
-        )
-      : [];
-  const addition = lacking.length > 0 && withAllergens(card, lacking);
-  const removed = addition ? addition.removedFoods : [];
+  const [original = card] = versions;
+  const others = versions.filter(version => version !== card);
+  const joined = others.length > 0 ? joinVersions([card, ...others]) : null;
+  const titled = (title: string, lines: string[]) => (lines.length > 0 ? [title, ...lines] : []);
 
+  // The original stays, because the link belongs to it.
+  const join = async (content: CardContent) => {
+    if (!(await cardEdits.endConflict(versions, content))) return;
+    followCards(new Map(versions.map(({ id }) => [id, original.id])));
+  };
+
+  const text = [
+    original.conflictOf && t('account.conflict.outlived'),
+    others.length > 0 && t('account.conflict.both'),
+    ...titled(t('account.conflict.onlyOther'), differences(others, [card])),
+    ...titled(t('account.conflict.onlyThis'), differences([card], others)),
+    others.some(other => other.holderName !== card.holderName) &&
+      t('account.conflict.keepsName', { name: card.holderName }),
+    joined?.removedFoods[0] && t('card.withheld', { names: listOf(joined.removedFoods) }),
+    others.length > 0 && !joined && t('account.conflict.tooLong'),
+  ];
   return (
     <>
-      {rejection && <Notice tone='caution' text={t(`account.rejected.${rejection}`)} />}
-      {card.conflictOf && (
-        <Notice tone='caution' text={t('account.conflict.copy')}>
+      <Notice tone='caution' text={text}>
+        {!isReadOnly && card.conflictOf && (
           <ActionButton
             tone='plain'
-            label={t('account.conflict.keep')}
+            label={t(others.length > 0 ? 'account.conflict.separate' : 'account.conflict.keep')}
             onPress={() => run(() => cardEdits.keepCopy(card.id))}
           />
-        </Notice>
-      )}
-      {copies.length > 0 && (
-        <Notice
-          tone={lacking.length > 0 ? 'error' : 'caution'}
-          text={[
-            t('account.conflict.winner'),
-            lacking.length > 0 && t('account.conflict.lacks', { names: listOf(lacking) }),
-            removed.length > 0 && t('editor.otherCards.removesFoods', { names: listOf(removed) }),
-            addition === null && t('editor.problems.tooManyAllergens', LIMITS),
-          ]}
-        >
-          {addition && (
-            <ActionButton
-              tone='plain'
-              label={t('account.conflict.add')}
-              onPress={() => run(() => cardEdits.addNeeds({ [card.id]: { allergens: lacking } }))}
-            />
-          )}
-        </Notice>
-      )}
+        )}
+        {!isReadOnly && joined && (
+          <ActionButton
+            tone='outlined'
+            label={t('account.conflict.join')}
+            onPress={() => run(() => join(joined.content))}
+          />
+        )}
+      </Notice>
       {failure && <Notice tone='error' text={t('common.notSaved')} />}
     </>
   );

@@ -6,17 +6,25 @@ import { useText } from '@translations/text';
 
 export type SignedOutNoticeProps = { onSignIn: () => void };
 
+/** Tells the owner that the server has ended their session, or no longer has their account. */
 export function SignedOutNotice({ onSignIn }: SignedOutNoticeProps) {
   const t = useText();
-  if (!useSetting('wasSignedOut')) return null;
+  const wasSignedOut = useSetting('wasSignedOut');
+  const wasDeleted = useSetting('wasAccountDeleted');
+  if (!wasSignedOut && !wasDeleted) return null;
   return (
-    <Notice tone='error' text={t('account.wasSignedOut')}>
+    <Notice
+      tone={wasDeleted ? 'info' : 'error'}
+      text={t(wasDeleted ? 'account.wasDeleted' : 'account.wasSignedOut')}
+    >
       <ActionButton
         tone='plain'
         label={t('common.close')}
-        onPress={() => changeView({ wasSignedOut: false })}
+        onPress={() => changeView({ wasSignedOut: false, wasAccountDeleted: false })}
       />
-      <ActionButton tone='plain' label={t('account.signInTitle')} onPress={onSignIn} />
+      {!wasDeleted && (
+        <ActionButton tone='plain' label={t('account.signInTitle')} onPress={onSignIn} />
+      )}
     </Notice>
   );
 }

@@ -1,10 +1,13 @@
 import type { ReactElement } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
+import { SectionHeading } from '@components/atomic/SectionHeading';
 import { GapNotice } from '@components/organisms/card/GapNotice';
 import { groupByHolder, type Card } from '@engine';
-import { syncStatesOf } from '@hooks/cards/useCards';
+import { useSyncStateOf } from '@hooks/account/useSyncStates';
+import { useIsReadOnly } from '@hooks/cards/useCards';
 import { layout } from '@styles/layout';
 import { space } from '@styles/spacing';
+import { useText } from '@translations/text';
 import { CardRow } from './CardRow';
 
 export type CardListProps = {
@@ -15,17 +18,21 @@ export type CardListProps = {
   header: ReactElement;
 };
 
-/** Every card, grouped by holder. No recycling list: its rows would be read out of order. */
+/** Every card, grouped by holder, and another account's apart. No recycling list: its rows would be read out of order. */
 export function CardList({ cards, checkedIds, onPress, header }: CardListProps) {
-  const syncStateOf = syncStatesOf(cards);
-  const rows = groupByHolder(cards).flatMap(group =>
-    group.map((card, at) => ({
-      card,
-      syncState: syncStateOf(card),
-      opensGroup: at === 0,
-      closesGroup: at === group.length - 1,
-      isChecked: checkedIds?.includes(card.id),
-    }))
+  const t = useText();
+  const syncStateOf = useSyncStateOf();
+  const isReadOnly = useIsReadOnly();
+  const apart = groupByHolder(cards.filter(isReadOnly));
+  const rows = [...groupByHolder(cards.filter(card => !isReadOnly(card))), ...apart].flatMap(
+    group =>
+      group.map((card, at) => ({
+        card,
+        syncState: syncStateOf(card),
+        opensGroup: at === 0,
+        closesGroup: at === group.length - 1,
+        isChecked: checkedIds?.includes(card.id),
+      }))
   );
   return (
     <FlatList
@@ -33,6 +40,11 @@ export function CardList({ cards, checkedIds, onPress, header }: CardListProps) 
       keyExtractor={row => row.card.id}
       renderItem={({ item }) => (
         <View style={[layout.column, styles.item, item.closesGroup && styles.last]}>
+          {item.card === apart[0]?.[0] && (
+            <View style={styles.heading}>
+              <SectionHeading>{t('home.sync.otherAccount')}</SectionHeading>
+            </View>
+          )}
           <CardRow {...item} onPress={onPress} />
           {item.closesGroup && !checkedIds && <GapNotice card={item.card} />}
         </View>
@@ -49,5 +61,6 @@ const styles = StyleSheet.create({
   // Room for the last row to clear the add button.
   list: { paddingBottom: 88 },
   item: { paddingHorizontal: space.large },
+  heading: { paddingBottom: space.small },
   last: { gap: space.tiny, paddingBottom: space.medium },
 });

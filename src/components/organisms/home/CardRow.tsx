@@ -7,14 +7,8 @@ import { SyncDot } from '@components/atomic/SyncDot';
 import { Tag } from '@components/atomic/Tag';
 import { Touchable } from '@components/atomic/Touchable';
 import { TypedText } from '@components/atomic/TypedText';
-import {
-  choiceIcon,
-  highestSeverity,
-  inCardOrder,
-  matchLanguage,
-  type Card,
-  type SyncState,
-} from '@engine';
+import { choiceIcon, highestSeverity, inCardOrder, matchLanguage, type Card } from '@engine';
+import type { ShownSyncState } from '@hooks/account/useSyncStates';
 import { useCardLanguage } from '@hooks/cards/useCardLanguage';
 import { useNames } from '@hooks/cards/useNames';
 import { layout } from '@styles/layout';
@@ -26,7 +20,7 @@ const MOST_ICONS = 6;
 
 export type CardRowProps = {
   card: Card;
-  syncState: SyncState;
+  syncState: ShownSyncState;
   /** One holder's rows share an outline. */
   opensGroup: boolean;
   closesGroup: boolean;
@@ -116,7 +110,9 @@ export function CardRow({
       {more ? null : <AppText variant='bodyMedium'>{listOf(pictured)}</AppText>}
       <View style={[layout.row, styles.apart]}>
         <Hint>{language}</Hint>
-        <SyncDot state={syncState} />
+        <SyncDot
+          state={syncState === 'signedOut' || syncState === 'otherAccount' ? 'local' : syncState}
+        />
       </View>
     </Touchable>
   );
