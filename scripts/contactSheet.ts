@@ -1,16 +1,19 @@
-// Draws icon sets at 32 and 96 px, on the light and the dark ground: npm run icons -- nuts grains
+// Draws icon sets large, small and under the slash, on light and dark: npm run icons -- nuts grains
 import { chromium } from '@playwright/test';
+import { markedIconSvg } from '@food-icons';
 import { artSets, readArtSet, type Art } from './assets/iconArt';
 import { findChromium } from './chromium';
 
 function sample({ key, svg }: Art): string {
   const src = `data:image/svg+xml,${encodeURIComponent(svg)}`;
-  const sizes = `<img width="96" src="${src}"><img width="32" src="${src}">`;
+  const marked = markedIconSvg(key, '#b3261e', '#fff');
+  const sizes = `<img width="96" src="${src}"><img width="32" src="${src}">${marked}`;
   return `<div><p class="light">${sizes}</p><p class="dark">${sizes}</p>${key}</div>`;
 }
 
 const STYLE = `
-  body { display: grid; grid-template-columns: repeat(9, 146px); gap: 6px; font: 14px sans-serif }
+  body { display: grid; grid-template-columns: repeat(6, 212px); gap: 6px; font: 14px sans-serif }
+  svg { width: 64px }
   p { margin: 0; padding: 4px 8px }
   .light { background: #f8fbfa }
   .dark { background: #161d1d }`;

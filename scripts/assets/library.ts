@@ -21,6 +21,24 @@ function relationProblems({ allergens, foods }: LibraryData): string[] {
   ];
 }
 
+/** Any plain food is one that somebody must avoid. */
+function plainFoodProblems({ allergens, foods }: LibraryData): string[] {
+  const allergenCodes = codesOf(allergens);
+  return foods
+    .filter(({ code, plain }) => plain && code !== 'water' && !allergenCodes.has(code))
+    .map(({ code }) => `the plain food "${code}" is not among the allergens`);
+}
+
+/** A cook knows shrimp and squid, and may not know crustaceans or molluscs. */
+function memberProblems({ allergens }: LibraryData): string[] {
+  const groups = codesOf(allergens.filter(({ examples }) => examples));
+  return allergens.flatMap(({ code, examples = [] }) =>
+    examples
+      .filter(each => groups.has(each))
+      .map(each => `"${code}" has the group "${each}" among its examples`)
+  );
+}
+
 function hidingProblems(hiding: LibraryData['hiding'], library: LibraryData): string[] {
   const [allergenCodes, foodCodes] = [codesOf(library.allergens), codesOf(library.foods)];
   return Object.entries(hiding).flatMap(([allergen, examples]) => {
@@ -35,7 +53,12 @@ function hidingProblems(hiding: LibraryData['hiding'], library: LibraryData): st
 
 export function libraryProblems(library: LibraryData): string[] {
   const codes = [...codesOf([...library.allergens, ...library.foods])];
-  const shared = [...relationProblems(library), ...hidingProblems(library.hiding, library)];
+  const shared = [
+    ...relationProblems(library),
+    ...plainFoodProblems(library),
+    ...memberProblems(library),
+    ...hidingProblems(library.hiding, library),
+  ];
   return [
     ...shared.map(problem => `data: ${problem}`),
     ...Object.entries(library.locales).flatMap(([lang, locale]) =>

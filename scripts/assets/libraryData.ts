@@ -14,9 +14,10 @@ export type LocaleData = {
 /** The library as plain data, so that each check can be tried on a broken copy. */
 export type LibraryData = {
   allergens: { code: string; parent?: string; examples?: string[] }[];
-  foods: { code: string; contains?: string[]; mayContain?: string[] }[];
+  foods: { code: string; plain?: true; contains?: string[]; mayContain?: string[] }[];
   hiding: Hiding;
   locales: Record<string, LocaleData> & { en: LocaleData };
+  /** Whether the food can hold the allergen. Being a relative of it is not enough. */
   clashes: (food: string, allergen: string) => boolean;
 };
 
@@ -34,6 +35,6 @@ export function readLibrary(): LibraryData {
       findConflicts({
         allergens: [{ allergenCode, customName: null, severity: 'allergy', crossContact: false }],
         safeFoods: [{ foodCode, customName: null }],
-      }).length > 0,
+      }).some(({ clashes }) => clashes.some(({ reason }) => reason !== 'relative')),
   };
 }

@@ -9,7 +9,7 @@ type Naming = { name: string; spoken?: string };
 /** Words that find an entry and are never printed. */
 type SearchWords = {
   synonyms?: string[];
-  /** Other species with no entry of their own: haddock under fish, shallot under onion. */
+  /** Other species with no entry of their own: haddock under fish, nectarine under peach. */
   kin?: string[];
   /** Dishes and products that hold this and more: kabayaki under eel. */
   dishes?: string[];

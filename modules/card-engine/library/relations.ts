@@ -35,16 +35,32 @@ const RELATIVES = [
   kindsOf('crustacean'),
   kindsOf('mollusc'),
   kindsOf('fish'),
+  kindsOf('onion_family'),
+  ['shellfish', 'sea_urchin'],
   ['goat_milk', 'sheep_milk'],
-  ['cashew', 'pistachio'],
+  ['lamb', 'goat_meat'],
+  ['cashew', 'pistachio', 'pink_peppercorn'],
+  ['tree_nut', 'pink_peppercorn'],
   ['walnut', 'pecan'],
   ['malt', 'barley'],
   ['olive', 'olive_oil'],
+  ['mustard', 'rapeseed'],
+  ['mushroom', 'mycoprotein'],
+  ['orange', 'mandarin'],
+  ['lemon', 'lime'],
+  ['raspberry', 'blackberry'],
+  ['pumpkin', 'zucchini'],
+  ['cabbage', 'broccoli', 'cauliflower'],
+  ['bell_pepper', 'chili', 'paprika'],
+  ['fennel', 'anise'],
+  ['oregano', 'thyme'],
 ];
 
 /** Those that often cross-react with this one. */
 export function relativesOf(code: string): string[] {
-  return RELATIVES.find(family => family.includes(code))?.filter(other => other !== code) ?? [];
+  return RELATIVES.filter(family => family.includes(code))
+    .flat()
+    .filter(other => other !== code);
 }
 
 const TOLERATED = new Map([

@@ -34,6 +34,8 @@ export function highestSeverity(allergens: readonly AllergenChoice[]): Severity 
   return SEVERITIES.find(level => allergens.some(a => severityOf(a) === level)) ?? 'allergy';
 }
 
+const INTOLERANCES = ['lactose', 'fructose', 'histamine', 'sugar', 'salt'];
+
 export function newAllergen(
   allergenCode: string | null,
   customName: string | null
@@ -41,7 +43,7 @@ export function newAllergen(
   return {
     allergenCode,
     customName,
-    severity: allergenCode === 'lactose' ? 'intolerance' : 'allergy',
+    severity: INTOLERANCES.includes(allergenCode ?? '') ? 'intolerance' : 'allergy',
     crossContact: allergenCode === 'coeliac',
   };
 }

@@ -66,6 +66,18 @@ test.each([
     'ja: "egg" is said to hide in "quiche", which is an unknown food',
     ({ ja }) => (ja.hiding.egg = ['quiche']),
   ],
+  [
+    'data: "garlic" is said to hide in "leek", which does not clash',
+    ({ hiding }) => hiding.garlic.push('leek'),
+  ],
+  [
+    'the plain food "ham" is not among the allergens',
+    all => (all.foods.find(({ code }) => code === 'ham').plain = true),
+  ],
+  [
+    '"shellfish" has the group "mollusc" among its examples',
+    all => all.allergens.find(({ code }) => code === 'shellfish').examples.push('mollusc'),
+  ],
   ['ja: hiding lists the unknown allergen "eggs"', ({ ja }) => (ja.hiding.eggs = ['cake'])],
   [
     'it: phrase "avoid_self" is about an intolerance',

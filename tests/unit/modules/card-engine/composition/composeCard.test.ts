@@ -110,10 +110,10 @@ test('exactly the groups name members, as examples', () => {
     .filter(({ code }) => forbiddenTerms(cardOf([code]))[0].detail)
     .map(({ code }) => code);
   expect(groups.sort().join(' ')).toBe(
-    'citrus coeliac crustacean fish gluten legume mammal_meat mollusc poultry shellfish tree_nut'
+    'citrus coeliac crustacean fish gluten legume mammal_meat mollusc nightshade onion_family poultry shellfish tree_nut'
   );
   for (const code of groups) expect(texts(cardOf([code]), 'severity')[0]).toContain('such as:');
-  expect(texts(cardOf(['gluten']), 'severity')[0]).toContain('Wheat, Rye, Barley, Oats, Spelt');
+  expect(texts(cardOf(['gluten']), 'severity')[0]).toContain('Wheat, Barley, Rye, Oats, Spelt');
 });
 
 test('the cross-contact sentence lists exactly the flagged allergens', () => {
@@ -158,7 +158,7 @@ test('hiding places are examples, and give way on a long card', () => {
 });
 
 test.each([
-  ['ja', ['shellfish'], ['甲殻類', '軟体', 'えび', 'かに', 'いか']],
+  ['ja', ['shellfish'], ['甲殻類', '貝類', 'えび', 'かに', 'いか', 'たこ']],
   ['ja', ['coeliac'], [nameOf('soy_sauce', 'ja'), nameOf('barley_miso', 'ja')]],
   ['ja', ['fish', 'sesame'], ['だし', 'ごま油']],
   ['it', ['coeliac'], ['celiachia', 'acqua', 'olio', 'separat']],

@@ -74,7 +74,7 @@ const TYPED = {
   },
   it: {
     fish: ['pesce'],
-    rye: ['sgale'],
+    rye: ['segle'],
     peach: ['pesca', 'pesche'],
     peanut: ['noccioline'],
     hazelnut: ['nocciole'],
@@ -122,12 +122,12 @@ test('a typed list mentions each of its allergens', () => {
   expect(entriesMentioned('peanuts and eggs')).toEqual(['peanut', 'egg']);
 });
 
-test('a word for a family of plants offers each of them', () => {
-  expect(found('nightshade')).toEqual(['tomato', 'potato', 'eggplant', 'bell_pepper', 'chili']);
+test('a word for a family of plants offers its group, or else each of them', () => {
+  expect(found('nightshade')).toEqual(['nightshade']);
   expect(found('stone fruits')).toEqual(['peach', 'apricot', 'cherry', 'plum']);
 });
 
-test.each(['', '  ', '!!!', 'E229', 'sumac berry', 'lychee', 'constructor', 'pesto', 'beet'])(
+test.each(['', '  ', '!!!', 'E229', 'sumac berry', 'rambutan', 'constructor', 'pesto', 'turnip'])(
   '"%s" finds no allergen',
   query => {
     expect(found(query)).toEqual([]);

@@ -129,6 +129,20 @@ rule(
 );
 
 rule(
+  'a cross-reacting food outside the group is never clear',
+  'caution relative',
+  `
+  cashew + pink_peppercorn; tree_nut + pink_peppercorn; shellfish + sea_urchin; mustard + rapeseed
+  orange + "mandarin"; lemon + lime; garlic + chive; mushroom + mycoprotein`
+);
+
+rule(
+  'histamine and fructose are a matter of amount',
+  'caution mayContain',
+  'histamine + tuna; histamine + tomato; histamine + hard_cheese; fructose + apple; fructose + onion'
+);
+
+rule(
   'a typed allergen is a dish, and the food is what it is made of',
   'caution relative',
   `
@@ -141,7 +155,7 @@ rule(
   'blocked',
   `
   fish + "haddock"; fish + "katsuobushi"; fish + "ぶり"; fish + "Seelachs"; fish + "hake"; citrus + "yuzu"
-  "bonito" + fish; "bonito" + "Bonito"; "bonito" + "かつお"; orange + "mandarin"; salmon + "white fish"`
+  "bonito" + fish; "bonito" + "Bonito"; "bonito" + "かつお"; peach + "nectarine"; salmon + "white fish"`
 );
 
 rule(

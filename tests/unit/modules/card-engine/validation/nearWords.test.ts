@@ -1,5 +1,4 @@
 import { allergensOffered, foodsOffered, languages, localeOf, searchAllergens } from '@engine';
-import { customFood } from '../../../../helpers/cards';
 
 test.each([
   ...['bonito', 'Skipjack', 'katsuobushi', 'yellowtail', 'seabass', 'haddock', 'lubina'],
@@ -13,11 +12,12 @@ test.each([
   ['groundnuts', ['peanut']],
   ['hake', ['hake']],
   ['yuzu', ['citrus']],
-  ['mandarins', ['citrus']],
+  ['mandarins', ['mandarin']],
   ['cockles', ['mollusc']],
   ['langoustine', ['crustacean']],
-  ['Fruehlingszwiebeln', []],
-  ['ねぎ', []],
+  ['Fruehlingszwiebeln', ['spring_onion']],
+  ['Nektarinen', []],
+  ['ねぎ', ['spring_onion']],
   ['oyakodon', []],
 ])('for the allergen "%s", %j is offered', (word, codes) => {
   expect(allergensOffered(word)).toEqual(codes);

@@ -6,7 +6,13 @@ const ALLERGENS = Object.assign({}, ...Object.values(allergenData));
 const FOODS = Object.assign({}, ...Object.values(foodData));
 const STANDS_FOR = { coeliac: 'gluten', lactose: 'milk', casein: 'milk', whey: 'milk' };
 const TOLERATED = ['gluten oat', 'coeliac oat', 'lactose butter', 'lactose hard_cheese'];
-const PAIRS = ['goat_milk sheep_milk', 'cashew pistachio', 'pecan walnut', 'barley malt'];
+const FAMILIES = [
+  ...['goat_milk sheep_milk', 'lamb goat_meat', 'shellfish sea_urchin', 'barley malt'],
+  ...['cashew pistachio pink_peppercorn', 'tree_nut pink_peppercorn', 'pecan walnut'],
+  ...['olive olive_oil', 'mustard rapeseed', 'mushroom mycoprotein', 'orange mandarin'],
+  ...['lemon lime', 'raspberry blackberry', 'pumpkin zucchini', 'cabbage broccoli cauliflower'],
+  ...['bell_pepper chili paprika', 'fennel anise', 'oregano thyme'],
+].map(family => family.split(' '));
 
 const isBelow = (code, group) => {
   const parent = ALLERGENS[code]?.parent;
@@ -14,8 +20,10 @@ const isBelow = (code, group) => {
 };
 
 const areRelatives = (a, b) =>
-  PAIRS.includes([a, b].sort().join(' ')) ||
-  ['crustacean', 'mollusc', 'fish'].some(group => isBelow(a, group) && isBelow(b, group));
+  FAMILIES.some(family => family.includes(a) && family.includes(b)) ||
+  ['crustacean', 'mollusc', 'fish', 'onion_family'].some(
+    group => isBelow(a, group) && isBelow(b, group)
+  );
 
 /** 'blocked', 'caution' or 'safe', for a library food and a library allergen. */
 export function expectedVerdict(food, allergen, path = []) {
