@@ -41,8 +41,9 @@ export function createSignInCodes(database: Database, runtime: Runtime) {
     await hourly.giveBack();
 
     const fresh = await codes.waiting(hash(email), runtime.now() + CODE_LIFE_MS / 2);
-    // A long code does not stand in for a short one, which is all that older apps take.
-    for (const code of fresh.filter(each => each.digits <= digits)) {
+    // People enter the newest code, and older apps take only short ones.
+    const atHand = digits === CODE_LIMITS.longDigits ? fresh : fresh.slice(0, 1);
+    for (const code of atHand.filter(each => each.digits <= digits)) {
       if (await allPass(guessesAt(code, email, client), 'hasRoom')) return null;
     }
     // Requests that arrive together see the same codes, and share one mail.

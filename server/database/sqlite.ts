@@ -1,4 +1,4 @@
-import { mkdirSync } from 'node:fs';
+import { chmodSync, existsSync, mkdirSync } from 'node:fs';
 import { dirname } from 'node:path';
 import { setTimeout as pause } from 'node:timers/promises';
 import Sqlite from 'better-sqlite3';
@@ -21,7 +21,9 @@ async function turnOnWal(file: Sqlite.Database, triesLeft = 50): Promise<void> {
 
 export async function openSqlite(path: string): Promise<Connection> {
   mkdirSync(dirname(path), { recursive: true, mode: 0o700 });
+  const isNew = !existsSync(path);
   const file = new Sqlite(path);
+  if (isNew && !file.memory) chmodSync(path, 0o600);
   await turnOnWal(file);
   // In WAL mode the default lets a power cut undo a commit.
   file.pragma('synchronous = FULL');

@@ -16,7 +16,10 @@ function parseMail(raw) {
   return { head, text: decode(body).replace(/\r\n/g, '\n') };
 }
 
-/** An SMTP server on loopback. Set `refusing` to make it turn mail down. */
+/**
+ * An SMTP server on loopback. Set `refusing` to make it turn mail down, and `delay` to a
+ * promise that it waits for before it confirms one.
+ */
 export async function startInbox() {
   const smtp = new SMTPServer({
     disabledCommands: ['AUTH', 'STARTTLS'],
@@ -27,6 +30,7 @@ export async function startInbox() {
     async onData(stream, { envelope }, done) {
       const to = envelope.rcptTo.map(({ address }) => address);
       inbox.mails.push({ to, from: envelope.mailFrom.address, ...parseMail(await text(stream)) });
+      await inbox.delay;
       done();
     },
   });
@@ -38,6 +42,7 @@ export async function startInbox() {
     url: `smtp://127.0.0.1:${listener.address().port}`,
     mails: [],
     refusing: false,
+    delay: undefined,
     /** The code of the latest mail to this address, or undefined while there is none. */
     codeFor: email =>
       inbox.mails

@@ -1,3 +1,4 @@
+import { homedir } from 'node:os';
 import { resolve } from 'node:path';
 import { parseSettings } from '../../../server/settings';
 
@@ -29,6 +30,16 @@ test('a public server takes its sender from its address', () => {
 });
 
 test.each([
+  ['~/data', resolve(homedir(), 'data')],
+  ['~', homedir()],
+  ['./~', resolve('~')],
+])('DATA_DIR=%s is the folder that a shell would mean', (DATA_DIR, folder) => {
+  const { sqliteFile } = parseSettings({ DATA_DIR }).database;
+  expect(sqliteFile).toBe(resolve(folder, 'allergy-cards.sqlite'));
+});
+
+test.each([
+  ['DATA_DIR', '~mia/data'],
   ['PORT', '65536'],
   ['PORT', '80a'],
   ['DATABASE_URL', 'mysql://user:secret@host/cards'],

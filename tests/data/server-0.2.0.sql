@@ -1,0 +1,28 @@
+-- A database written by release 0.2.0, one statement a line. It loads on SQLite and PostgreSQL.
+CREATE TABLE "migrations" ("number" integer primary key);
+CREATE TABLE "accounts" ("id" text not null primary key, "email" text not null unique, "clock" bigint not null);
+CREATE TABLE "sessions" ("token_hash" text not null primary key, "owner_id" text not null references "accounts" ("id") on delete cascade);
+CREATE INDEX "sessions_by_owner" on "sessions" ("owner_id");
+CREATE TABLE "codes" ("email_hash" text not null primary key, "code_hash" text not null, "expires_at" bigint not null, "tries" integer not null);
+CREATE INDEX "codes_by_expiry" on "codes" ("expires_at");
+CREATE TABLE "limits" ("key" text not null primary key, "hits" integer not null, "ends_at" bigint not null);
+CREATE INDEX "limits_by_end" on "limits" ("ends_at");
+CREATE TABLE "cards" ("owner_id" text not null references "accounts" ("id") on delete cascade, "id" text not null, "changed_at" bigint not null, "edit_id" text not null, "share_token" text unique, "live" integer not null, "record" text not null, constraint "cards_key" primary key ("owner_id", "id"));
+CREATE UNIQUE INDEX "cards_by_stamp" on "cards" ("owner_id", "changed_at");
+CREATE INDEX "cards_by_life" on "cards" ("owner_id", "live");
+CREATE TABLE "seen_edits" ("owner_id" text not null references "accounts" ("id") on delete cascade, "card_id" text not null, "edit_id" text not null, constraint "seen_edits_key" primary key ("owner_id", "card_id", "edit_id"));
+INSERT INTO "migrations" VALUES (1);
+INSERT INTO "accounts" VALUES ('2595ceaa-a6e0-40fe-950b-69dc2d6336ae', 'mia@example.org', 1767312000007);
+INSERT INTO "sessions" VALUES ('7wZySh1kiaGBnXT3DWggfExlPNuK3otyI6_tGbSHT5k', '2595ceaa-a6e0-40fe-950b-69dc2d6336ae');
+INSERT INTO "codes" VALUES ('IYX42ds-JVVbgT7GDkhzzFRSqoDclO9v0jG3UcjI3SU', 'Z39TWwHELZ-kEPvKCJJM0pSwxv8VHlD-yM7oHeFPodk', 1767312600000, 0);
+INSERT INTO "limits" VALUES ('hfjfBYzH76WExkLfl263BDWNTy0Isdkw_xaPKVetwtI', 2, 1767312600000);
+INSERT INTO "limits" VALUES ('KVvAx4VQGtcyK_5b-uB_hViZ5kusTAg_tyi4WaKSYTE', 2, 1767315600000);
+INSERT INTO "limits" VALUES ('LIU6IGHKaMDqyz6gcjDW34JtEufhJEafuq1t4WaFRqs', 1, 1767312600000);
+INSERT INTO "cards" VALUES ('2595ceaa-a6e0-40fe-950b-69dc2d6336ae', '0c68a990-2de3-47d5-af53-634e16f3493d', 1767312000005, '20c8e703-32d6-44f3-ac3c-2a5574f74fbc', 'I-6vxEDkMl_FTTD-QyzcEJ', 1, '{"id":"0c68a990-2de3-47d5-af53-634e16f3493d","editId":"20c8e703-32d6-44f3-ac3c-2a5574f74fbc","version":2,"updatedAt":"2026-01-01T00:02:00.000Z","createdAt":"2026-01-01T00:00:00.000Z","deletedAt":null,"conflictOf":null,"holderName":"Mia","label":"","relationship":"child","note":"ありがとう","primaryLanguage":"en","carriesInjector":false,"allergens":[{"allergenCode":"peanut","customName":null,"severity":"anaphylaxis","crossContact":true,"id":"146aef62-f5f1-4336-a0c0-a11b444f8639","cardId":"0c68a990-2de3-47d5-af53-634e16f3493d","order":0},{"allergenCode":"rye","customName":null,"severity":"allergy","crossContact":false,"id":"d97c2cf1-dfb4-43b3-b34e-3c23a5bc08a4","cardId":"0c68a990-2de3-47d5-af53-634e16f3493d","order":1}],"safeFoods":[],"shareToken":"I-6vxEDkMl_FTTD-QyzcEJ","shareRevoked":true}');
+INSERT INTO "cards" VALUES ('2595ceaa-a6e0-40fe-950b-69dc2d6336ae', '81054a60-a862-4047-baf6-dd51c5f1e2a4', 1767312000007, '8fba7525-4585-4d0c-bafc-75f333f99327', null, 0, '{"id":"81054a60-a862-4047-baf6-dd51c5f1e2a4","editId":"8fba7525-4585-4d0c-bafc-75f333f99327","version":2,"updatedAt":"2026-01-01T00:01:00.000Z","deletedAt":"2026-01-01T00:01:00.000Z"}');
+INSERT INTO "cards" VALUES ('2595ceaa-a6e0-40fe-950b-69dc2d6336ae', 'c589ed35-337b-4436-a1f5-bf55cab9c1cb', 1767312000006, '7faafbff-0369-43d7-8bbd-dd21b62ef166', null, 1, '{"id":"c589ed35-337b-4436-a1f5-bf55cab9c1cb","editId":"7faafbff-0369-43d7-8bbd-dd21b62ef166","version":1,"updatedAt":"2026-01-01T00:01:00.000Z","createdAt":"2026-01-01T00:00:00.000Z","deletedAt":null,"conflictOf":"0c68a990-2de3-47d5-af53-634e16f3493d","holderName":"Mia","label":"","relationship":"child","note":"Mia''s other edit","primaryLanguage":"en","carriesInjector":false,"allergens":[{"allergenCode":"peanut","customName":null,"severity":"anaphylaxis","crossContact":true,"id":"f984e24a-4c3f-41e0-b63a-a2aefbe1f7e2","cardId":"c589ed35-337b-4436-a1f5-bf55cab9c1cb","order":0},{"allergenCode":"rye","customName":null,"severity":"allergy","crossContact":false,"id":"840e6ac1-d405-400a-aeb5-273907606c8e","cardId":"c589ed35-337b-4436-a1f5-bf55cab9c1cb","order":1}],"safeFoods":[],"shareToken":null,"shareRevoked":false}');
+INSERT INTO "seen_edits" VALUES ('2595ceaa-a6e0-40fe-950b-69dc2d6336ae', '0c68a990-2de3-47d5-af53-634e16f3493d', '411ccf5c-d090-4be1-a0c8-de3508be6a65');
+INSERT INTO "seen_edits" VALUES ('2595ceaa-a6e0-40fe-950b-69dc2d6336ae', '81054a60-a862-4047-baf6-dd51c5f1e2a4', '1b505249-b7ce-4cbf-8938-45e968588339');
+INSERT INTO "seen_edits" VALUES ('2595ceaa-a6e0-40fe-950b-69dc2d6336ae', '0c68a990-2de3-47d5-af53-634e16f3493d', '20c8e703-32d6-44f3-ac3c-2a5574f74fbc');
+INSERT INTO "seen_edits" VALUES ('2595ceaa-a6e0-40fe-950b-69dc2d6336ae', '0c68a990-2de3-47d5-af53-634e16f3493d', 'f1b0ad48-0328-4f5d-ba37-be32d21345e7');
+INSERT INTO "seen_edits" VALUES ('2595ceaa-a6e0-40fe-950b-69dc2d6336ae', '81054a60-a862-4047-baf6-dd51c5f1e2a4', '8fba7525-4585-4d0c-bafc-75f333f99327');

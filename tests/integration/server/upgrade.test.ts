@@ -1,0 +1,39 @@
+import { readFileSync } from 'node:fs';
+import released from '../../data/server-0.2.0.json';
+import { startServer } from '../../helpers/server';
+import { sessionAt } from '../../helpers/serverClient';
+import { DATABASES, newStorage } from '../../helpers/serverStorage';
+
+const statements = readFileSync('tests/data/server-0.2.0.sql', 'utf8').match(/^[A-Z].*/gm);
+
+describe.each(DATABASES)('the database of release 0.2.0, on %s', database => {
+  let storage, server;
+  let now = released.now;
+  beforeAll(async () => {
+    storage = await newStorage(database);
+    for (const statement of statements) await storage.query(statement);
+    server = await startServer({ env: storage.env, runtime: { now: () => now } });
+  });
+  afterAll(() => server.close().then(storage.remove));
+
+  const pullAll = () => sessionAt(server.url, released).pullAll();
+
+  test('keeps its session, cards, conflict copy and tombstone', async () => {
+    expect(await pullAll()).toMatchObject(released.cards);
+  });
+
+  test('keeps its live link alive and its revoked link dead', async () => {
+    expect((await server.call(`GET /v/${released.link}`)).body).toContain('ありがとう');
+    expect((await server.call(`GET /v/${released.revokedLink}`)).status).toBe(404);
+  });
+
+  test('takes a code that was mailed before the upgrade', async () => {
+    const body = { email: released.email, code: released.waitingCode };
+    expect((await server.call('POST /auth/verify', { body })).body.userId).toBe(released.userId);
+  });
+
+  test("counts a session's unused days from the upgrade", async () => {
+    now = Date.now() + 180 * 24 * 3_600_000;
+    expect(await pullAll()).toHaveLength(released.cards.length);
+  });
+});
