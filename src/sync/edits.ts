@@ -4,7 +4,9 @@ import {
   createCard,
   markDeleted,
   reviseCard,
+  sameContent,
   withAllergens,
+  withUnknownOf,
   type Card,
   type CardContent,
   type EditContext,
@@ -63,8 +65,8 @@ export function saveCard(workspace: CardWorkspace, opened: Card, content: CardCo
     refuseReadOnly(workspace, [current ?? opened]);
     const saved = current
       ? reviseCard(current, content, context())
-      : copyOf(content, opened.ownerId);
-    const overtaken = current && current.editId !== opened.editId;
+      : copyOf(withUnknownOf(content, opened), opened.ownerId);
+    const overtaken = current && ![opened, saved].some(card => sameContent(card, current));
     await table.put(overtaken ? [saved, copyOf(current, current.ownerId)] : [saved]);
     return saved;
   });

@@ -1,7 +1,9 @@
 import { resolve } from 'node:path';
+import { setTimeout as pause } from 'node:timers/promises';
 import { systemRuntime } from '../../server/runtime';
 import { runServer } from '../../server/server';
 import { parseSettings } from '../../server/settings';
+import { backUp } from './serverBackup';
 import { caller, signInAt } from './serverClient';
 import { startInbox } from './serverInbox';
 import { newStorage } from './serverStorage';
@@ -17,11 +19,13 @@ export async function startServer({ database = 'SQLite', env = {}, runtime = {} 
   const inbox = await startInbox();
   const storage = await newStorage(database);
   const logs = [];
-  const server = await runServer(
-    parseSettings({ PORT: '0', SMTP_URL: inbox.url, ...storage.env, ...env }),
-    WEB_DIR,
-    { ...systemRuntime, log: line => logs.push(line), ...runtime }
-  );
+  const start = PORT =>
+    runServer(parseSettings({ PORT, SMTP_URL: inbox.url, ...storage.env, ...env }), WEB_DIR, {
+      ...systemRuntime,
+      log: line => logs.push(line),
+      ...runtime,
+    });
+  let server = await start('0');
   return {
     url: server.url,
     inbox,
@@ -30,6 +34,16 @@ export async function startServer({ database = 'SQLite', env = {}, runtime = {} 
     query: storage.query,
     call: caller(server.url),
     signIn: email => signInAt(server.url, inbox, email),
+    /** Gives a function that stops the server, restores this backup and starts it again. */
+    async backUp() {
+      const restore = await backUp(storage);
+      return async () => {
+        await server.close();
+        // The pause lets clients in this process hear that their kept connections have closed.
+        await Promise.all([restore(), pause(50)]);
+        server = await start(new URL(server.url).port);
+      };
+    },
     async close() {
       await server.close();
       await Promise.all([inbox.close(), storage.remove()]);

@@ -19,7 +19,14 @@ test('the runs met every kind of trouble', () => {
   const kinds = [
     ...['lost requests', 'lost answers', 'late requests', 'repeated requests', 'further pages'],
     ...['server copies', 'overtaken editors', 'revokes', 'merged cards', 'released cards'],
-    ...['signedOut', 'answers to an ended session'],
+    ...[
+      'signedOut',
+      'answers to an ended session',
+      'restores',
+      'restored',
+      'refused edits',
+      'dropped cards',
+    ],
   ];
   expect(kinds.filter(kind => !met[kind])).toEqual([]);
 });

@@ -1,10 +1,12 @@
 import assert from 'node:assert/strict';
+import Sqlite from 'better-sqlite3';
 import { ApiError } from '@api/contracts';
 import { pullAnswerSchema, pushAnswerSchema } from '@engine/schemas';
 import { openDatabase } from '../../../../server/database/database';
 import { consoleMailer } from '../../../../server/mail/mailer';
 import { Refusal } from '../../../../server/Refusal';
 import { createServices } from '../../../../server/services';
+import { copyRows } from './backups';
 import { createGraveyard } from './ledger';
 
 const CODE = '123456';
@@ -13,12 +15,16 @@ const HOUR = 3_600_000;
 export const overWire = value => JSON.parse(JSON.stringify(value));
 
 /** The real services on real SQL, with every request judged as it is served. */
-export async function startBackend({ chance, clock, ledger, count }) {
+export async function startBackend({ chance, clock, ledger, count, requests }) {
+  const opening = jest.spyOn(Sqlite.prototype, 'pragma');
   const database = await openDatabase({ sqliteFile: ':memory:' });
+  const [file] = opening.mock.contexts;
+  opening.mockRestore();
+  let hostLag = 0;
   const log = () => {};
   const { accounts, cards } = createServices(database, consoleMailer(log), {
     // As behind a load balancer: each reading may come from an instance whose clock is behind.
-    now: () => clock.now - chance.below(5000),
+    now: () => clock.now - hostLag - chance.below(5000),
     newId: chance.id,
     newCode: () => CODE,
     newSessionToken: chance.token,
@@ -27,7 +33,8 @@ export async function startBackend({ chance, clock, ledger, count }) {
   });
   const held = new Map();
   const deletedAccounts = new Set();
-  const graveyard = createGraveyard('the server');
+  const knownAccounts = new Set();
+  let graveyard = createGraveyard('the server');
   const cardsOf = ownerId => held.get(ownerId) ?? [];
 
   async function look(ownerId) {
@@ -67,12 +74,28 @@ export async function startBackend({ chance, clock, ledger, count }) {
     findShared: cards.findShared,
     endSession: accounts.signOut,
     close: database.close,
+    accountChanges: () => knownAccounts.size + deletedAccounts.size,
+
+    backUp() {
+      const [restoreRows, restoreLedger] = [copyRows(file), ledger.backUp()];
+      return async lag => {
+        restoreRows();
+        restoreLedger();
+        hostLag = lag;
+        held.clear();
+        graveyard = createGraveyard('the restored server');
+        requests.forEach(request => (request.wasServed = false));
+        for (const ownerId of knownAccounts) await look(ownerId);
+      };
+    },
 
     async signIn(email) {
       // Past the hourly limit on codes.
-      clock.now += HOUR;
+      clock.now += 3 * HOUR;
       await accounts.requestCode({ email }, 'client');
-      return accounts.verify({ email, code: CODE }, 'client');
+      const session = await accounts.verify({ email, code: CODE }, 'client');
+      knownAccounts.add(session.userId);
+      return session;
     },
 
     /** Resolves to `{ value }` or `{ error }`. */

@@ -1,18 +1,20 @@
 import assert from 'node:assert/strict';
 import { failureOf } from '@api/contracts';
 import { syncOnce } from '@sync/round';
+import { asOldVersion } from '../../../helpers/oldVersion';
 import { openDevice } from '../../../helpers/syncDevice';
 import { overWire } from './backend';
 import { createGraveyard, isLive } from './ledger';
 
 const DAY = 86_400_000;
-const EXPECTED_ERRORS = /^(offline|signedOut|The session has ended|database or disk is full)$/;
+const EXPECTED_ERRORS =
+  /^(offline|signedOut|restored|The session has ended|database or disk is full)$/;
 
 /** Lets everything run that is not waiting for the network. */
 export const settle = () => new Promise(resolve => setImmediate(resolve));
 
-/** One phone. Its calls wait in `world.requests` until the network does something with them. */
-export async function startDevice(name, world) {
+/** One phone, of the `old`, `same` or `newer` version. Its calls wait in `world.requests` until the network does something with them. */
+export async function startDevice(name, version, world) {
   const { chance, clock } = world;
   const skew = chance.pick([0, 0, 3, -3, 60_000, -DAY, 400 * DAY]);
   const context = () => ({ now: new Date(clock.now + skew).toISOString(), newId: chance.id });
@@ -20,6 +22,8 @@ export async function startDevice(name, world) {
 
   const device = {
     name,
+    version,
+    graveyard,
     desk: null,
     session: null,
     isSyncing: false,
@@ -59,12 +63,13 @@ export async function startDevice(name, world) {
     sync() {
       const { session } = device;
       if (!session || device.isSyncing) return;
-      const api = Object.fromEntries(
+      const calls = Object.fromEntries(
         ['push', 'pull', 'share', 'revoke'].map(call => [
           call,
           (...values) => device.send(session, call, ...values),
         ])
       );
+      const api = version === 'old' ? { ...calls, ...asOldVersion(calls) } : calls;
       const isCurrent = () => device.session === session;
       const round = syncOnce({ cards: device.desk.cards, api, ownerId: session.userId, isCurrent });
       device.isSyncing = true;

@@ -3,6 +3,7 @@ import { contentOf } from '@engine';
 
 export const isLive = card => card.deletedAt === null;
 const textOf = card => JSON.stringify(contentOf(card));
+const editOf = ({ shareToken, shareRevoked, revokeCount, ...edit }) => edit;
 const byId = cards => new Map(cards.map(card => [card.id, card]));
 
 /**
@@ -14,7 +15,7 @@ export function createLedger() {
   const owed = new Map();
   const consented = new Set();
   const parents = new Map();
-  const delivered = new Set();
+  let delivered = new Set();
   const deletedIds = new Set();
   const revokedLinks = new Set();
 
@@ -27,12 +28,19 @@ export function createLedger() {
     revokedLinks,
 
     saved(home, content) {
-      owed.set(key(home, content), { home, text: textOf(content), wasDelivered: false });
+      const isNewer = 'newerField' in content;
+      owed.set(key(home, content), { home, text: textOf(content), isNewer, wasDelivered: false });
       consented.add(key(home, content));
     },
     /** The user saw this content, and replaced or deleted it. */
     superseded: (home, card) => owed.delete(key(home, card)),
     followed: (editId, parent) => parents.set(editId, parent),
+
+    /** A restored server has never heard of the edits that came after its backup. */
+    backUp() {
+      const before = [...delivered];
+      return () => (delivered = new Set(before));
+    },
 
     /** Judges one push by the account's cards before and after it. Returns the copies it made. */
     checkPush(ownerId, pushed, before, after) {
@@ -41,12 +49,14 @@ export function createLedger() {
       const copies = after.filter(({ id }) => !was.has(id) && !sent.has(id));
       for (const card of pushed) {
         const stored = was.get(card.id);
-        const isOld = delivered.has(card.editId);
+        const isOld = delivered.has(card.id + card.editId);
         const isRival = stored && !isOld && !lineOf(card.editId).includes(stored.editId);
         const made = copies.filter(copy => copy.conflictOf === card.id).length;
         assert(made <= (isRival ? 1 : 0), 'A request made a copy without a conflict');
-        if (isOld) assert.deepEqual(is.get(card.id), stored, 'A late request changed a card');
-        lineOf(card.editId).forEach(editId => delivered.add(editId));
+        const now = is.get(card.id);
+        if (isOld) assert.deepEqual(editOf(now), editOf(stored), 'A late request changed a card');
+        if (stored?.newerField && isLive(now)) assert(now.newerField, 'A push erased a field');
+        lineOf(card.editId).forEach(editId => delivered.add(card.id + editId));
         const debt = isLive(card) && owed.get(key(ownerId, card));
         if (debt) debt.wasDelivered = true;
       }
@@ -58,21 +68,29 @@ export function createLedger() {
 
     /** A deleted account takes with it what had reached the server, and nothing else. */
     checkSurvival(cardsByHome, isDeletedAccount) {
-      for (const { home, text, wasDelivered } of owed.values()) {
+      for (const { home, text, isNewer, wasDelivered } of owed.values()) {
         if (wasDelivered && isDeletedAccount(home)) continue;
-        assert(cardsByHome(home).map(textOf).includes(text), `A save was lost: ${text}`);
+        const kept = cardsByHome(home).filter(card => textOf(card) === text);
+        assert(kept.length > 0, `A save was lost: ${text}`);
+        assert(!isNewer || kept.some(card => card.newerField), `A field was lost: ${text}`);
       }
     },
   };
 }
+
+const namesOf = cards =>
+  cards.filter(isLive).flatMap(({ id, shareToken }) => [id, shareToken ?? id]);
 
 /** Watches one place's cards over time: an id or a link that has left must never come back. */
 export function createGraveyard(place) {
   const buried = new Set();
   let present = [];
   return {
+    /** These left only this place, so they may return. */
+    excuse: cards => (present = present.filter(each => !namesOf(cards).includes(each))),
+
     check(cards) {
-      const now = cards.filter(isLive).flatMap(({ id, shareToken }) => [id, shareToken ?? id]);
+      const now = namesOf(cards);
       assert(!now.some(each => buried.has(each)), `A deleted id or dead link returned to ${place}`);
       present.filter(each => !now.includes(each)).forEach(each => buried.add(each));
       present = now;

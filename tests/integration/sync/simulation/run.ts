@@ -1,7 +1,9 @@
 import assert from 'node:assert/strict';
 import { readLinkRequests } from '@database/syncRows';
+import { asOldVersionReads } from '../../../helpers/oldVersion';
 import { sqliteFiles } from '../../../mocks/sqlite';
 import { startBackend } from './backend';
+import { operatorOf } from './backups';
 import { createChance } from './chance';
 import { settle, startDevice } from './device';
 import { createLedger, isLive } from './ledger';
@@ -9,11 +11,20 @@ import { networkOf } from './network';
 import { EMAILS, userOf } from './user';
 
 const STEPS = 500;
+
+/** After a restore only what a device still knows is owed, so in those runs every device keeps it. */
+const WORLDS = [
+  {
+    versions: { phone: 'same', tablet: 'newer', laptop: 'same' },
+    operator: { backUp: 2, restore: 1 },
+  },
+  { versions: { phone: 'same', tablet: 'newer', laptop: 'old' }, user: { signOutAndClear: 4 } },
+];
 const NETWORK = { advance: 40, lose: 5, deliverLate: 5, answerOnFullDisk: 2, drain: 5 };
 const USER = {
   ...{ sync: 110, add: 8, edit: 45, useEditor: 36, addAllergen: 6, keepCopy: 6, remove: 18 },
   ...{ share: 30, revoke: 30, signIn: 60, signOut: 6, loseSession: 3, merge: 12, restart: 3 },
-  deleteAccount: 1,
+  ...{ meddle: 6, deleteAccount: 1 },
 };
 
 /** With the network mended, every device signs in to the account and syncs, twice over. */
@@ -28,11 +39,13 @@ async function converge(email, devices, network, { backend }) {
   const expected = backend
     .cardsOf(userId)
     .filter(isLive)
-    .map(card => [card.id, { ...card, syncState: 'synced' }]);
+    .map(card => ({ ...card, syncState: 'synced' }));
   for (const device of devices) {
     await device.launch();
-    const owned = [...device.desk.heard].filter(([, card]) => card.ownerId === userId);
-    assert.deepEqual(new Map(owned), new Map(expected), `${device.name} differs from the server`);
+    const read = card => (device.version === 'old' ? asOldVersionReads(card) : card);
+    const byId = cards => new Map(cards.map(card => [card.id, read(card)]));
+    const owned = device.all().filter(card => card.ownerId === userId);
+    assert.deepEqual(byId(owned), byId(expected), `${device.name} differs from the server`);
     const wishes = await device.desk.database.transaction(readLinkRequests);
     assert(!wishes.some(({ ownerId }) => ownerId === userId), 'A link request is still waiting');
   }
@@ -65,14 +78,19 @@ export async function simulate(seed, count) {
   try {
     const network = networkOf(world);
     const devices = [];
-    for (const name of ['phone', 'tablet', 'laptop']) devices.push(await startDevice(name, world));
+    const { versions, operator: operatorActs, user: userActs } = WORLDS[seed % WORLDS.length];
+    const operator = operatorOf(world);
+    for (const [name, version] of Object.entries(versions)) {
+      devices.push(await startDevice(name, version, world));
+    }
     const users = devices.map(device => userOf(device, world));
     for (const user of users) await user.add();
 
     for (let step = 0; step < STEPS; step++) {
       clock.now += chance.pick([0, 0, 1, 1000]);
-      if (chance.percent(50)) await network[chance.weighted(NETWORK)]();
-      else await chance.pick(users)[chance.weighted(USER)]();
+      if (operatorActs && chance.percent(4)) await operator[chance.weighted(operatorActs)]();
+      else if (chance.percent(50)) await network[chance.weighted(NETWORK)]();
+      else await chance.pick(users)[chance.weighted({ ...USER, ...userActs })]();
       await settle();
       devices.forEach(device => device.watch());
     }

@@ -1,8 +1,9 @@
 import assert from 'node:assert/strict';
 import { addLinkRequest } from '@database/syncRows';
 import { contentOf } from '@engine';
+import { isReadOnly } from '@sync/access';
 import { addNeeds, addCard, keepCopy, removeCard, saveCard } from '@sync/edits';
-import { mergeInto, releaseFrom } from '@sync/ownership';
+import { dropAccountCards, mergeInto, releaseFrom } from '@sync/ownership';
 import { customAllergen, mia } from '../../../helpers/cards';
 
 export const EMAILS = ['ana@example.org', 'ben@example.org'];
@@ -11,13 +12,18 @@ export const EMAILS = ['ana@example.org', 'ben@example.org'];
 export function userOf(device, world) {
   const { chance, ledger, backend, count } = world;
   const { homeOf } = device;
-  const anyCard = (fits = () => true) => chance.pick(device.live().filter(fits));
+  const account = () => device.session?.userId ?? null;
+  const mayChange = card => !isReadOnly(card, account());
+  const anyCard = (fits = mayChange) => chance.pick(device.live().filter(fits));
   const isOwn = card => card.ownerId === device.session?.userId;
-  const unique = () => chance.token();
+  const typed = () => ({
+    note: chance.token(),
+    ...(device.version === 'newer' && { newerField: chance.token() }),
+  });
 
   async function edit(card, change) {
     const before = device.desk.heard.get(card.id);
-    const result = await change(device.desk);
+    const result = await change({ ...device.desk, account: account() });
     const after = device.desk.heard.get(card.id);
     if (before && after && after !== before) ledger.followed(after.editId, before.editId);
     if (chance.percent(50)) device.sync();
@@ -27,10 +33,10 @@ export function userOf(device, world) {
   async function save(opened) {
     const current = device.live().find(({ id }) => id === opened.id);
     const home = homeOf(current ?? opened);
-    const content = { ...contentOf(opened), note: unique() };
+    const content = { ...contentOf(opened), ...typed() };
     count('overtaken editors', Number(current?.editId !== opened.editId));
     ledger.superseded(home, opened);
-    ledger.saved(home, content);
+    ledger.saved(home, { ...opened, ...content });
     await edit(opened, desk => saveCard(desk, opened, content));
   }
 
@@ -49,7 +55,7 @@ export function userOf(device, world) {
 
     async add() {
       const ownerId = device.session?.userId ?? null;
-      const content = mia({ note: unique() });
+      const content = mia(typed());
       ledger.saved(homeOf({ ownerId }), content);
       await addCard(device.desk, content, ownerId);
     },
@@ -57,7 +63,7 @@ export function userOf(device, world) {
     async useEditor() {
       const { opened } = device;
       device.opened = opened ? null : anyCard();
-      if (opened) await save(opened);
+      if (opened && mayChange(opened)) await save(opened);
     },
     addAllergen: on(undefined, card => {
       const added = [customAllergen(chance.id())];
@@ -66,7 +72,7 @@ export function userOf(device, world) {
       return edit(card, desk => addNeeds(desk, { [card.id]: { allergens: added } }));
     }),
     keepCopy: on(
-      card => card.conflictOf,
+      card => card.conflictOf && mayChange(card),
       card => edit(card, desk => keepCopy(desk, card.id))
     ),
     remove: on(undefined, card => {
@@ -74,6 +80,17 @@ export function userOf(device, world) {
       ledger.deletedIds.add(card.id);
       return edit(card, desk => removeCard(desk, card.id));
     }),
+    meddle: on(
+      card => !mayChange(card),
+      async card => {
+        const act = chance.pick([
+          desk => removeCard(desk, card.id),
+          desk => saveCard(desk, card, mia()),
+        ]);
+        count('refused edits');
+        await assert.rejects(edit(card, act), /Another account/);
+      }
+    ),
     share: on(
       card => isOwn(card) && card.syncState === 'synced' && !card.shareToken,
       card => wish(card, null)
@@ -95,6 +112,16 @@ export function userOf(device, world) {
       device.session = null;
       if (session && chance.percent(50)) await backend.endSession(session.token);
     },
+    async signOutAndClear() {
+      const ownerId = account();
+      if (!ownerId) return;
+      device.session = null;
+      const before = device.live();
+      await dropAccountCards(device.desk, ownerId, []);
+      const dropped = before.filter(card => !device.desk.heard.has(card.id));
+      device.graveyard.excuse(dropped);
+      count('dropped cards', dropped.length);
+    },
     loseSession: () => device.session && backend.endSession(device.session.token),
 
     async merge() {
@@ -102,13 +129,13 @@ export function userOf(device, world) {
       const chosen = device
         .live()
         .filter(card => !isOwn(card) && chance.percent(card.ownerId ? 15 : 70));
-      for (const card of chosen) {
-        if (card.ownerId === null) ledger.superseded(device.name, card);
-        ledger.saved(device.session.userId, card);
-      }
-      count('merged cards', chosen.length);
       const ids = chosen.map(card => card.id);
-      await mergeInto(device.desk, device.session.userId, ids);
+      const newIds = await mergeInto(device.desk, account(), ids);
+      for (const card of chosen.filter(({ id }) => newIds.has(id))) {
+        if (card.ownerId === null) ledger.superseded(device.name, card);
+        ledger.saved(account(), card);
+      }
+      count('merged cards', newIds.size);
     },
 
     deleteAccount() {
