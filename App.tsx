@@ -6,12 +6,14 @@ import { TapShield } from '@components/atomic/TapShield';
 import { CrashGuard } from '@components/organisms/app/CrashGuard';
 import { StartupGate } from '@components/organisms/app/StartupGate';
 import { GestureRoot } from '@components/templates/GestureRoot';
+import { useRecreation } from '@hooks/app/useRecreation';
 import { useOwnerTheme } from '@hooks/app/useSettings';
 import { RootNavigator } from '@navigation/RootNavigator';
 import { layout } from '@styles/layout';
 import { TextProvider } from '@translations/text';
 
 export function App() {
+  useRecreation();
   const theme = useOwnerTheme();
   return (
     <GestureRoot style={layout.fill}>

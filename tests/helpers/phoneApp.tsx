@@ -3,12 +3,14 @@ import { localeOf, nameOf } from '@engine';
 import { addCard } from '@sync/edits';
 import { openStorage } from '@stores/storage';
 import { App } from '../../App';
+import { endProcess } from '../mocks/sqlite';
 
 /** Lets promises and due timers run. These tests use fake timers. */
 export const settle = (ms = 50) => act(() => jest.advanceTimersByTimeAsync(ms));
 
 /** Starts the app on whatever the database holds. */
 export async function launch() {
+  endProcess();
   render(<App />);
   await settle();
 }

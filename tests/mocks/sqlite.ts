@@ -1,7 +1,22 @@
 import Database from 'better-sqlite3';
 
+let openings = 0;
+
+/** A force-quit: nothing is open any more. */
+export function endProcess() {
+  globalThis.cardsDatabase = undefined;
+  openings = 0;
+}
+
+class Disk extends Map {
+  clear() {
+    super.clear();
+    endProcess();
+  }
+}
+
 /** Stands in for the device's disk: a database lasts until it is taken out of here. */
-export const sqliteFiles = new Map();
+export const sqliteFiles = new Disk();
 
 let failing = null;
 
@@ -10,8 +25,14 @@ export function failSql(pattern) {
   failing = pattern;
 }
 
+/** On Android all openings share one connection, and collecting a dropped one closes it. */
+export function collectGarbage() {
+  if (openings > 1) failSql(/./);
+}
+
 /** expo-sqlite's async API over real SQLite. Each call yields, as one to native code does. */
 export async function openDatabaseAsync(name) {
+  openings += 1;
   if (!sqliteFiles.has(name)) sqliteFiles.set(name, new Database(':memory:'));
   const file = sqliteFiles.get(name);
   file.pragma('foreign_keys = OFF');
