@@ -1,3 +1,6 @@
+import { PixelRatio } from 'react-native';
+
+/** As drawn, whatever the system's text size. */
 const SMALLEST_NAME = 18;
 
 /** A printed name, cut only between its alternatives: "Shrimp " and "(prawn)". */
@@ -19,5 +22,6 @@ function emsOf(text: string): number {
 /** `size`, or less where a name would otherwise break across lines: half can be another food. */
 export function unbrokenSize(name: string, size: number, width: number): number {
   const widest = Math.max(...alternativesOf(name).map(emsOf));
-  return Math.min(size, Math.max(Math.floor(width / widest), SMALLEST_NAME));
+  const smallest = SMALLEST_NAME / PixelRatio.getFontScale();
+  return Math.min(size, Math.max(Math.floor(width / widest), smallest));
 }

@@ -1,6 +1,6 @@
-import { Platform, type TextStyle } from 'react-native';
+import { PixelRatio, Platform, type TextStyle } from 'react-native';
 import { configureFonts } from 'react-native-paper';
-import { localeOf, type Language } from '@engine';
+import { localeOf, type Language, type Script } from '@engine';
 
 type Face = 'Regular' | 'Bold' | 'Headings';
 
@@ -18,18 +18,49 @@ const SCALE = {
 
 export type TextVariant = keyof typeof SCALE;
 
-/** Thai and Arabic stack marks above and below the line, which a tight line would clip. */
-export function lineHeightOf(lang: Language, fontSize: number): number {
+/**
+ * In ems, and never under the font's own line: iOS would cut the top off the first line.
+ * Thai has more, for the marks that it stacks.
+ */
+const LINES: Record<Script | 'Headings', number> = {
+  ...{ Latn: 1.362, Headings: 1.485, Arab: 2.112, Thai: 1.6 },
+  ...{ Hans: 1.448, Jpan: 1.448, Kore: 1.448 },
+};
+
+/** Headings are in a serif face where the script has one, and else bold. */
+function typefaceOf(lang: Language, face: Face): Script | 'Headings' {
   const { script } = localeOf(lang);
-  return Math.round(fontSize * (script === 'Thai' || script === 'Arab' ? 1.6 : 1.36));
+  return face === 'Headings' && script === 'Latn' ? 'Headings' : script;
+}
+
+function lineOf(lang: Language, face: Face, fontSize: number): number {
+  return Math.ceil(fontSize * LINES[typefaceOf(lang, face)]);
 }
 
 /** One file per weight, and never `fontWeight`: Android drops a loaded font at weight 700. */
 function familyOf(lang: Language, face: Face): string {
-  const { script } = localeOf(lang);
-  const serif = script === 'Latn' ? 'Headings' : `${script}-Bold`;
-  const family = face === 'Headings' ? serif : `${script}-${face}`;
+  const typeface = typefaceOf(lang, face);
+  const weight = face === 'Regular' ? 'Regular' : 'Bold';
+  const family = typeface === 'Headings' ? typeface : `${typeface}-${weight}`;
   return Platform.OS === 'web' ? `${family}, system-ui, sans-serif` : family;
+}
+
+/** Android 14 scales a size and its line height apart, on a curve, so there the app does it. */
+export const SYSTEM_SCALES_TEXT = Platform.OS !== 'android';
+
+/** The size and the line of text whose `allowFontScaling` is `SYSTEM_SCALES_TEXT`. */
+export function textSize(lang: Language, variant: TextVariant, size?: number) {
+  const [face, usual] = SCALE[variant];
+  const fontSize = (size ?? usual) * (SYSTEM_SCALES_TEXT ? 1 : PixelRatio.getFontScale());
+  return { fontSize, lineHeight: lineOf(lang, face, fontSize) };
+}
+
+/**
+ * Android 15 wraps text by its ink, which can overhang the measured box and push the last word out
+ * of sight. A trailing space is measured but never wrapped, so it leaves the ink room.
+ */
+export function withInkRoom(name: string): string {
+  return Platform.OS === 'android' && !name.endsWith(' ') ? `${name} ` : name;
 }
 
 export function fontsFor(lang: Language) {
@@ -39,7 +70,7 @@ export function fontsFor(lang: Language) {
       fontWeight: 'normal',
       letterSpacing: 0,
       fontSize,
-      lineHeight: lineHeightOf(lang, fontSize),
+      lineHeight: lineOf(lang, face, fontSize),
     } as const;
     return [variant, font] as const;
   });

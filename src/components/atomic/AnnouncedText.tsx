@@ -1,12 +1,12 @@
 import { useEffect } from 'react';
-import { AccessibilityInfo, Platform } from 'react-native';
+import { AccessibilityInfo } from 'react-native';
 import { AppText, type AppTextProps } from './AppText';
 
-/** Text that a screen reader says when it appears. iOS has no live regions, so it is told. */
+/** Text that a screen reader says when it appears. Only a browser's `Text` has live regions. */
 export function AnnouncedText(props: AppTextProps) {
   const { children } = props;
   useEffect(() => {
-    if (Platform.OS === 'ios') AccessibilityInfo.announceForAccessibility(children);
+    AccessibilityInfo.announceForAccessibility(children);
   }, [children]);
   return <AppText role='alert' aria-live='assertive' {...props} />;
 }

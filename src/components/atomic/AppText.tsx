@@ -1,7 +1,8 @@
-import { Text, type TextProps } from 'react-native';
+import type { TextProps } from 'react-native';
+import { Text } from 'react-native-paper';
 import type { Language } from '@engine';
 import { themeFor, useAppTheme } from '@styles/theme';
-import { lineHeightOf, type TextVariant } from '@styles/typography';
+import { SYSTEM_SCALES_TEXT, textSize, type TextVariant } from '@styles/typography';
 import { directed, textProps, textStart } from '@styles/writing';
 
 export type AppTextProps = Omit<TextProps, 'children' | 'numberOfLines' | 'ellipsizeMode'> & {
@@ -31,10 +32,13 @@ export function AppText({
   return (
     <Text
       {...textProps(theme, around)}
+      allowFontScaling={SYSTEM_SCALES_TEXT}
       {...rest}
       style={[
         theme.fonts[variant],
-        size !== undefined && { fontSize: size, lineHeight: lineHeightOf(theme.lang, size) },
+        textSize(theme.lang, variant, size),
+        // Paper's own follows the system.
+        { writingDirection: theme.direction },
         isCentred ? { textAlign: 'center' } : textStart(around),
         { color: color ?? theme.colors.onSurface, flexShrink: 1, maxWidth: '100%' },
         style,

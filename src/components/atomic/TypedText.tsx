@@ -1,6 +1,6 @@
 import { isolate } from '@engine';
 import { useAppTheme } from '@styles/theme';
-import { typedFace } from '@styles/typography';
+import { typedFace, withInkRoom } from '@styles/typography';
 import { AppText, type AppTextProps } from './AppText';
 
 /** What the owner typed, in bold. It keeps its own direction inside a block of the other. */
@@ -8,7 +8,7 @@ export function TypedText({ children, ...props }: Omit<AppTextProps, 'style'>) {
   const theme = useAppTheme();
   return (
     <AppText {...props} style={typedFace(children)}>
-      {isolate(children, theme)}
+      {withInkRoom(isolate(children, theme))}
     </AppText>
   );
 }

@@ -1,5 +1,5 @@
 import Slider from '@react-native-community/slider';
-import { Platform, StyleSheet, View } from 'react-native';
+import { AccessibilityInfo, Platform, StyleSheet, View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
 import { IconAction } from '@components/atomic/IconAction';
 import { LanguageScope } from '@components/atomic/LanguageScope';
@@ -16,11 +16,15 @@ export function VoiceRateControl({ rate, onChange }: VoiceRateControlProps) {
   const t = useText();
   const { colors, direction } = useAppTheme();
   const { min, max, step } = VOICE_RATE;
-  const set = (value: number) =>
-    onChange(Math.min(Math.max(Math.round(value * 10) / 10, min), max));
+  const captionOf = (value: number) => `${t('settings.rate')}: ${value.toFixed(1)}×`;
+  const set = (value: number) => {
+    const next = Math.min(Math.max(Math.round(value * 10) / 10, min), max);
+    AccessibilityInfo.announceForAccessibility(captionOf(next));
+    onChange(next);
+  };
   return (
     <View>
-      <AppText aria-live='polite'>{`${t('settings.rate')}: ${rate.toFixed(1)}×`}</AppText>
+      <AppText aria-live='polite'>{captionOf(rate)}</AppText>
       <View style={layout.row}>
         <IconAction
           glyph='minus'

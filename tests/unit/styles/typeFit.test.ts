@@ -1,4 +1,5 @@
 import fc from 'fast-check';
+import { PixelRatio } from 'react-native';
 import { alternativesOf, unbrokenSize } from '@styles/nameFit';
 import { firstTry, nextTry } from '@styles/typeFit';
 
@@ -51,6 +52,7 @@ test.each([
 });
 
 test('a long name is set smaller before it is broken, but stays large', () => {
+  jest.spyOn(PixelRatio, 'getFontScale').mockReturnValue(1);
   expect(unbrokenSize('Rye', 40, 200)).toBe(40);
   expect(unbrokenSize('マカダミアナッツ', 40, 200)).toBe(25);
   expect(unbrokenSize('マカダミアナッツ', 40, 80)).toBe(18);

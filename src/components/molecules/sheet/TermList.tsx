@@ -5,6 +5,7 @@ import { Tag } from '@components/atomic/Tag';
 import { TypedText } from '@components/atomic/TypedText';
 import { localeOf, type Term } from '@engine';
 import { space } from '@styles/spacing';
+import { withInkRoom } from '@styles/typography';
 import { useSheetLook } from './sheetLook';
 import { TermName } from './TermName';
 
@@ -40,7 +41,7 @@ export function TermList({ terms, size, lead, isBold, mark }: TermListProps) {
   };
   return (
     <View style={[styles.list, mark !== undefined && styles.spaced]}>
-      {lead ? <AppText size={size}>{lead}</AppText> : null}
+      {lead ? <AppText size={size}>{withInkRoom(lead)}</AppText> : null}
       {terms.map((term, at) => nameOf(term, at === terms.length - 1))}
     </View>
   );

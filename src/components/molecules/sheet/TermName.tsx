@@ -1,6 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { AppText, type AppTextProps } from '@components/atomic/AppText';
 import { alternativesOf } from '@styles/nameFit';
+import { withInkRoom } from '@styles/typography';
 
 export type TermNameProps = Pick<AppTextProps, 'variant' | 'children'> & { size: number };
 
@@ -9,7 +10,7 @@ export function TermName({ children: name, variant, size }: TermNameProps) {
   const parts = alternativesOf(name);
   const texts = parts.map((part, at) => (
     <AppText key={at} variant={variant} size={size}>
-      {part}
+      {withInkRoom(part)}
     </AppText>
   ));
   if (parts.length === 1) return texts;
