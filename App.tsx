@@ -2,6 +2,7 @@ import { StatusBar } from 'expo-status-bar';
 import { PaperProvider } from 'react-native-paper';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { LanguageScope } from '@components/atomic/LanguageScope';
+import { PAPER_SETTINGS } from '@components/atomic/paperSettings';
 import { TapShield } from '@components/atomic/TapShield';
 import { CrashGuard } from '@components/organisms/app/CrashGuard';
 import { StartupGate } from '@components/organisms/app/StartupGate';
@@ -18,7 +19,7 @@ export function App() {
   return (
     <GestureRoot style={layout.fill}>
       <SafeAreaProvider>
-        <PaperProvider theme={theme}>
+        <PaperProvider theme={theme} settings={PAPER_SETTINGS}>
           <StatusBar style={theme.dark ? 'light' : 'dark'} />
           <LanguageScope style={[layout.fill, { backgroundColor: theme.colors.background }]}>
             <TextProvider>

@@ -65,6 +65,7 @@ export const darkColors: typeof lightColors = {
   onBackground: '#E4ECEA',
   surface: '#182020',
   onSurface: '#E4ECEA',
+  onSurfaceDisabled: '#E4ECEA61',
   surfaceVariant: '#283332',
   onSurfaceVariant: '#C3D0CE',
   outline: '#899796',

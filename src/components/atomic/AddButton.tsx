@@ -1,19 +1,26 @@
 import { StyleSheet } from 'react-native';
+import { FAB } from 'react-native-paper';
 import { space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
-import { Glyph } from './Glyph';
-import { Touchable } from './Touchable';
+import { singleTap } from './TapShield';
 
 const SIZE = 60;
 
 export type AddButtonProps = { label: string; onPress: () => void };
 
-export function AddButton(control: AddButtonProps) {
+export function AddButton({ label, onPress }: AddButtonProps) {
   const { colors } = useAppTheme();
   return (
-    <Touchable {...control} style={[styles.round, { backgroundColor: colors.primary }]}>
-      <Glyph name='plus' size={28} color={colors.onPrimary} />
-    </Touchable>
+    <FAB
+      icon='plus'
+      mode='flat'
+      animated={false}
+      customSize={SIZE}
+      color={colors.onPrimary}
+      accessibilityLabel={label}
+      onPress={singleTap(onPress)}
+      style={[styles.round, { backgroundColor: colors.primary }]}
+    />
   );
 }
 
@@ -22,10 +29,6 @@ const styles = StyleSheet.create({
     position: 'absolute',
     end: space.large,
     bottom: space.large,
-    width: SIZE,
-    height: SIZE,
     borderRadius: SIZE / 2,
-    alignItems: 'center',
-    justifyContent: 'center',
   },
 });

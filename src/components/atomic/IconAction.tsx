@@ -1,9 +1,9 @@
 import { StyleSheet } from 'react-native';
+import { IconButton } from 'react-native-paper';
 import type { GlyphName } from '@assets/glyphNames';
 import { TOUCH_TARGET } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
-import { Glyph } from './Glyph';
-import { Touchable } from './Touchable';
+import { pressableProps } from './control';
 
 export type IconActionProps = {
   glyph: GlyphName;
@@ -17,12 +17,16 @@ export type IconActionProps = {
 export function IconAction({ glyph, color, ...control }: IconActionProps) {
   const { colors } = useAppTheme();
   return (
-    <Touchable {...control} style={styles.round}>
-      <Glyph name={glyph} color={color ?? colors.onSurface} />
-    </Touchable>
+    <IconButton
+      {...pressableProps(control)}
+      icon={glyph}
+      iconColor={color ?? colors.onSurface}
+      hitSlop={0}
+      style={styles.round}
+    />
   );
 }
 
 const styles = StyleSheet.create({
-  round: { alignItems: 'center', justifyContent: 'center', borderRadius: TOUCH_TARGET / 2 },
+  round: { width: TOUCH_TARGET, height: TOUCH_TARGET, margin: 0, borderRadius: TOUCH_TARGET / 2 },
 });
