@@ -7,6 +7,7 @@ export type CheckRowProps = Pick<ListRowProps, 'title' | 'detail' | 'label'> & {
   onChange: (isChecked: boolean) => void;
 };
 
+/** Paper's checkbox draws from the whole icon font, of which the app holds only a cut. */
 export function CheckRow({ onChange, ...row }: CheckRowProps) {
   const { colors } = useAppTheme();
   const box = row.isChecked ? 'checkbox-marked' : 'checkbox-blank-outline';

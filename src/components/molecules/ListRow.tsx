@@ -1,13 +1,14 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { List } from 'react-native-paper';
 import { AppText } from '@components/atomic/AppText';
+import { pressableProps, type ControlProps } from '@components/atomic/control';
 import { Hint } from '@components/atomic/Hint';
-import { Touchable, type TouchableProps } from '@components/atomic/Touchable';
 import type { Language } from '@engine';
 import { layout } from '@styles/layout';
 import { CORNER, space } from '@styles/spacing';
 
-export type ListRowProps = Omit<TouchableProps, 'label' | 'children'> & {
+export type ListRowProps = Omit<ControlProps, 'label'> & {
   title: string;
   titleLang?: Language;
   detail?: string;
@@ -19,23 +20,28 @@ export type ListRowProps = Omit<TouchableProps, 'label' | 'children'> & {
 
 export function ListRow(props: ListRowProps) {
   const { title, titleLang, detail, label, leading, trailing, style, ...control } = props;
+  const name = label ?? [title, detail].filter(Boolean).join(', ');
   return (
-    <Touchable
-      {...control}
-      label={label ?? [title, detail].filter(Boolean).join(', ')}
-      style={[layout.row, styles.row, style]}
-    >
-      {leading}
-      <View style={styles.texts}>
-        <AppText lang={titleLang}>{title}</AppText>
-        {detail ? <Hint>{detail}</Hint> : null}
-      </View>
-      {trailing}
-    </Touchable>
+    <List.Item
+      {...pressableProps({ ...control, label: name, style: [styles.item, style] })}
+      title={() => <AppText lang={titleLang}>{title}</AppText>}
+      description={detail && (() => <Hint>{detail}</Hint>)}
+      left={() => leading}
+      right={() => trailing}
+      containerStyle={[layout.row, styles.row]}
+      contentStyle={styles.texts}
+    />
   );
 }
 
+// Paper pads by left and right, which would not mirror. A gap takes their place.
 const styles = StyleSheet.create({
-  row: { gap: space.medium, paddingVertical: space.tiny, borderRadius: CORNER / 2 },
-  texts: { flex: 1, alignItems: 'flex-start' },
+  item: {
+    justifyContent: 'center',
+    paddingRight: 0,
+    paddingVertical: space.tiny,
+    borderRadius: CORNER / 2,
+  },
+  row: { gap: space.medium, marginVertical: 0 },
+  texts: { flexBasis: 0, alignItems: 'flex-start', paddingLeft: 0 },
 });

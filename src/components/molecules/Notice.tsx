@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Surface } from 'react-native-paper';
 import { AnnouncedText } from '@components/atomic/AnnouncedText';
 import { AppText } from '@components/atomic/AppText';
 import { Glyph } from '@components/atomic/Glyph';
@@ -25,7 +26,7 @@ export function Notice({ text, tone = 'info', children }: NoticeProps) {
   const color = tone === 'error' ? colors.onErrorContainer : colors.onSurface;
   const Message = tone === 'error' ? AnnouncedText : AppText;
   return (
-    <View style={[styles.notice, { backgroundColor: looks[tone].ground }]}>
+    <Surface mode='flat' style={[styles.notice, { backgroundColor: looks[tone].ground }]}>
       <View style={styles.message}>
         <Glyph name={looks[tone].glyph} size={20} color={color} />
         <Message variant='bodyMedium' color={color}>
@@ -33,7 +34,7 @@ export function Notice({ text, tone = 'info', children }: NoticeProps) {
         </Message>
       </View>
       {children ? <View style={[layout.wrap, styles.actions]}>{children}</View> : null}
-    </View>
+    </Surface>
   );
 }
 

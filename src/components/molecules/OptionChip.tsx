@@ -18,6 +18,7 @@ export type OptionChipProps = {
   look?: { glyph: GlyphName; band: string; onBand: string };
 };
 
+/** Unlike Paper's chip and segmented button, its label wraps. */
 export function OptionChip({ look, isStretched, ...control }: OptionChipProps) {
   const { colors } = useAppTheme();
   const { label, isChecked } = control;

@@ -18,6 +18,7 @@ export type SearchFieldProps = {
   ref: Ref<TextInput>;
 };
 
+/** Paper's `Searchbar` is laid out by the system's direction, and adds two idle buttons. */
 export function SearchField({ label, onChangeText, onSubmit, onClear, ref }: SearchFieldProps) {
   const t = useText();
   const theme = useAppTheme();

@@ -3,7 +3,7 @@ import { useAppTheme } from '@styles/theme';
 import type { CheckRowProps } from './CheckRow';
 import { ListRow } from './ListRow';
 
-/** The whole row is the switch, so its track is only a picture and not a second control. */
+/** The whole row is the switch. Paper's would be a second control, in the system's direction. */
 export function SwitchRow({ onChange, ...row }: CheckRowProps) {
   const { colors } = useAppTheme();
   const { isChecked } = row;

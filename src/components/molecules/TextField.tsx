@@ -18,6 +18,7 @@ export type TextFieldProps = Omit<TextInputProps, 'value' | 'maxLength'> & {
   ref?: Ref<TextInput>;
 };
 
+/** Paper's `TextInput` cuts its label to one line, and places it by the system's direction. */
 export function TextField({ label, hint, error, defaultValue, ...input }: TextFieldProps) {
   const theme = useAppTheme();
   const { colors } = theme;

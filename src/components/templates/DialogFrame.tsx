@@ -17,7 +17,7 @@ export type DialogFrameProps = {
   children: ReactNode;
 };
 
-/** The platform's own modal, because it holds the focus and answers Back and Escape. */
+/** The platform's own modal. Paper's does not hold the focus, and spaces its actions by the right. */
 export function DialogFrame(props: DialogFrameProps) {
   const { title, onDismiss, closesOutside, actions, children } = props;
   const { colors } = useAppTheme();

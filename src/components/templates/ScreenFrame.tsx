@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
+import { Appbar, Divider } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText } from '@components/atomic/AppText';
 import { IconAction } from '@components/atomic/IconAction';
@@ -40,7 +41,7 @@ export function ScreenFrame({
       behavior='padding'
       style={[layout.fill, { backgroundColor: colors.background }]}
     >
-      <View style={[sides, { paddingTop: insets.top, backgroundColor: barColor }]}>
+      <Appbar.Header mode='small' style={[styles.header, { backgroundColor: barColor }]}>
         <View style={[layout.column, styles.bar]}>
           {onBack && <IconAction glyph='arrow-left' label={t('common.back')} onPress={onBack} />}
           <View style={styles.title}>
@@ -54,13 +55,14 @@ export function ScreenFrame({
           </View>
           {actions}
         </View>
-      </View>
+      </Appbar.Header>
       <View style={[layout.fill, sides, { paddingBottom: insets.bottom }]}>
         <View style={layout.fill}>{children}</View>
         {footer && (
-          <View style={[styles.footer, { borderColor: colors.outlineVariant }]}>
+          <>
+            <Divider />
             <View style={[layout.column, styles.footerContent]}>{footer}</View>
-          </View>
+          </>
         )}
       </View>
     </KeyboardAvoidingView>
@@ -68,10 +70,11 @@ export function ScreenFrame({
 }
 
 const styles = StyleSheet.create({
+  // It grows with a title that wraps, where `Appbar.Content` would cut it.
+  header: { height: null, justifyContent: 'center', paddingHorizontal: 0 },
   bar: { flexDirection: 'row', alignItems: 'center', minHeight: 56, padding: space.tiny },
   title: { flex: 1, flexDirection: 'row', alignItems: 'center' },
   alone: { paddingHorizontal: space.medium },
-  footer: { borderTopWidth: StyleSheet.hairlineWidth },
   footerContent: {
     gap: space.small,
     paddingVertical: space.small,
