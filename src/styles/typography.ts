@@ -57,10 +57,10 @@ export function textSize(lang: Language, variant: TextVariant, size?: number) {
 
 /**
  * Android 15 wraps text by its ink, which can overhang the measured box and push the last word out
- * of sight. A trailing space is measured but never wrapped, so it leaves the ink room.
+ * of sight. A trailing thin space is measured but never wrapped, so it leaves the ink room.
  */
 export function withInkRoom(name: string): string {
-  return Platform.OS === 'android' && !name.endsWith(' ') ? `${name} ` : name;
+  return Platform.OS === 'android' ? `${name}\u2009` : name;
 }
 
 export function fontsFor(lang: Language) {

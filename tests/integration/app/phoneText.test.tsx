@@ -63,7 +63,7 @@ test('a size and its line grow by one factor, which Android 14 would not do', as
 
 test("on Android a name's box is wider than its letters", async () => {
   await show(FEW, 1);
-  expect(nameText('peanut').children.join('').endsWith(' ')).toBe(Platform.OS === 'android');
+  expect(nameText('peanut').children.join('').endsWith('\u2009')).toBe(Platform.OS === 'android');
 });
 
 test('a screen reader is told of an error, and of a new speed', async () => {
