@@ -50,30 +50,29 @@ test.describe('a double tap acts once', { tag: '@core' }, () => {
   test('under a real finger, and quick ticks all count', async ({ app, page }) => {
     await app.open();
     await app.receive([mia({ label: 'Home' }), mia({ label: 'School' })]);
-    const touch = async (control, times = 1) => {
+    const spotOf = async control => {
       await control.click({ trial: true });
       const { x, y, width, height } = await control.boundingBox();
-      const spot = [x + width / 2, y + height / 2];
-      await page.clock.pauseAt((await page.evaluate(Date.now)) + 1000);
-      for (let tap = 0; tap < times; tap++) {
-        await page.touchscreen.tap(...spot);
-        await page.clock.runFor(200);
-      }
-      await page.clock.resume();
+      return [x + width / 2, y + height / 2];
     };
+    const touch = async (...controls) => {
+      const spots = [];
+      for (const control of controls) spots.push(await spotOf(control));
+      await Promise.all(spots.map(spot => page.touchscreen.tap(...spot)));
+    };
+    const touchTwice = control => touch(control, control);
     await app.row('Mia · Home').click();
     await app.tap('Edit');
-    await touch(app.button('Remove Peanut'), 2);
+    await touchTwice(app.button('Remove Peanut'));
     await expect(app.role('group', 'Rye')).toBeVisible();
     await app.tap('Undo');
 
     await app.tap('Add allergens');
-    await touch(app.role('checkbox', 'Sesame'), 2);
-    await page.clock.pauseAt((await page.evaluate(Date.now)) + 1000);
-    for (const name of ['Egg', 'Wheat']) await app.role('checkbox', name).tap();
-    await page.clock.resume();
-    await touch(app.button('Done (5)'), 2);
-    await touch(app.button('Save'), 2);
+    await touchTwice(app.role('checkbox', 'Sesame'));
+    await touch(app.role('checkbox', 'Egg'), app.role('checkbox', 'Wheat'));
+    await touchTwice(app.button('Done (5)'));
+    await touchTwice(app.button('Save'));
+    await expect(app.dialog).toBeVisible();
     await page.touchscreen.tap(5, 5);
     await expect(app.seen('Add to the other cards too?')).toBeVisible();
   });
