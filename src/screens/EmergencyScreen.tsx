@@ -6,9 +6,10 @@ import { CardSheet } from '@components/organisms/card/CardSheet';
 import { LanguageControl } from '@components/organisms/language/LanguageControl';
 import { PlayBar } from '@components/organisms/voice/PlayBar';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
-import { composeEmergency, groupByHolder, mergeCards, type Language } from '@engine';
+import { composeEmergency, groupByHolder, mergeCards, personKey, type Language } from '@engine';
 import { useOwnCards, useShownCards } from '@hooks/cards/useCards';
 import { useLocalLanguage } from '@hooks/cards/useLocalLanguage';
+import { useNames } from '@hooks/cards/useNames';
 import { useBrightScreen } from '@hooks/app/useOnScreen';
 import { useSetting } from '@hooks/app/useSettings';
 import { usePlayback } from '@hooks/voice/useSpeaker';
@@ -19,12 +20,13 @@ import { useText } from '@translations/text';
 /** The call for help comes first and needs no choice. Whose reaction it is can wait. */
 export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergency'>) {
   const t = useText();
+  const { personOf } = useNames();
   const { cardIds } = route.params;
   const ownIds = useOwnCards().map(card => card.id);
   const cards = useShownCards(cardIds ?? ownIds);
   const people = groupByHolder(cards).map(mergeCards);
-  const [chosenName, setChosenName] = useState('');
-  const person = people.length === 1 ? people[0] : people.find(p => p.holderName === chosenName);
+  const [chosen, setChosen] = useState('');
+  const person = people.length === 1 ? people[0] : people.find(each => personKey(each) === chosen);
 
   const ownerLang = useSetting('ownerLanguage');
   const localLang = useLocalLanguage(cards[0], cardIds !== undefined);
@@ -35,15 +37,16 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
   const playback = usePlayback(sheet);
   useBrightScreen();
 
+  const names = new Map(people.map(each => [personKey(each), personOf(each)]));
   const question = people.length > 1 && (
     <View style={layout.stack}>
       <SectionHeading>{t('card.whoseReaction')}</SectionHeading>
       <OptionGroup
         label={t('card.whoseReaction')}
-        options={people.map(({ holderName }) => holderName)}
-        value={chosenName}
-        onChange={setChosenName}
-        labelOf={name => name}
+        options={[...names.keys()]}
+        value={chosen}
+        onChange={setChosen}
+        labelOf={key => names.get(key) ?? key}
       />
     </View>
   );
