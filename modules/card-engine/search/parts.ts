@@ -9,8 +9,9 @@ const LONGEST_IN_WORDS = 4;
 /** Languages that say what a thing is before they describe it: "saumon fumé", "smoked salmon". */
 const THING_FIRST: Language[] = ['fr', 'es', 'it', 'pt', 'ar', 'th'];
 
-/** Words that people join to an allergen's name, in the languages that join words. */
-const FILLERS = /\B(?:allergie|frei|filets?|fleisch)$|(?:过敏|過敏|あれるぎー|알레르기)$|^แพ้/;
+/** Words that people put with a name. The Italian for pulp would otherwise be read as octopus. */
+const FILLERS =
+  /\B(?:allergie|frei|filets?|fleisch)$|(?:过敏|過敏|あれるぎー|알레르기)$|^แพ้|^polpa$/;
 
 /** Kana and Thai letters are left out: their names for seafood are short, and end many words. */
 const SPECIES_ENDING = /[a-z\u3400-\u9fff\uac00-\ud7af]$/;

@@ -1,46 +1,60 @@
-import type { Language } from '../library/languages';
+import { localeOf, type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
+import { nameKey } from '../model/text';
 import { wordingsOf } from './vocabulary';
 import { HAN, lettersOf, oneSlipApart, stem, stemKey } from './words';
 
-const SHORTEST_MISSPELT = 3;
-const SHORTEST_BY_EAR = 6;
-const SHORTEST_ENDING = 4;
+/** The fewest typed letters that can stand for more than themselves in each way. */
+const FEWEST = { forName: 3, forEnding: 4, forSynonym: 5, byEar: 6, forKin: 6 };
 
 /** A language's wordings as they are compared with a query, letter by letter. */
-export const spellingsOf = memoise((lang: Language) =>
-  wordingsOf(lang).map(({ code, text, key, isName }) => ({
+export const spellingsOf = memoise((lang: Language) => {
+  const searchWords = Object.values(localeOf(lang).searchWords());
+  const kin = new Set(searchWords.flatMap(words => words.kin ?? []).map(nameKey));
+  return wordingsOf(lang).map(({ code, text, key, isName }) => ({
     code,
     isName,
+    // Kin are many and rare, so that many a short word would begin or resemble one.
+    fewest: kin.has(key) && !isName ? FEWEST.forKin : 0,
     spaced: ` ${lettersOf(text, lang)}`,
     joined: lettersOf(key, lang),
-  }))
-);
+  }));
+});
+
+function byPlace(found: { code: string; place: number }[]): string[] {
+  return found.sort((a, b) => a.place - b.place).map(({ code }) => code);
+}
 
 /**
- * Entries with a wording that a half-typed query begins, or in which each of its words begins one.
- * A Chinese character is a word wherever it stands.
+ * Entries with a wording that a half-typed query begins, or with a name in which each of its words
+ * begins one. A Chinese character is a word wherever it stands. A synonym is not `likely` when the
+ * query is only its first words: "persil" is not "persil chinois".
  */
-export function entriesBegun(words: string[], lang: Language, onlyNames = false): string[] {
+export function entriesBegun(
+  words: string[],
+  lang: Language,
+  among: 'names' | 'likely' | 'all' = 'all'
+): string[] {
   const typed = lettersOf(words.join(''), lang);
   const starts = words.map(word => (HAN.test(word) ? word : ` ${lettersOf(word, lang)}`));
-  return spellingsOf(lang)
-    .filter(({ isName }) => isName || !onlyNames)
-    .filter(
-      ({ joined, spaced }) => joined.startsWith(typed) || starts.every(it => spaced.includes(it))
-    )
-    .map(({ code, joined, isName }) => ({
+  const asFirstWords = `${starts.join('')} `;
+  const found = spellingsOf(lang).filter(({ isName, fewest, joined, spaced }) => {
+    if (isName) return joined.startsWith(typed) || starts.every(start => spaced.includes(start));
+    if (among === 'names' || typed.length < fewest || !joined.startsWith(typed)) return false;
+    return among === 'all' || !spaced.startsWith(asFirstWords);
+  });
+  return byPlace(
+    found.map(({ code, joined, isName }) => ({
       code,
       place: (joined.startsWith(typed) ? 0 : 200) + (isName ? 0 : 100) + joined.length,
     }))
-    .sort((a, b) => a.place - b.place)
-    .map(({ code }) => code);
+  );
 }
 
-/** The entries of a general word, which ends the names of several: "berries", "seeds". */
+/** The entries of a general word, which ends several names in English or German: "berries". */
 export function entriesEnded(words: string[], lang: Language): string[] {
   const ending = stemKey(words, lang);
-  if (ending.length < SHORTEST_ENDING) return [];
+  if (ending.length < FEWEST.forEnding || (lang !== 'en' && lang !== 'de')) return [];
   const codes = wordingsOf(lang)
     .filter(({ isName, key }) => isName && key.includes(ending) && stem(key, lang).endsWith(ending))
     .map(({ code }) => code);
@@ -54,20 +68,25 @@ const soundOf = (word: string) => word.replace(/[aeiouy]+w?/g, 'a').replace(/(.)
 export function entriesNearlyNamed(words: string[], lang: Language): string[] {
   const typed = lettersOf(words.join(''), lang);
   // A wrong digit is another additive, and a wrong Chinese character another food.
-  if (typed.length < SHORTEST_MISSPELT || /\d/.test(typed) || HAN.test(typed)) return [];
+  if (typed.length < FEWEST.forName || /\d/.test(typed) || HAN.test(typed)) return [];
+  const isLong = typed.length >= FEWEST.forSynonym;
   const singular = lettersOf(stemKey(words, lang), lang);
-  const sound = typed.length < SHORTEST_BY_EAR ? null : soundOf(typed);
+  const sound = typed.length >= FEWEST.byEar && soundOf(typed);
   const distanceTo = (word: string) => {
-    // Typos seldom fall on the first letter, and in a short word that makes another word.
-    if (word[0] !== typed[0]) return typed.length > 4 && oneSlipApart(typed, word) ? 3 : Infinity;
+    // A slip seldom falls on the first letter, and in a short word that makes another word.
+    if (word[0] !== typed[0]) return isLong && oneSlipApart(typed, word) ? 3 : Infinity;
     if (oneSlipApart(typed, word)) return 0;
-    if (singular.length > 4 && oneSlipApart(singular, word)) return 1;
+    if (singular.length >= FEWEST.forSynonym && oneSlipApart(singular, word)) return 1;
     return word[1] === typed[1] && soundOf(word) === sound ? 2 : Infinity;
   };
-  return spellingsOf(lang)
-    .filter(({ joined }) => Math.abs(joined.length - typed.length) <= 2)
-    .map(({ code, joined, isName }) => ({ code, place: distanceTo(joined) + (isName ? 0 : 0.5) }))
-    .filter(({ place }) => place < Infinity)
-    .sort((a, b) => a.place - b.place)
-    .map(({ code }) => code);
+  return byPlace(
+    spellingsOf(lang)
+      .filter(
+        ({ joined, isName, fewest }) =>
+          Math.abs(joined.length - typed.length) <= 2 &&
+          (isName || (isLong && typed.length >= fewest))
+      )
+      .map(({ code, joined, isName }) => ({ code, place: distanceTo(joined) + (isName ? 0 : 0.5) }))
+      .filter(({ place }) => place < Infinity)
+  );
 }

@@ -1,9 +1,10 @@
 import { allergensByCode, foodsByCode } from '../library/catalogue';
-import { localeOf, type Language } from '../library/languages';
+import { languages, localeOf, type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
 import { lineage } from '../library/relations';
 import { fold } from '../model/text';
-import { entriesNamed, languagesWriting } from '../search/vocabulary';
+import { namedAbroad, queryOf } from '../search/query';
+import { codesNamedBy, entriesNamed, languagesWriting } from '../search/vocabulary';
 import { stemKey, typedForms } from '../search/words';
 
 function keysOf(folded: string, lang: Language): string[] {
@@ -36,16 +37,23 @@ export const namedAsKin = finder('kin');
 /** Those of the entries that a text names of which it is only a dish: Eel for "kabayaki". */
 export const namedAsDish = finder('dishes');
 
-function translations(text: string) {
-  const named = entriesNamed(text);
+/** What a text names in the owner's language, and only failing that in another. */
+function namedFor(text: string, owner: Language): string[] {
+  const query = queryOf(text, owner);
+  const named = codesNamedBy(query.words, query.own);
+  return [...new Set(named.length > 0 ? named : namedAbroad(query))];
+}
+
+function translations(text: string, owner?: Language) {
+  const named = owner && languages.includes(owner) ? namedFor(text, owner) : entriesNamed(text);
   const kin = namedAsKin(text, named);
   const near = [...kin, ...namedAsDish(text, named)];
   return { same: named.filter(code => !near.includes(code)), kin };
 }
 
 /** Allergens that can stand for a typed one: itself, or a group that holds it. Never a neighbour. */
-export function allergensOffered(text: string): string[] {
-  const { same, kin } = translations(text);
+export function allergensOffered(text: string, owner?: Language): string[] {
+  const { same, kin } = translations(text, owner);
   const groups = kin.flatMap(
     code => lineage(code).find(each => allergensByCode.get(each)?.examples) ?? []
   );
@@ -53,6 +61,6 @@ export function allergensOffered(text: string): string[] {
 }
 
 /** Foods that can stand for a typed one. A group cannot, since it would allow more than was typed. */
-export function foodsOffered(text: string): string[] {
-  return translations(text).same.filter(code => foodsByCode.has(code));
+export function foodsOffered(text: string, owner?: Language): string[] {
+  return translations(text, owner).same.filter(code => foodsByCode.has(code));
 }
