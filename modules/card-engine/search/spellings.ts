@@ -11,14 +11,13 @@ const FEWEST = { forName: 3, forEnding: 4, forSynonym: 5, byEar: 6, forKin: 6 };
 export const spellingsOf = memoise((lang: Language) => {
   const searchWords = Object.values(localeOf(lang).searchWords());
   const kin = new Set(searchWords.flatMap(words => words.kin ?? []).map(nameKey));
-  return wordingsOf(lang).map(({ code, text, key, isName }) => ({
-    code,
-    isName,
-    // Kin are many and rare, so that many a short word would begin or resemble one.
-    fewest: kin.has(key) && !isName ? FEWEST.forKin : 0,
-    spaced: ` ${lettersOf(text, lang)}`,
-    joined: lettersOf(key, lang),
-  }));
+  return wordingsOf(lang).map(({ code, text, key, isName }) => {
+    const letters = lettersOf(text, lang);
+    // Kin are so many that a short word often begins or resembles one. And the first word of a
+    // longer synonym is often another food: "persil" is not "persil chinois".
+    const fewest = Math.max(kin.has(key) ? FEWEST.forKin : 0, letters.indexOf(' ') + 1);
+    return { code, isName, fewest, spaced: ` ${letters}`, joined: lettersOf(key, lang) };
+  });
 });
 
 function byPlace(found: { code: string; place: number }[]): string[] {
@@ -27,8 +26,7 @@ function byPlace(found: { code: string; place: number }[]): string[] {
 
 /**
  * Entries with a wording that a half-typed query begins, or with a name in which each of its words
- * begins one. A Chinese character is a word wherever it stands. A synonym is not `likely` when the
- * query is only its first words: "persil" is not "persil chinois".
+ * begins one. A Chinese character is a word wherever it stands.
  */
 export function entriesBegun(
   words: string[],
@@ -37,11 +35,10 @@ export function entriesBegun(
 ): string[] {
   const typed = lettersOf(words.join(''), lang);
   const starts = words.map(word => (HAN.test(word) ? word : ` ${lettersOf(word, lang)}`));
-  const asFirstWords = `${starts.join('')} `;
   const found = spellingsOf(lang).filter(({ isName, fewest, joined, spaced }) => {
     if (isName) return joined.startsWith(typed) || starts.every(start => spaced.includes(start));
-    if (among === 'names' || typed.length < fewest || !joined.startsWith(typed)) return false;
-    return among === 'all' || !spaced.startsWith(asFirstWords);
+    const counts = among === 'all' || (among === 'likely' && typed.length >= fewest);
+    return counts && joined.startsWith(typed);
   });
   return byPlace(
     found.map(({ code, joined, isName }) => ({
