@@ -27,6 +27,9 @@ const LINES: Record<Script | 'Headings', number> = {
   ...{ Hans: 1.448, Jpan: 1.448, Kore: 1.448 },
 };
 
+/** Arabic's line is mostly room for rare marks. Texts share it, or allergens would leave the screen. */
+const TALLEST_ROW = 1.6;
+
 /** Headings are in a serif face where the script has one, and else bold. */
 function typefaceOf(lang: Language, face: Face): Script | 'Headings' {
   const { script } = localeOf(lang);
@@ -52,7 +55,9 @@ export const SYSTEM_SCALES_TEXT = Platform.OS !== 'android';
 export function textSize(lang: Language, variant: TextVariant, size?: number) {
   const [face, usual] = SCALE[variant];
   const fontSize = (size ?? usual) * (SYSTEM_SCALES_TEXT ? 1 : PixelRatio.getFontScale());
-  return { fontSize, lineHeight: lineOf(lang, face, fontSize) };
+  const lineHeight = lineOf(lang, face, fontSize);
+  const spare = Math.max(lineHeight - Math.ceil(fontSize * TALLEST_ROW), 0);
+  return { fontSize, lineHeight, ...(spare > 0 && { marginVertical: -spare / 2 }) };
 }
 
 /**

@@ -15,7 +15,9 @@ export function layoutFaults(root) {
     const range = document.createRange();
     range.setStart(node, node.data.indexOf(text));
     range.setEnd(node, node.data.indexOf(text) + text.length);
-    const lineHeight = parseFloat(getComputedStyle(owner).lineHeight);
+    // A negative margin hands a line's spare room back to its neighbours.
+    const spare = -2 * Math.min(parseFloat(getComputedStyle(owner).marginTop), 0);
+    const lineHeight = parseFloat(getComputedStyle(owner).lineHeight) - spare;
     let layer = null;
 
     for (const rect of range.getClientRects()) {
