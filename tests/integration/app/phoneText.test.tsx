@@ -1,9 +1,11 @@
-import { screen, within } from '@testing-library/react-native';
+import { fireEvent, screen, within } from '@testing-library/react-native';
 import { AccessibilityInfo, Platform } from 'react-native';
 import { nameOf, phrase } from '@engine';
 import { allergen, mia } from '../../helpers/cards';
 import * as app from '../../helpers/phoneApp';
+import { stringsOf } from '../../helpers/strings';
 import { drawnType, heightOf, layOut } from '../../mocks/layout';
+import { phone } from '../../mocks/phone';
 
 jest.useFakeTimers();
 
@@ -77,4 +79,21 @@ test('a screen reader is told of an error, and of a new speed', async () => {
   await app.tap('Create card');
   await app.tap('Save');
   expect(announced()).toContain(screen.getAllByRole('alert')[0].children.join(''));
+});
+
+test('the tap shield is placed from the left in an Arabic dialog too', async () => {
+  phone.locales = ['ar-EG'];
+  const { settings } = stringsOf('ar');
+  await app.launch();
+  await app.tap(settings.title);
+  const row = app.control(new RegExp(`^${settings.ownerLanguage}`));
+  fireEvent.press(row, { nativeEvent: { pageX: 300, pageY: 200 } });
+  await app.settle();
+  const shields = screen.getAllByTestId('tap-shield', { includeHiddenElements: true });
+  expect(shields).toHaveLength(2);
+  for (const shield of shields) {
+    expect(shield).toHaveStyle({ left: 268, top: 168 });
+    expect(shield.parent.parent).toHaveStyle({ direction: 'ltr' });
+  }
+  await app.settle(600);
 });

@@ -1,4 +1,4 @@
-import { act, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 import { AppState } from 'react-native';
 import { glyphCodes } from '@assets/fonts';
 import { phrase } from '@engine';
@@ -88,9 +88,15 @@ describe('in the hands of staff', () => {
   const showInJapanese = () => show(mia({ primaryLanguage: 'ja', safeFoods: [food('rice')] }));
 
   test('a double tap on Show does not skip the card', async () => {
-    await showInJapanese();
-    await app.tap(staff('answer'));
+    const spot = { nativeEvent: { pageX: 280, pageY: 700 } };
+    await app.launchWith(mia({ primaryLanguage: 'ja' }));
+    await app.openCard('Mia');
+    for (const name of ['Show', staff('answer')]) {
+      fireEvent.press(app.control(name), spot);
+      await app.settle();
+    }
     expect(app.sheetText()).toContain(staff('severe'));
+    await app.settle(600);
   });
 
   test('an answer can be changed, and "none" is not taken to cover shared oil', async () => {
