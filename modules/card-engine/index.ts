@@ -28,10 +28,12 @@ export {
   CARD_CSS,
   MOST_PRINT_LANGUAGES,
   PRINT_FORMATS,
+  SEVERITY_COLORS,
   cardHtml,
   escapeHtml,
   printDocument,
   printFileName,
+  wordWidth,
 } from './html';
 export type { PrintFormat } from './html';
 export {

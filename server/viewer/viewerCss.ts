@@ -1,8 +1,10 @@
-import { CARD_CSS } from '@engine';
+import { CARD_CSS, SEVERITY_COLORS } from '@engine';
+
+const { anaphylaxis, allergy } = SEVERITY_COLORS;
 
 // `.more` sticks to the foot of the window until the footer comes up and covers it.
 export const VIEWER_CSS = `${CARD_CSS}
-html{color-scheme:light dark;--ground:#F6FBFA;--primary:#00666A;--on-primary:#fff;--outline:#6F7979;--error:#9B0F16;background:var(--ground)}
+html{color-scheme:light dark;--ground:#F6FBFA;--primary:#00666A;--on-primary:#fff;--outline:#6F7979;--error:${anaphylaxis.band};background:var(--ground)}
 @media(prefers-color-scheme:dark){html{--ground:#0E1514;--paper:#1A2120;--ink:#DDE4E3;--primary:#80D4D9;--on-primary:#00282A;--outline:#889392;--error:#FFB4AB;--green-paper:#102E1A;--green-ink:#C4EFCD}}
 body{max-width:40rem;margin:auto;padding:12px 16px 32px;font:1.125rem/1.45 system-ui,"Noto Sans Arabic",sans-serif}
 :lang(th),:lang(ar){line-height:1.7}
@@ -27,7 +29,7 @@ p.text+p.text,h2+p.text{margin-top:8px}
 .note .name{display:block}
 .hiding{font-size:1rem}
 .closing{font-weight:700}
-.alarm .band{border:4px solid #151D1C;border-radius:12px;background:#FFC857;color:#151D1C;font-weight:700}
+.alarm .band{border:4px solid #151D1C;border-radius:12px;background:${allergy.band};color:${allergy.onBand};font-weight:700}
 .foods{margin-top:28px}
 .foods .title{font-size:1.25em}
 .foods .text{margin:0 12px;border-radius:12px}

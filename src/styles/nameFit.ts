@@ -1,4 +1,5 @@
 import { PixelRatio } from 'react-native';
+import { wordWidth } from '@engine';
 
 /** As drawn, whatever the system's text size. */
 const SMALLEST_NAME = 18;
@@ -12,16 +13,9 @@ export function alternativesOf(name: string): string[] {
     .filter(Boolean);
 }
 
-/** A rough width in ems, on the wide side. Marks above and below a letter take none. */
-function emsOf(text: string): number {
-  const letters = text.trim().replace(/[\u0e31\u0e34-\u0e3a\u0e47-\u0e4e\u064b-\u065f]/g, '');
-  const narrow = letters.replace(/[\u3000-\ud7af\uff00-\uffef]/g, '').length;
-  return narrow * 0.6 + (letters.length - narrow);
-}
-
 /** `size`, or less where a name would otherwise break across lines: half can be another food. */
 export function unbrokenSize(name: string, size: number, width: number): number {
-  const widest = Math.max(...alternativesOf(name).map(emsOf));
+  const widest = Math.max(...alternativesOf(name).map(part => wordWidth(part.trim(), true)));
   const smallest = SMALLEST_NAME / PixelRatio.getFontScale();
   return Math.min(size, Math.max(Math.floor(width / widest), smallest));
 }

@@ -1,4 +1,5 @@
 import { DefaultTheme } from 'react-native-paper';
+import { SEVERITY_COLORS } from '@engine';
 
 const elevations = (ground: string, raised: string) => ({
   level0: 'transparent',
@@ -8,13 +9,6 @@ const elevations = (ground: string, raised: string) => ({
   level4: raised,
   level5: raised,
 });
-
-/** A band is the same in both themes, so that staff meet one look on screen and on paper. */
-const BANDS = {
-  anaphylaxis: { band: '#9B0F16', onBand: '#FFFFFF', mark: '#9B0F16' },
-  allergy: { band: '#FFC857', onBand: '#241600', mark: '#5C3A00' },
-  intolerance: { band: '#CBD8FF', onBand: '#101C4D', mark: '#27377F' },
-};
 
 export const lightColors = {
   ...DefaultTheme.colors,
@@ -45,9 +39,9 @@ export const lightColors = {
   safe: '#14592B',
   safeContainer: '#E3F5E1',
   cautionContainer: '#FFF4D9',
-  anaphylaxis: { ...BANDS.anaphylaxis, ground: '#FFF1EF' },
-  allergy: { ...BANDS.allergy, ground: '#FFF8E8' },
-  intolerance: { ...BANDS.intolerance, ground: '#F2F5FF' },
+  anaphylaxis: { ...SEVERITY_COLORS.anaphylaxis, ground: '#FFF1EF' },
+  allergy: { ...SEVERITY_COLORS.allergy, ground: '#FFF8E8' },
+  intolerance: { ...SEVERITY_COLORS.intolerance, ground: '#F2F5FF' },
 };
 
 export const darkColors: typeof lightColors = {
@@ -79,7 +73,7 @@ export const darkColors: typeof lightColors = {
   safe: '#9FE0AB',
   safeContainer: '#14281A',
   cautionContainer: '#332808',
-  anaphylaxis: { ...BANDS.anaphylaxis, ground: '#2F1414' },
-  allergy: { ...BANDS.allergy, ground: '#29200B' },
-  intolerance: { ...BANDS.intolerance, ground: '#181E33' },
+  anaphylaxis: { ...SEVERITY_COLORS.anaphylaxis, ground: '#2F1414' },
+  allergy: { ...SEVERITY_COLORS.allergy, ground: '#29200B' },
+  intolerance: { ...SEVERITY_COLORS.intolerance, ground: '#181E33' },
 };

@@ -1,3 +1,10 @@
+import { SEVERITY_COLORS } from './severityColors';
+
+const SEVERITY_CSS = Object.entries(SEVERITY_COLORS).map(
+  ([severity, { band, onBand, mark, edge }]) =>
+    `.${severity}{--band:${band};--on-band:${onBand};--mark:${mark};--edge:${edge}}`
+);
+
 /** The colours and structure that paper and screen share. Each adds its own sizes. */
 export const CARD_CSS = `
 *{box-sizing:border-box;margin:0;padding:0}
@@ -13,15 +20,11 @@ svg{flex:none}
 .detail .name,.note .name,.marker{font-weight:400}
 .item,.band{display:flex;align-items:center}
 .band>span{min-width:0}
-.icon{color:#151D1C}
+.icon{color:var(--mark,#151D1C)}
 .severity,.foods{border-style:solid;border-color:var(--edge)}
 .severity{background:var(--paper)}
-.severity .title{background:var(--band);color:#151D1C}
-.anaphylaxis{--band:#9B0F16;--edge:#9B0F16}
-.anaphylaxis .title{color:#fff}
-.anaphylaxis .icon{color:#9B0F16}
-.allergy{--band:#FFC857;--edge:#B98400}
-.intolerance{--band:#CBD8FF;--edge:#6C84CC}
+.severity .title{background:var(--band);color:var(--on-band)}
+${SEVERITY_CSS.join('')}
 .foods{--edge:#2C7D46;border-style:dashed;background:var(--green-paper);color:var(--green-ink)}
 .foods .text,.conditional{background:var(--paper);color:var(--ink)}
 .page .conditional ul{display:inline}

@@ -40,7 +40,7 @@ function letterWidth(letter: string, isBold: boolean): number {
   return width;
 }
 
-/** No font can be measured where the PDF is made, so this errs on the wide side. */
+/** In ems. No font can be measured where a card is laid out, so this errs on the wide side. */
 export function wordWidth(word: string, isBold: boolean): number {
   let width = /[\u0620-\u06ff]/.test(word) ? ARABIC_TAIL[isBold ? 'bold' : 'plain'] : 0;
   for (const letter of word) width += letterWidth(letter, isBold);
