@@ -40,7 +40,7 @@ export default {
     'Der Server hat nicht geantwortet. Ob das Konto gelöscht wurde, ist daher unklar. Die App prüft es, sobald sie eine Verbindung hat.',
   deleteEndsLink: 'Ihr Link funktioniert nicht mehr, sobald dieses Gerät den Server erreicht.',
   deleteWaits:
-    'Du bist abgemeldet. Die Karte bleibt daher in deinem Konto und auf deinen anderen Geräten, bis du dich hier wieder anmeldest.',
+    'Du bist abgemeldet. Die Karte bleibt daher in deinem Konto und auf deinen anderen Geräten, bis du dich hier wieder anmeldest. Auch ein Link, der später auf einem anderen Gerät erstellt wurde, funktioniert bis dahin weiter.',
   leave: {
     question:
       'Sollen deine Karten auf diesem Gerät bleiben? Alle, die es benutzen, können sie sehen. Wenn du sie entfernst, bleiben sie in deinem Konto.',

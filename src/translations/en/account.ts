@@ -38,7 +38,7 @@ export default {
     'The server did not answer, so the account may or may not have been deleted. The app finds out when it has a connection.',
   deleteEndsLink: 'Its link stops working as soon as this device reaches the server.',
   deleteWaits:
-    'You are signed out, so the card stays in your account and on your other devices until you sign in here again.',
+    'You are signed out, so the card stays in your account and on your other devices until you sign in here again. A link made later on another device also keeps working until then.',
   leave: {
     question:
       'Keep your cards on this device? Anyone who uses it can see them. If you remove them, they stay in your account.',

@@ -40,7 +40,7 @@ export default {
   deleteEndsLink:
     'Su enlace dejará de funcionar en cuanto este dispositivo se conecte con el servidor.',
   deleteWaits:
-    'No has iniciado sesión, así que la tarjeta seguirá en tu cuenta y en tus otros dispositivos hasta que vuelvas a iniciarla aquí.',
+    'No has iniciado sesión, así que la tarjeta seguirá en tu cuenta y en tus otros dispositivos hasta que vuelvas a iniciarla aquí. Un enlace creado después en otro dispositivo también seguirá funcionando hasta entonces.',
   leave: {
     question:
       '¿Conservar tus tarjetas en este dispositivo? Cualquiera que lo use podrá verlas. Si las quitas, seguirán en tu cuenta.',

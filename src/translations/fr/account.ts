@@ -43,7 +43,7 @@ export default {
     'Le serveur n’a pas répondu. On ne sait donc pas si le compte a été supprimé. L’application le vérifiera dès qu’elle sera connectée.',
   deleteEndsLink: 'Son lien cessera de fonctionner dès que cet appareil aura joint le serveur.',
   deleteWaits:
-    'Votre session est fermée. La fiche reste donc dans votre compte et sur vos autres appareils jusqu’à votre prochaine connexion ici.',
+    'Votre session est fermée. La fiche reste donc dans votre compte et sur vos autres appareils jusqu’à votre prochaine connexion ici. Un lien créé plus tard sur un autre appareil fonctionne lui aussi jusque-là.',
   leave: {
     question:
       'Garder vos fiches sur cet appareil ? Toute personne qui l’utilise pourra les voir. Si vous les retirez, elles restent dans votre compte.',

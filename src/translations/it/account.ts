@@ -41,7 +41,7 @@ export default {
   deleteEndsLink:
     'Il suo link smetterà di funzionare appena questo dispositivo raggiungerà il server.',
   deleteWaits:
-    'Non hai effettuato l’accesso, quindi la scheda resta nel tuo account e sugli altri dispositivi finché non accedi di nuovo qui.',
+    'Non hai effettuato l’accesso, quindi la scheda resta nel tuo account e sugli altri dispositivi finché non accedi di nuovo qui. Fino ad allora funziona anche un link creato in seguito su un altro dispositivo.',
   leave: {
     question:
       'Tenere le tue schede su questo dispositivo? Chiunque lo usi potrà vederle. Se le rimuovi, restano nel tuo account.',

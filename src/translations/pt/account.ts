@@ -38,7 +38,7 @@ export default {
     'O servidor não respondeu, então não se sabe se a conta foi excluída. O app vai verificar quando tiver conexão.',
   deleteEndsLink: 'O link dele para de funcionar assim que este aparelho se conectar ao servidor.',
   deleteWaits:
-    'Você saiu da conta, então o cartão fica nela e nos seus outros aparelhos até você entrar aqui de novo.',
+    'Você saiu da conta, então o cartão fica nela e nos seus outros aparelhos até você entrar aqui de novo. Um link criado depois em outro aparelho também continua funcionando até lá.',
   leave: {
     question:
       'Manter seus cartões neste aparelho? Quem o usar poderá vê-los. Se você os remover, eles continuam na sua conta.',

@@ -37,7 +37,7 @@ export default {
     'Sunucu yanıt vermediği için hesabın silinip silinmediği bilinmiyor. Uygulama, internete bağlanınca bunu kontrol eder.',
   deleteEndsLink: 'Bu cihaz sunucuya ulaşır ulaşmaz kartın bağlantısı çalışmaz olur.',
   deleteWaits:
-    'Çıkış yaptığınız için kart, burada yeniden giriş yapana kadar hesabınızda ve diğer cihazlarınızda kalır.',
+    'Çıkış yaptığınız için kart, burada yeniden giriş yapana kadar hesabınızda ve diğer cihazlarınızda kalır. Daha sonra başka bir cihazda oluşturulan bir bağlantı da o zamana kadar çalışır.',
   leave: {
     question:
       'Kartlarınız bu cihazda kalsın mı? Cihazı kullanan herkes onları görebilir. Kaldırırsanız hesabınızda kalırlar.',

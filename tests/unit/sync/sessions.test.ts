@@ -3,6 +3,8 @@ import { httpAccountApi, httpSyncApi } from '@api/http';
 import { inMemoryAccountApi, inMemorySyncApi, STAND_IN } from '@api/inMemory';
 import { deleteAccount, signIn, signOut } from '@stores/account';
 import { useCardStore } from '@stores/cards';
+import { cardEdits } from '@stores/cardEdits';
+import { mergeCardsIn } from '@stores/keptCards';
 import { beginSession, currentSession, loadSession } from '@stores/session';
 import { useSettingsStore } from '@stores/settings';
 import { openStorage, storage } from '@stores/storage';
@@ -41,12 +43,14 @@ beforeEach(async () => {
   httpAccountApi.mockReturnValue(accounts);
   httpSyncApi.mockImplementation(() => api);
   sqliteFiles.clear();
-  useCardStore.setState({ cards: [] });
+  phone.keychain.clear();
+  useCardStore.setState({ cards: [], deleted: [] });
   await openStorage();
   await signIn(' Ana@Example.org ', '０００ ０００');
   card = await addCard(storage(), mia(), STAND_IN.userId);
 });
-afterEach(() => {
+afterEach(async () => {
+  await jest.advanceTimersByTimeAsync(0);
   jest.clearAllTimers();
   jest.useRealTimers();
 });
@@ -108,6 +112,7 @@ test('the server hears of a sign-out even if the keychain fails', async () => {
   });
   const told = jest.spyOn(accounts, 'signOut');
   await expect(signOut()).rejects.toThrow('Keychain');
+  await jest.runAllTimersAsync();
   expect(told).toHaveBeenCalledWith(STAND_IN.token);
 });
 
@@ -132,4 +137,38 @@ test('a slow deletion does not sign out whoever has signed in since', async () =
   await deleteAccount();
   expect(currentSession()).toEqual(BEN);
   expect(cards()).toMatchObject([{ ownerId: null }]);
+});
+
+test('a delete whose answer was lost still counts', async () => {
+  accounts.deleteAccount = () => Promise.reject(new ApiError('offline'));
+  accounts.accountExists = async () => false;
+  await deleteAccount();
+  expect([currentSession(), cards()]).toMatchObject([null, [{ ownerId: null }]]);
+});
+
+test('removing the cards keeps an unsent edit that the owner did not give up', async () => {
+  await requestSync();
+  const late = await addCard(storage(), mia({ holderName: 'Leo' }), STAND_IN.userId);
+  await signOut({ remove: { givenUp: [] } });
+  expect(cards()).toEqual([late]);
+});
+
+test("no edit touches another account's card, and it is copied only once", async () => {
+  await signOut();
+  await beginSession(BEN);
+  for (const edit of [
+    () => cardEdits.save(card, mia({ note: 'Changed' })),
+    () => cardEdits.addNeeds({ [card.id]: { allergens: [], carriesInjector: true } }),
+    () => cardEdits.keepCopy(card.id),
+    () => cardEdits.endConflict([card], card),
+    () => cardEdits.remove(card.id),
+  ]) {
+    await expect(edit()).rejects.toThrow("Another account's card");
+  }
+  expect(cards()).toEqual([card]);
+  await Promise.all([mergeCardsIn([card.id]), mergeCardsIn([card.id])]);
+  expect(cards()).toHaveLength(2);
+
+  await signOut();
+  await expect(cardEdits.remove(card.id)).rejects.toThrow("Another account's card");
 });
