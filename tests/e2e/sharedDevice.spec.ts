@@ -50,7 +50,7 @@ test.describe('two accounts on one device', { tag: '@sync' }, () => {
     await app.signIn(ana.email);
     await app.back();
     await expect(app.row('Mia')).toHaveAccessibleName(/Peanut, Rye\. .*Synced$/);
-    expect(await ana.pullAll()).toEqual(before);
+    expect(await (await app.server.signIn(ana.email)).pullAll()).toEqual(before);
   });
 
   test('signing out names what is unsent and shared, and asks again before losing an edit', async ({
