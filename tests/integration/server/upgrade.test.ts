@@ -27,6 +27,16 @@ describe.each(DATABASES)('the database of release 0.2.0, on %s', database => {
     expect((await server.call(`GET /v/${released.revokedLink}`)).status).toBe(404);
   });
 
+  test('shows its conflict copy on the link', async () => {
+    expect((await server.call(`GET /v/${released.link}`)).body).toContain('other edit');
+  });
+
+  test('keeps its link when a device sends the one that was revoked', async () => {
+    const [card] = released.cards;
+    await sessionAt(server.url, released).push({ ...card, shareToken: released.revokedLink });
+    expect((await pullAll()).at(-1)).toMatchObject({ shareToken: released.link, revokeCount: 1 });
+  });
+
   test('takes a code that was mailed before the upgrade', async () => {
     const body = { email: released.email, code: released.waitingCode };
     expect((await server.call('POST /auth/verify', { body })).body.userId).toBe(released.userId);
@@ -36,4 +46,16 @@ describe.each(DATABASES)('the database of release 0.2.0, on %s', database => {
     now = Date.now() + 180 * 24 * 3_600_000;
     expect(await pullAll()).toHaveLength(released.cards.length);
   });
+});
+
+test.each(DATABASES)('an edit that 0.2.0 dated 2099 gets its arrival’s date on %s', async kind => {
+  const storage = await newStorage(kind);
+  const [{ updatedAt, changedAt }] = released.cards;
+  for (const statement of statements) {
+    await storage.query(statement.replace(updatedAt, '2099-01-01T00:00:00.000Z'));
+  }
+  const server = await startServer({ env: storage.env, runtime: { now: () => released.now } });
+  const [card] = await sessionAt(server.url, released).pullAll();
+  await server.close().then(storage.remove);
+  expect(card.updatedAt).toBe(changedAt);
 });

@@ -94,6 +94,13 @@ describe.each(DATABASES)('conflicts on %s', database => {
     expect(await page()).not.toContain('Lupin');
   });
 
+  test("a copy's own link shows the card that it came from too", async () => {
+    await phone.addAllergen(id, 'egg');
+    await tablet.addAllergen(id, 'milk');
+    const copyLink = await tablet.newLink((await copyOn(tablet)).id);
+    expect(await page(copyLink)).toMatch(/(?=.*Egg)(?=.*Milk)/s);
+  });
+
   test('past the ceiling on copies an edit waits on its device until there is room', async () => {
     jest.replaceProperty(SYNC_LIMITS, 'liveCards', 1);
     jest.replaceProperty(SYNC_LIMITS, 'conflictCopies', 1);

@@ -4,7 +4,7 @@ import Sqlite from 'better-sqlite3';
 import { NewerDatabaseError, openDatabase } from '@database/connection';
 import { MIGRATIONS } from '@database/migrations';
 import { readSettings, readShownLanguages } from '@database/settingsRows';
-import { readCursor, readLinkRequests, wasSent } from '@database/syncRows';
+import { readCursor, readLinkRequests, readMark, wasSent } from '@database/syncRows';
 import expected from '../../data/device-v1.json';
 import { openDevice } from '../../helpers/syncDevice';
 import { sqliteFiles } from '../../mocks/sqlite';
@@ -39,6 +39,12 @@ test('a version 1 database opens whole', async () => {
   const counted = expected.cards.map(card => ({ ...card, revokeCount: Number(card.shareRevoked) }));
   expect(found).toEqual({ ...expected, cards: counted });
   expect(database.isNew).toBe(false);
+});
+
+test('its first sync starts over, in case the server was restored before the upgrade', async () => {
+  const { database } = await openDevice({ name });
+  const { ownerId } = expected.linkRequests[0];
+  expect(await database.read(sql => readMark(sql, ownerId))).toBe('unknown');
 });
 
 test('an upgraded database has the same tables as a new one', async () => {
