@@ -32,9 +32,11 @@ async function settle(table: CardTable, ownerId: string, sent: Outgoing[], resul
   await rememberDeletions(table.sql, ownerId, deletions);
 
   // A card that was edited while its push was under way stays pending.
-  const edits = new Map([...accepted, ...deletions].map(card => [card.id, card.editId]));
-  const found = await table.find([...edits.keys()]);
-  const settled = found.filter(card => card.editId === edits.get(card.id));
+  const taken = [...accepted, ...deletions];
+  const found = await table.find(taken.map(card => card.id));
+  const settled = found.filter(card =>
+    taken.some(({ id, editId }) => id === card.id && editId === card.editId)
+  );
   await table.purge(settled.filter(card => card.deletedAt).map(card => card.id));
   await table.put(
     settled.filter(card => !card.deletedAt).map(card => ({ ...card, syncState: 'synced' }))

@@ -37,6 +37,8 @@ export function userOf(device, world) {
     count('overtaken editors', Number(current?.editId !== opened.editId));
     ledger.superseded(home, opened);
     ledger.saved(home, { ...opened, ...content });
+    // An old version's own conflict copy can hold only the fields that it knows.
+    if (device.version === 'old' && current) ledger.stripped(home, current);
     await edit(opened, desk => saveCard(desk, opened, content));
   }
 
