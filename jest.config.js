@@ -9,7 +9,7 @@ const moduleNameMapper = Object.fromEntries(
 
 const NODE_TESTS = [
   ...['modules', 'server', 'scripts', 'sync', 'api', 'database'].map(name => `tests/unit/${name}/`),
-  ...['server', 'sync', 'release'].map(name => `tests/integration/${name}/`),
+  ...['server', 'sync', 'release', 'hermes'].map(name => `tests/integration/${name}/`),
 ];
 
 /** The app's tests run once for each phone platform, compiled as the phone build is. */
