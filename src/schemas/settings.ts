@@ -18,6 +18,8 @@ export type Settings = {
   wasAccountDeleted: boolean;
   /** Whose session ended last. */
   lastUserId: string | null;
+  /** The owner has closed the advice to put the web app on an iPhone's Home Screen. */
+  knowsHomeScreen: boolean;
 };
 
 /** A setting that was never stored takes its default. Only this app writes them, so none is parsed. */
@@ -31,6 +33,7 @@ export function withDefaults(stored: Partial<Settings>, deviceLanguage: Language
     wasSignedOut: false,
     wasAccountDeleted: false,
     lastUserId: null,
+    knowsHomeScreen: false,
     ...stored,
     ownerLanguage: bundled(stored.ownerLanguage),
     defaultCardLanguage: bundled(stored.defaultCardLanguage),

@@ -3,6 +3,7 @@ export { default as card } from './card';
 export { default as common } from './common';
 export { default as editor } from './editor';
 export { default as home } from './home';
+export { default as installation } from './installation';
 export { default as languages } from './languages';
 export { default as picker } from './picker';
 export { default as settings } from './settings';
