@@ -14,6 +14,8 @@ async function writeServiceWorker(directory: string) {
     // The default would leave out the SQLite engine, which lies under assets/node_modules.
     globIgnores: ['metadata.json'],
     maximumFileSizeToCacheInBytes: 8 * 1024 * 1024,
+    // The app has one page, whatever a link adds to its address. /v and the API are never cached.
+    ignoreURLParametersMatching: [/./],
     swDest: `${directory}/sw.js`,
     inlineWorkboxRuntime: true,
     sourcemap: false,

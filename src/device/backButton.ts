@@ -1,2 +1,4 @@
-/** The navigator answers a phone's Back by itself. */
-export function followDepth(_depth: number, _goBack: () => void) {}
+import type { LinkingOptions, ParamListBase } from '@react-navigation/native';
+
+/** Ties the screens to a browser's history. A phone's Back needs nothing. */
+export const historyLinking: LinkingOptions<ParamListBase> | undefined = undefined;

@@ -1,28 +1,21 @@
+import type { InitialState } from '@react-navigation/native';
 import type * as phone from './backButton';
 
-const app = { depth: 0, goBack: () => {} };
-let isTravelling = false;
-
-const historyDepth = () => (history.state as { depth?: number } | null)?.depth ?? 0;
-
-/** Brings the browser's history to one entry for each screen above Home. */
-function match() {
-  if (isTravelling) return;
-  isTravelling = historyDepth() > app.depth;
-  if (isTravelling) history.go(app.depth - historyDepth());
-  else while (historyDepth() < app.depth) history.pushState({ depth: historyDepth() + 1 }, '');
+/** The screens above the first, in the stacks nested there too. */
+function screensOf(state: InitialState | undefined): string[] {
+  if (!state) return [];
+  return [
+    ...state.routes.slice(1).map(({ name }) => name),
+    ...screensOf(state.routes.at(-1)?.state),
+  ];
 }
 
-addEventListener('popstate', () => {
-  const isBackButton = !isTravelling && historyDepth() < app.depth;
-  isTravelling = false;
-  if (isBackButton) app.goBack();
-  // A screen may refuse to be left, and must then get its entry back.
-  setTimeout(match);
-});
-
-/** Makes the browser's Back close one screen, through that screen's own guard. */
-export const followDepth: typeof phone.followDepth = (depth, goBack) => {
-  Object.assign(app, { depth, goBack });
-  match();
+/** An address such as `/?screen=Card/Show` names screens and never a card. Each opens Home. */
+export const historyLinking: typeof phone.historyLinking = {
+  prefixes: [],
+  getPathFromState: state => {
+    const screens = screensOf(state);
+    return screens.length > 0 ? `/?screen=${screens.join('/')}` : '/';
+  },
+  getStateFromPath: () => ({ routes: [{ name: 'Home' }] }),
 };

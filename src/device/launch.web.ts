@@ -1,9 +1,15 @@
 import { Asset } from 'expo-asset';
+import { InteractionManager } from 'react-native';
 import { FONTS } from '@assets/fonts';
 import type * as phone from './launch';
 import { logFailure } from './log';
 
 const LOCK_WAIT_MS = 2000;
+const FRAME_MS = 16;
+
+// With no deadline, a list waits for the browser to be idle before it draws more rows. Chromium is
+// never idle under a turning wheel, so the list would stall at its last drawn row.
+InteractionManager.setDeadline(FRAME_MS);
 
 /** Home is laid out once if these arrive while the database opens. */
 const FIRST_FACES = /^(Glyphs|Headings|Latn)/;
@@ -33,12 +39,7 @@ export const storageObstacle: typeof phone.storageObstacle = () => {
 };
 
 export const finishLaunch: typeof phone.finishLaunch = () => {
-  if (__DEV__ || !window.isSecureContext) return;
-  const keepOffline = async () => {
-    await navigator.serviceWorker.register('/sw.js');
-    await navigator.storage.persist();
-  };
-  keepOffline().catch(error => logFailure('startup', error));
+  document.getElementById('splash')?.remove();
 };
 
 /** SQLite's worker cannot start again after a failure, so only a new page can retry. */

@@ -1,7 +1,7 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { CrashGuard } from '@components/organisms/app/CrashGuard';
-import { useBackButton } from '@hooks/app/useBackButton';
+import { historyLinking } from '@device/backButton';
 import { useVoiceRefresh } from '@hooks/voice/useVoices';
 import { CanEatScreen } from '@screens/CanEatScreen';
 import { CardScreen } from '@screens/CardScreen';
@@ -36,11 +36,10 @@ export function RootNavigator() {
   const t = useText();
   const { colors, dark, direction } = useAppTheme();
   const screenOptions = useStackOptions();
-  const backButton = useBackButton();
   useVoiceRefresh();
   return (
     <NavigationContainer
-      {...backButton}
+      linking={historyLinking}
       direction={direction}
       documentTitle={{ formatter: () => t('common.appName') }}
       theme={{

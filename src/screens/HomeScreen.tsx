@@ -10,6 +10,7 @@ import { CardList } from '@components/organisms/home/CardList';
 import { SignedOutNotice } from '@components/organisms/account/SignedOutNotice';
 import { SyncAction } from '@components/organisms/account/SyncAction';
 import { WaitingNotice } from '@components/organisms/account/WaitingNotice';
+import { InstallationNotices } from '@components/organisms/installation/InstallationNotices';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { SYNC_RESULT_TEXTS, useSyncResult } from '@hooks/account/useSyncStates';
 import { useAllCards, useOwnCards } from '@hooks/cards/useCards';
@@ -58,6 +59,7 @@ export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
   const header = (
     <View style={[layout.column, layout.page]}>
       {notices}
+      <InstallationNotices hasCards />
       {ticked ? (
         <Hint variant='bodyLarge'>{t('home.familyHint')}</Hint>
       ) : (
@@ -110,6 +112,7 @@ export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
           iconKeys={['peanut', 'wheat', 'shrimp']}
           mark={colors.allergy.mark}
         >
+          <InstallationNotices hasCards={false} />
           <ActionButton glyph='plus' label={t('home.create')} onPress={create} />
           {notices}
         </EmptyState>

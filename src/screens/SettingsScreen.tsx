@@ -8,6 +8,7 @@ import { OptionGroup } from '@components/molecules/OptionGroup';
 import { Toast } from '@components/molecules/Toast';
 import { VoiceRateControl } from '@components/molecules/VoiceRateControl';
 import { AccountSection } from '@components/organisms/account/AccountSection';
+import { InstallationSection } from '@components/organisms/installation/InstallationSection';
 import { LanguageControl } from '@components/organisms/language/LanguageControl';
 import { VoiceNotice } from '@components/organisms/voice/VoiceNotice';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
@@ -81,6 +82,7 @@ export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
             onMerge={() => navigation.navigate('Merge')}
           />
         </Group>
+        <InstallationSection />
         <Group title={t('settings.bundled')}>
           <View role='list' style={layout.wrap}>
             {languages.map(lang => (

@@ -4,6 +4,7 @@ import { deviceLanguage } from '@device/locale';
 import { logFailure } from '@device/log';
 import { useCardStore } from './cards';
 import { loadCopied } from './keptCards';
+import { watchInstallation } from './installation';
 import { loadSession } from './session';
 import { applyOwnerLanguage, loadSettings } from './settings';
 import { openStorage } from './storage';
@@ -38,5 +39,7 @@ export async function startUp(): Promise<StartupFault | null> {
   // Without its fonts the app still works, in the system's.
   const [fault] = await Promise.all([loadData(), loadFonts().catch(note)]);
   if (fault) await applyOwnerLanguage(deviceLanguage()).catch(note);
+  // Only now, so that storing every file does not slow the first screen.
+  watchInstallation();
   return fault;
 }

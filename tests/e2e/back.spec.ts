@@ -2,8 +2,8 @@ import { expect, test } from './support/fixtures';
 
 test.describe("the browser's Back", { tag: '@core' }, () => {
   const pressBack = page => page.evaluate(() => history.back());
-  const expectDepth = (page, depth) =>
-    expect.poll(() => page.evaluate(() => history.state?.depth ?? 0)).toBe(depth);
+  const expectAddress = (app, screens) =>
+    expect(app.page).toHaveURL(`${app.server.url}/${screens ? `?screen=${screens}` : ''}`);
 
   test.beforeEach(({ app }) => app.open());
 
@@ -15,23 +15,39 @@ test.describe("the browser's Back", { tag: '@core' }, () => {
     await expect(app.button('Remove Egg')).toBeVisible();
     await pressBack(page);
     await app.confirm('Keep editing');
-    await expectDepth(page, 1);
+    await expectAddress(app, 'Editor');
     await pressBack(page);
     await app.confirm('Discard');
     await expect(app.seen('No cards yet')).toBeVisible();
-    await expectDepth(page, 0);
+    await expectAddress(app);
   });
 
   test('cannot leave show mode unasked, and keeps in step with the app', async ({ app, page }) => {
     await app.createCard();
     await app.tap('Show');
-    await expectDepth(page, 2);
+    await expectAddress(app, 'Card/Show');
     await pressBack(page);
     await app.confirm('Stay');
+    await expectAddress(app, 'Card/Show');
+    await page.evaluate(() => history.go(-2));
+    await app.confirm('Stay');
+    await expectAddress(app, 'Card/Show');
     await app.leaveShow();
-    await expectDepth(page, 1);
-    await page.reload();
+    await expectAddress(app, 'Card');
+    await pressBack(page);
     await expect(app.row('Mia')).toBeVisible();
-    await expectDepth(page, 0);
+    await expectAddress(app);
+  });
+
+  test('works after a reload with no network, which opens Home', async ({ app, page }) => {
+    await app.createCard();
+    await app.restartOffline();
+    await app.row('Mia').click();
+    await expectAddress(app, 'Card');
+    await pressBack(page);
+    await expect(app.row('Mia')).toBeVisible();
+    await pressBack(page);
+    await app.row('Mia').click();
+    await expect(app.sheet).toBeVisible();
   });
 });

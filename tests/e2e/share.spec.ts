@@ -157,27 +157,30 @@ test.describe('QR codes and PDFs', { tag: '@share' }, () => {
   test('10: a wallet PDF in two languages is two pages of 85 by 54 mm', async ({
     app,
     page,
-    otherDevice,
   }, info) => {
     await page.addInitScript(() => {
-      window.print = () => (top.printed = document.documentElement.outerHTML);
+      window.print = () => (window.printedTitle = document.title);
     });
     await app.open();
     await app.createCard();
     await app.tap('PDF');
     await app.role('checkbox', 'Japanese').click();
     await app.tap('Create PDF');
-    const html = await (await page.waitForFunction(() => window.printed)).jsonValue();
+    // The app's own page is what prints, because Chrome on iOS does not print a frame.
+    await expect.poll(() => page.evaluate(() => window.printedTitle)).toContain('Mia');
 
     const path = info.outputPath('wallet.pdf');
-    await otherDevice.page.setContent(`<!doctype html>${html}`);
-    await otherDevice.page.pdf({ path, preferCSSPageSize: true });
+    await page.pdf({ path, preferCSSPageSize: true });
     const facts = execFileSync('pdfinfo', [path], { encoding: 'utf8' });
     const [, width, height] = facts.match(/Page size:\s+([\d.]+) x ([\d.]+)/);
     expect(facts).toMatch(/Pages:\s+2\n/);
     expect([width, height].map(points => Math.round((points * 25.4) / 72))).toEqual([85, 54]);
-    expect(execFileSync('pdftotext', [path, '-'], { encoding: 'utf8' })).toMatch(
-      /Rye[^]*\f[^]*ライ/
-    );
+    const printed = execFileSync('pdftotext', [path, '-'], { encoding: 'utf8' });
+    expect(printed).toMatch(/Rye[^]*\f[^]*ライ/);
+    expect(printed).not.toContain('Create PDF');
+
+    await app.back();
+    await expect(page).toHaveTitle('Allergy Cards');
+    await expect(page.locator('article.page')).toHaveCount(0);
   });
 });

@@ -1,5 +1,5 @@
 // Runs on both VMs. It prints every export's value, or what it returns, in every language.
-/* global INPUT, print */
+/* global INPUT */
 import { engine, samplesIn } from './samples';
 
 function plainForm(_key, value) {

@@ -50,7 +50,10 @@ export function CardList({ cards, checkedIds, onPress, header }: CardListProps) 
         </View>
       )}
       initialNumToRender={5}
-      windowSize={3}
+      // Rows are added as the list nears its end, and then stay. A list that drops rows loses its
+      // place in a browser, which reports every height as 0 while another screen covers Home.
+      disableVirtualization
+      onEndReachedThreshold={1}
       ListHeaderComponent={header}
       contentContainerStyle={styles.list}
     />
