@@ -73,6 +73,7 @@ export function samplesIn(lang: Language) {
   const codes = ['peanut', 'sesame', 'shellfish', 'tree_nut', 'bread'];
   const offlineCodes = card.flatMap(each => index.encodeOfflineCode(each).text ?? []);
   const names = codes.map(code => index.nameOf(code, lang));
+  const arrival = { at: Date.parse(NOW), wasIssued: () => true };
   const formats = [...index.PRINT_FORMATS];
 
   return {
@@ -104,7 +105,8 @@ export function samplesIn(lang: Language) {
       ownerLang: 'en',
       withCanEat: true,
     })),
-    state: [undefined, ...card].map(stored => ({ stored, seen: false, liveCards: 1 })),
+    state: [undefined, ...card].map(stored => ({ stored, seen: false, liveCards: 1, arrival })),
+    arrival: [arrival],
     context: [context],
     newId: [context.newId],
     iconShapes: [(key: string) => `<g id="${key}"/>`],
