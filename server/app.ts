@@ -32,7 +32,7 @@ export async function buildApp({ services, webDir, trustedProxies, log }: AppOpt
   app.setErrorHandler(errorHandler);
   app.setNotFoundHandler(notFoundHandler);
   await app.register(apiRoutes, { services });
-  await app.register(viewerRoutes, { findShared: services.cards.findShared, log });
+  await app.register(viewerRoutes, { cards: services.cards, log });
   await app.register(webAppRoutes, { webDir });
   return app;
 }

@@ -8,7 +8,7 @@ export {
   verifyAnswerSchema,
   verifySchema,
 } from './protocol/accounts';
-export { readPulledCard, shareTokenSchema } from './protocol/cards';
+export { readPulledCard } from './protocol/cards';
 export { ERROR_STATUS, errorBodySchema } from './protocol/errors';
 export { accountAnswerSchema, accountParamsSchema, endLinkSchema } from './protocol/keptCards';
 export { checkPushed, decidePush } from './protocol/pushRules';

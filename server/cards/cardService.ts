@@ -13,7 +13,7 @@ import {
   type ShareAnswer,
   type SharedRecord,
 } from '@engine';
-import { checkPushed, decidePush, shareTokenSchema } from '@engine/schemas';
+import { checkPushed, decidePush } from '@engine/schemas';
 import type { LockedCards } from '../database/lockedCards';
 import type { Database } from '../database/database';
 import type { Marks } from '../database/marks';
@@ -103,8 +103,10 @@ export function createCardService({ cards }: Database, runtime: Runtime) {
 
     /** The card behind a link, or null if the link is revoked, deleted or unknown. */
     async findShared(token: string) {
-      const found = shareTokenSchema.safeParse(token).success && (await cards.findShared(token));
-      return found ? { stamp: found.stamp, read: () => publicCard(found.read()) } : null;
+      const [card, ...copies] = await cards.versionsAtLink(token);
+      return card ? publicCard([card, ...copies]) : null;
     },
+
+    stampOfLink: cards.stampOfLink,
   };
 }

@@ -4,7 +4,7 @@ import { cardStore } from './cardStore';
 import { codeStore } from './codeStore';
 import { limitStore } from './limitStore';
 import { openPostgres } from './postgres';
-import { sharedCardFinder } from './sharedCards';
+import { sharedCardStore } from './sharedCards';
 import { openSqlite } from './sqlite';
 
 type Place = { postgresUrl: string } | { sqliteFile: string; postgresUrl?: undefined };
@@ -28,7 +28,7 @@ export async function openDatabase(place: Place) {
     accounts: accountStore(db),
     codes: codeStore(db),
     limits: limitStore(db),
-    cards: { ...cardStore(db), findShared: sharedCardFinder(publicDb) },
+    cards: { ...cardStore(db), ...sharedCardStore(publicDb) },
     ping: async () => void (await sql`select 1`.execute(publicDb)),
     eraseDeleted,
     close,

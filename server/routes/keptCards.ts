@@ -22,7 +22,7 @@ export const keptCardRoutes: FastifyPluginCallbackZod<{ services: Services }> = 
   // The answer is the same whether or not anything matched.
   app.post('/links/end', { schema: { body: endLinkSchema } }, async ({ body }, reply) => {
     const shared = await cards.findShared(body.shareToken);
-    if (shared?.read().id === body.cardId) {
+    if (shared?.id === body.cardId) {
       await cards.revoke(body.ownerId, body.cardId, body.shareToken).catch((error: unknown) => {
         if (!(error instanceof Refusal)) throw error;
       });

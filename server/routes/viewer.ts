@@ -1,18 +1,16 @@
 import formbody from '@fastify/formbody';
 import type { FastifyError, FastifyInstance } from 'fastify';
-import { matchLanguage, memoise, type CardContent, type Language } from '@engine';
+import { LRUCache } from 'lru-cache';
+import { matchLanguage, memoise, type Language } from '@engine';
 import { decodeOfflineCode } from '@engine/schemas';
 import { errorKind, type Runtime } from '../runtime';
+import type { Services } from '../services';
 import { gzipped } from '../viewer/gzip';
-import { pageCache } from '../viewer/pageCache';
 import { failurePage, gonePage, pastedPage, pasteForm, sharedPage } from '../viewer/pages';
 import { field, readerLanguage } from '../viewer/preferences';
 import { sendPage } from '../viewer/sendPage';
 
-/** `read` is called only when the page for this stamp is not at hand. */
-type SharedCard = { stamp: string; read(): CardContent & { updatedAt: string } };
-
-type Options = { findShared: (token: string) => Promise<SharedCard | null>; log: Runtime['log'] };
+type Options = { cards: Services['cards']; log: Runtime['log'] };
 
 const CACHE_BYTES = 8 * 1024 * 1024;
 const FORM_BYTES = 16 * 1024;
@@ -21,8 +19,27 @@ const goneIn = memoise((lang: Language) => gzipped(gonePage(lang)));
 const formIn = memoise((lang: Language) => gzipped(pasteForm(lang)));
 
 /** The public pages: a shared card by its link, and a guest's card by its pasted code. */
-export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Options) {
-  const cache = pageCache(CACHE_BYTES);
+export async function viewerRoutes(app: FastifyInstance, { cards, log }: Options) {
+  const pages = new LRUCache<string, Buffer>({
+    maxSize: CACHE_BYTES,
+    sizeCalculation: page => page.length,
+  });
+
+  /** The database is asked every time, so a revoke or an edit shows at once on every instance. */
+  async function pageAt(token: string, lang: Language | undefined) {
+    const stamp = await cards.stampOfLink(token);
+    if (stamp === undefined) return null;
+    const key = `${token} ${stamp} ${lang}`;
+    const kept = pages.get(key);
+    if (kept) return kept;
+
+    const card = await cards.findShared(token);
+    if (!card) return null;
+    const page = gzipped(sharedPage(card, lang ?? matchLanguage(card.primaryLanguage)));
+    pages.set(key, page);
+    return page;
+  }
+
   await app.register(formbody, { bodyLimit: FORM_BYTES });
 
   app.setErrorHandler((error: FastifyError, request, reply) => {
@@ -34,18 +51,10 @@ export async function viewerRoutes(app: FastifyInstance, { findShared, log }: Op
     sendPage(reply, status, gzipped(isBadCode ? pasteForm(lang, problem) : failurePage(lang)));
   });
 
-  // The database is asked every time, so that a revoke or an edit shows at once on every instance.
   app.get('/v/*', async (request, reply) => {
-    const token = field(request.params, '*');
     const lang = readerLanguage(request);
-    const shared = await findShared(token);
-    const page = shared
-      ? cache.get(`${token} ${shared.stamp} ${lang}`, () => {
-          const card = shared.read();
-          return sharedPage(card, lang ?? matchLanguage(card.primaryLanguage));
-        })
-      : goneIn(lang ?? 'en');
-    sendPage(reply, shared ? 200 : 404, page);
+    const page = await pageAt(field(request.params, '*'), lang);
+    sendPage(reply, page ? 200 : 404, page ?? goneIn(lang ?? 'en'));
     return reply;
   });
 

@@ -11,7 +11,7 @@ export default {
   emailHint: 'Wir senden dir einen Einmalcode. Es gibt kein Passwort.',
   sendCode: 'Code senden',
   code: 'Code',
-  codeByMail: 'Gib den 6-stelligen Code ein. Gesendet an: {{email}}',
+  codeByMail: 'Gib den Code ein. Gesendet an: {{email}}',
   codeInConsole: 'Dieser Server sendet keine E-Mails. Seine Konsole zeigt den Code für: {{email}}',
   newCode: 'Neuen Code senden',
   otherEmail: 'Andere E-Mail-Adresse verwenden',
@@ -77,7 +77,7 @@ export default {
   failures: {
     offline: 'Verbindung erforderlich',
     invalidEmail: 'Gib eine E-Mail-Adresse ein, zum Beispiel name@example.com',
-    invalidCode: 'Gib die 6 Ziffern des Codes ein.',
+    invalidCode: 'Gib alle Ziffern des Codes ein.',
     wrongCode: 'Der Code ist falsch. Prüfe ihn und versuche es erneut.',
     expiredCode: 'Der Code ist abgelaufen. Fordere einen neuen an.',
     tooManyRequests: 'Zu viele Versuche. Warte eine Weile und versuche es dann erneut.',

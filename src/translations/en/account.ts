@@ -10,7 +10,7 @@ export default {
   emailHint: 'We send a one-time code. There is no password.',
   sendCode: 'Send code',
   code: 'Code',
-  codeByMail: 'Enter the 6-digit code sent to {{email}}',
+  codeByMail: 'Enter the code sent to {{email}}',
   codeInConsole: 'This server sends no mail. Its console shows the code for {{email}}',
   newCode: 'Send a new code',
   otherEmail: 'Use another email',
@@ -75,7 +75,7 @@ export default {
   failures: {
     offline: 'Needs connection',
     invalidEmail: 'Enter an email address, such as name@example.com',
-    invalidCode: 'Enter the 6 digits of the code.',
+    invalidCode: 'Enter all the digits of the code.',
     wrongCode: 'That code is wrong. Check it and try again.',
     expiredCode: 'That code has expired. Ask for a new one.',
     tooManyRequests: 'Too many tries. Wait a while, then try again.',

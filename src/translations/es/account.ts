@@ -12,7 +12,7 @@ export default {
   emailHint: 'Te enviamos un código de un solo uso. No hay contraseña.',
   sendCode: 'Enviar código',
   code: 'Código',
-  codeByMail: 'Introduce el código de 6 dígitos enviado a: {{email}}',
+  codeByMail: 'Introduce el código enviado a: {{email}}',
   codeInConsole: 'Este servidor no envía correos. Su consola muestra el código para: {{email}}',
   newCode: 'Enviar otro código',
   otherEmail: 'Usar otro correo',
@@ -77,7 +77,7 @@ export default {
   failures: {
     offline: 'Requiere conexión',
     invalidEmail: 'Introduce una dirección de correo, como name@example.com',
-    invalidCode: 'Introduce los 6 dígitos del código.',
+    invalidCode: 'Introduce todos los dígitos del código.',
     wrongCode: 'El código no es correcto. Revísalo e inténtalo de nuevo.',
     expiredCode: 'El código ha caducado. Pide uno nuevo.',
     tooManyRequests: 'Demasiados intentos. Espera un rato e inténtalo de nuevo.',

@@ -12,7 +12,7 @@ export default {
   emailHint: 'Nous envoyons un code à usage unique. Il n’y a pas de mot de passe.',
   sendCode: 'Envoyer le code',
   code: 'Code',
-  codeByMail: 'Saisissez le code à 6 chiffres envoyé à\u00a0: {{email}}',
+  codeByMail: 'Saisissez le code envoyé à\u00a0: {{email}}',
   codeInConsole:
     'Ce serveur n’envoie pas d’e-mails. Sa console affiche le code pour\u00a0: {{email}}',
   newCode: 'Envoyer un nouveau code',
@@ -81,7 +81,7 @@ export default {
   failures: {
     offline: 'Connexion Internet requise',
     invalidEmail: 'Saisissez une adresse e-mail, par exemple name@example.com',
-    invalidCode: 'Saisissez les 6 chiffres du code.',
+    invalidCode: 'Saisissez tous les chiffres du code.',
     wrongCode: 'Ce code est incorrect. Vérifiez-le et réessayez.',
     expiredCode: 'Ce code a expiré. Demandez-en un nouveau.',
     tooManyRequests: 'Trop de tentatives. Patientez un moment, puis réessayez.',

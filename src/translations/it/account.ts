@@ -12,7 +12,7 @@ export default {
   emailHint: 'Ti inviamo un codice monouso. Non serve una password.',
   sendCode: 'Invia codice',
   code: 'Codice',
-  codeByMail: 'Inserisci il codice di 6 cifre inviato a: {{email}}',
+  codeByMail: 'Inserisci il codice inviato a: {{email}}',
   codeInConsole: 'Questo server non invia email. La sua console mostra il codice per: {{email}}',
   newCode: 'Invia un nuovo codice',
   otherEmail: 'Usa un altro indirizzo',
@@ -78,7 +78,7 @@ export default {
   failures: {
     offline: 'Serve una connessione',
     invalidEmail: 'Inserisci un indirizzo email, come name@example.com',
-    invalidCode: 'Inserisci le 6 cifre del codice.',
+    invalidCode: 'Inserisci tutte le cifre del codice.',
     wrongCode: 'Il codice è errato. Controllalo e riprova.',
     expiredCode: 'Il codice è scaduto. Richiedine uno nuovo.',
     tooManyRequests: 'Troppi tentativi. Attendi un po’ e riprova.',

@@ -11,7 +11,7 @@ export default {
   emailHint: '1回限りのコードをお送りします。パスワードは不要です。',
   sendCode: 'コードを送信',
   code: 'コード',
-  codeByMail: '次のアドレスに送信した6桁のコードを入力してください：{{email}}',
+  codeByMail: '次のアドレスに送信したコードを入力してください：{{email}}',
   codeInConsole:
     'このサーバーはメールを送信しません。次のアドレスのコードは、サーバーのコンソールに表示されます：{{email}}',
   newCode: '新しいコードを送信',
@@ -77,7 +77,7 @@ export default {
   failures: {
     offline: 'インターネット接続が必要です',
     invalidEmail: 'メールアドレスを入力してください。例：name@example.com',
-    invalidCode: '6桁のコードを入力してください。',
+    invalidCode: 'コードの数字をすべて入力してください。',
     wrongCode: 'コードが正しくありません。確認して、もう一度お試しください。',
     expiredCode: 'コードの有効期限が切れました。新しいコードを取得してください。',
     tooManyRequests: '試行回数が多すぎます。しばらく待ってから、もう一度お試しください。',

@@ -11,7 +11,7 @@ export default {
   emailHint: '일회용 코드를 보내 드립니다. 비밀번호는 필요 없습니다.',
   sendCode: '코드 보내기',
   code: '코드',
-  codeByMail: '다음 주소로 보낸 6자리 코드를 입력하세요: {{email}}',
+  codeByMail: '다음 주소로 보낸 코드를 입력하세요: {{email}}',
   codeInConsole:
     '이 서버는 메일을 보내지 않습니다. 다음 주소의 코드는 서버 콘솔에 표시됩니다: {{email}}',
   newCode: '새 코드 보내기',
@@ -74,7 +74,7 @@ export default {
   failures: {
     offline: '인터넷 연결이 필요합니다',
     invalidEmail: '이메일 주소를 입력하세요. 예: name@example.com',
-    invalidCode: '코드 6자리를 입력하세요.',
+    invalidCode: '코드의 숫자를 모두 입력하세요.',
     wrongCode: '코드가 올바르지 않습니다. 확인 후 다시 시도하세요.',
     expiredCode: '코드가 만료되었습니다. 새 코드를 요청하세요.',
     tooManyRequests: '시도 횟수가 너무 많습니다. 잠시 후 다시 시도하세요.',

@@ -11,7 +11,7 @@ export default {
   emailHint: 'Enviamos um código de uso único. Não há senha.',
   sendCode: 'Enviar código',
   code: 'Código',
-  codeByMail: 'Digite o código de 6 dígitos enviado para: {{email}}',
+  codeByMail: 'Digite o código enviado para: {{email}}',
   codeInConsole: 'Este servidor não envia e-mails. O console dele mostra o código para: {{email}}',
   newCode: 'Enviar novo código',
   otherEmail: 'Usar outro e-mail',
@@ -75,7 +75,7 @@ export default {
   failures: {
     offline: 'Requer conexão',
     invalidEmail: 'Digite um endereço de e-mail, como name@example.com',
-    invalidCode: 'Digite os 6 dígitos do código.',
+    invalidCode: 'Digite todos os dígitos do código.',
     wrongCode: 'O código está incorreto. Confira e tente novamente.',
     expiredCode: 'O código expirou. Peça um novo.',
     tooManyRequests: 'Muitas tentativas. Espere um pouco e tente novamente.',

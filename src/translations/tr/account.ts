@@ -10,7 +10,7 @@ export default {
   emailHint: 'Tek kullanımlık bir kod göndeririz. Şifre gerekmez.',
   sendCode: 'Kod gönder',
   code: 'Kod',
-  codeByMail: 'Şu adrese gönderilen 6 haneli kodu girin: {{email}}',
+  codeByMail: 'Şu adrese gönderilen kodu girin: {{email}}',
   codeInConsole:
     'Bu sunucu e-posta göndermez. Şu adresin kodu sunucu konsolunda görünür: {{email}}',
   newCode: 'Yeni kod gönder',
@@ -73,7 +73,7 @@ export default {
   failures: {
     offline: 'İnternet bağlantısı gerekli',
     invalidEmail: 'Bir e-posta adresi girin, örneğin name@example.com',
-    invalidCode: 'Kodun 6 hanesini girin.',
+    invalidCode: 'Kodun tüm hanelerini girin.',
     wrongCode: 'Kod yanlış. Kontrol edip tekrar deneyin.',
     expiredCode: 'Kodun süresi doldu. Yeni bir kod isteyin.',
     tooManyRequests: 'Çok fazla deneme yapıldı. Biraz bekleyip tekrar deneyin.',

@@ -10,7 +10,7 @@ export default {
   emailHint: '我们会发送一次性验证码，无需密码。',
   sendCode: '发送验证码',
   code: '验证码',
-  codeByMail: '请输入发送到以下邮箱的 6 位验证码：{{email}}',
+  codeByMail: '请输入发送到以下邮箱的验证码：{{email}}',
   codeInConsole: '此服务器不发送邮件。以下邮箱的验证码显示在服务器控制台中：{{email}}',
   newCode: '重新发送验证码',
   otherEmail: '使用其他邮箱',
@@ -65,7 +65,7 @@ export default {
   failures: {
     offline: '需要网络连接',
     invalidEmail: '请输入邮箱地址，例如 name@example.com',
-    invalidCode: '请输入 6 位数字验证码。',
+    invalidCode: '请输入完整的数字验证码。',
     wrongCode: '验证码不正确。请检查后重试。',
     expiredCode: '验证码已过期。请重新获取。',
     tooManyRequests: '尝试次数过多。请稍后再试。',

@@ -61,6 +61,11 @@ describe.each(DATABASES)('server processes on %s', database => {
     expect(followed.get(card.id)).toBe('edit 39');
     const [one, two] = await Promise.all(devices.map(device => device.share(card.id)));
     expect(one).toBe(two);
+
+    const views = () => Promise.all(calls.map(async call => (await call(`GET /v/${one}`)).status));
+    expect(await views()).toEqual([200, 200]);
+    await devices[0].revoke(card.id);
+    expect(await views()).toEqual([404, 404]);
   });
 
   test('a kill in the middle of writes loses no acknowledged push, and tears none', async () => {

@@ -21,11 +21,10 @@ afterEach(() => database.close());
 
 test('a link finds the latest synced edit', async () => {
   const edit = edited(card, { note: 'newer' });
-  const { stamp } = await cards.findShared(link);
+  const stamp = await cards.stampOfLink(link);
   await cards.push(userId, [edit]);
-  const found = await cards.findShared(link);
-  expect(found.stamp).not.toBe(stamp);
-  expect(found.read()).toMatchObject({ note: 'newer', updatedAt: edit.updatedAt });
+  expect(await cards.stampOfLink(link)).not.toBe(stamp);
+  expect(await cards.findShared(link)).toMatchObject({ note: 'newer', updatedAt: edit.updatedAt });
 });
 
 test.each([
@@ -34,6 +33,7 @@ test.each([
   ['the end of the account', () => accounts.deleteAccount(userId)],
 ])('a link finds nothing after %s', async (_, end) => {
   await end();
+  expect(await cards.stampOfLink(link)).toBeUndefined();
   expect(await cards.findShared(link)).toBeNull();
 });
 
