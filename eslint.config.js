@@ -139,7 +139,7 @@ module.exports = defineConfig([
         {
           patterns: [
             {
-              regex: '^(?!\\.|(zod|js-base64)(/|$))',
+              regex: '^(?!\\.|(zod|js-base64|countries-and-timezones)(/|$))',
               message: 'A module is pure TypeScript: no React, Expo or Node.',
             },
           ],

@@ -1,4 +1,5 @@
-// Builds what is stale: always the icons and fonts, then each target named (web, phones, server).
+// Builds what is stale: the icons, names and fonts, then each target named (web, phones, server).
+import { buildCldrNames } from './assets/cldrNames';
 import { buildFonts } from './assets/fonts';
 import { buildIcons } from './assets/icons';
 import { checkLibrary } from './assets/library';
@@ -15,6 +16,7 @@ const TARGETS: Record<string, () => Promise<void>> = {
 async function main(names: string[]) {
   checkLibrary();
   await buildIcons();
+  await buildCldrNames();
   await buildFonts();
   for (const name of names) {
     const build = TARGETS[name];

@@ -75,6 +75,8 @@ export {
   encodeOfflineCode,
 } from './qr';
 export type { DecodeFailure, DecodedCard, OfflineCode } from './qr';
+export { cardLanguagesOf, countries, countriesByCode, type Country } from './places/countries';
+export { countriesOfZone, countryOfZone } from './places/zones';
 export { entriesMentioned } from './search/mentions';
 export { searchAllergens, searchFoods, searchWarmUp } from './search/search';
 export { entriesNamed } from './search/vocabulary';

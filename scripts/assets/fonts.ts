@@ -40,7 +40,9 @@ const googleFont = ([pack, prefix]: [string, string], weight: string) =>
 /** All that the app can draw in a language. Synonyms and spoken forms are never drawn. */
 function textOf(lang: Language): string {
   const { endonym, separator, templates, names } = localeOf(lang);
-  const screens = filesUnder('src/translations').filter(file => file.split(/[\\/]/).includes(lang));
+  const screens = filesUnder('src/translations').filter(file =>
+    file.split(/[\\/.]/).includes(lang)
+  );
   return [
     endonym,
     separator,
