@@ -20,12 +20,14 @@ const SPECIES_ENDING = /[a-z\u3400-\u9fff\uac00-\ud7af]$/;
  * The thing before its description, and a word with several meanings last. A group's word is left
  * out beside its member's: "carne de frango" is chicken.
  */
-function byWeight(parts: string[][], lang: Language): string[] {
+function byWeight(parts: string[][], lang: Language): string[][] {
   const groups = parts.flat().flatMap(code => lineage(code).slice(1));
   const precise = parts.filter(codes => !codes.some(code => groups.includes(code)));
   const ordered = THING_FIRST.includes(lang) ? precise : precise.reverse();
   const isVague = (codes: string[]) => new Set(codes).size > 1;
-  return [...ordered.filter(codes => !isVague(codes)), ...ordered.filter(isVague)].flat();
+  return [...ordered.filter(codes => !isVague(codes)), ...ordered.filter(isVague)].filter(
+    codes => codes.length > 0
+  );
 }
 
 /** The entries of the longest wording that a compound begins or ends with. */
@@ -45,7 +47,7 @@ export function entriesAtEdges(words: string[], lang: Language): string[] {
   return byWeight(
     words.flatMap(word => [atEdge(word, lang, 'start'), atEdge(word, lang, 'end')]),
     lang
-  );
+  ).flat();
 }
 
 /** A species is named after its kind, so there the end is no chance: "Buckellachs", "大西洋鳕鱼". */
@@ -56,8 +58,8 @@ function seafoodEnding(word: string, lang: Language): string[] {
   );
 }
 
-/** Entries that the words of a phrase name. The longest run of words is read first. */
-export function entriesAmong(words: string[], lang: Language): string[] {
+/** The entries that each part of a phrase names. The longest run of words is read first. */
+export function partsOf(words: string[], lang: Language): string[][] {
   const parts: string[][] = [];
   let rest = words.map(word => word.replace(FILLERS, ''));
   while (rest[0] !== undefined) {

@@ -1,6 +1,6 @@
-import type { Language } from '../library/languages';
+import { localeOf, type Language } from '../library/languages';
 import { LIMITS } from '../model/card';
-import { fold } from '../model/text';
+import { fold, nameKey } from '../model/text';
 import { codesAt, codesNamedBy, languagesWriting } from './vocabulary';
 import { UNSPACED } from './words';
 
@@ -29,6 +29,15 @@ export function queryOf(typed: string, owner: Language): Query {
   const isInitial = text.length === 1 && !UNSPACED.test(text);
   const others = isInitial ? [] : written.filter(lang => !own.includes(lang));
   return { words: text.split(' '), own, english: others.filter(lang => lang === 'en'), others };
+}
+
+/** Entries that a query names in the owner's language. "Milk chocolate" is chocolate before milk. */
+export function namedAtHome({ words, own }: Query): string[] {
+  const key = words.join('');
+  const isDishOf = (code: string) =>
+    own.some(lang => localeOf(lang).searchWords()[code]?.dishes?.map(nameKey).includes(key));
+  const codes = codesNamedBy(words, own);
+  return [...codes.filter(code => !isDishOf(code)), ...codes.filter(isDishOf)];
 }
 
 /**

@@ -7,8 +7,8 @@ import {
 } from '../library/catalogue';
 import { languages, localeOf, matchLanguage, type Language } from '../library/languages';
 import { ingredientsOf } from '../library/relations';
-import { entriesAmong, entriesAtEdges } from './parts';
-import { namedAbroad, queryOf, type Query } from './query';
+import { entriesAtEdges, partsOf } from './parts';
+import { namedAbroad, namedAtHome, queryOf, type Query } from './query';
 import { entriesBegun, entriesEnded, entriesNearlyNamed, spellingsOf } from './spellings';
 import { codesNamedBy, INDEXES } from './vocabulary';
 
@@ -25,17 +25,17 @@ type List = {
 
 type Codes = { matches: string[]; guesses: string[] };
 
-function across(
+function across<T>(
   langs: Language[],
   words: string[],
-  find: (words: string[], lang: Language) => string[]
+  find: (words: string[], lang: Language) => T[]
 ) {
   return langs.flatMap(lang => find(words, lang));
 }
 
 /** For a query that is a whole name or the start of one. The owner's language outranks the others. */
 function asName(query: Query, { listed, resolved }: List): Codes | null {
-  const named = codesNamedBy(query.words, query.own);
+  const named = namedAtHome(query);
   const begun = listed(
     query.own.flatMap(lang =>
       entriesBegun(query.words, lang, named.length > 0 ? 'names' : 'likely')
@@ -46,26 +46,25 @@ function asName(query: Query, { listed, resolved }: List): Codes | null {
     return abroad.length > 0 ? { matches: resolved(abroad), guesses: [] } : null;
   // A whole word that this list has nothing for is seldom the start of another.
   if (named.length > 0 && resolved(named).length === 0) return { matches: [], guesses: begun };
-  return { matches: [...resolved(named), ...begun], guesses: resolved(abroad) };
+  return { matches: [...listed(named), ...resolved(named), ...begun], guesses: resolved(abroad) };
 }
 
 /** For a phrase that holds a name, or a name that is misspelt. */
 function asPhrase({ words, own, english }: Query, { listed, resolved }: List): Codes | null {
-  const ownParts = [
-    ...listed(across(own, words, entriesEnded)),
-    ...across(own, words, entriesAmong),
-  ];
-  const parts = ownParts.length > 0 ? ownParts : across(english, words, entriesAmong);
+  const ended = listed(across(own, words, entriesEnded));
+  const ownParts = ended.length > 0 ? [ended] : across(own, words, partsOf);
+  const parts = ownParts.length > 0 ? ownParts : across(english, words, partsOf);
+  const allParts = resolved(parts.flat());
   const nearly = resolved(across(own, words, entriesNearlyNamed));
   const unknown = words.filter(
     word => words.length > 1 && word.length > 4 && codesNamedBy([word], own).length === 0
   );
   const misspelt = unknown.flatMap(word => across(own, [word], entriesNearlyNamed));
-  // Of "filete de anchoa", the anchovy is meant, and not the beef in a steak.
-  const meant = listed(parts).length > 0 ? listed(parts) : resolved(parts);
+  // A phrase names one thing: "lemon shark" is no lemon, and "filete de anchoa" no beef steak.
+  const meant = parts.map(listed).find(codes => codes.length > 0) ?? allParts;
   // A misspelt whole outranks its parts: "noix de cajuo" is no walnut.
   const matches = meant.filter(code => nearly.length === 0 || nearly.includes(code));
-  const guesses = [...nearly, ...listed(misspelt), ...resolved(parts)];
+  const guesses = [...nearly, ...listed(misspelt), ...allParts];
   return guesses.length > 0 ? { matches, guesses } : null;
 }
 

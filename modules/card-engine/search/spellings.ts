@@ -26,7 +26,8 @@ function byPlace(found: { code: string; place: number }[]): string[] {
 
 /**
  * Entries with a wording that a half-typed query begins, or with a name in which each of its words
- * begins one. A Chinese character is a word wherever it stands.
+ * begins one. A Chinese character begins a word wherever it stands, unless only `names` are
+ * asked for, as they are beside a whole name: 鱼 is fish, and 鲍鱼 is not.
  */
 export function entriesBegun(
   words: string[],
@@ -34,7 +35,9 @@ export function entriesBegun(
   among: 'names' | 'likely' | 'all' = 'all'
 ): string[] {
   const typed = lettersOf(words.join(''), lang);
-  const starts = words.map(word => (HAN.test(word) ? word : ` ${lettersOf(word, lang)}`));
+  const starts = words.map(word =>
+    HAN.test(word) && among !== 'names' ? word : ` ${lettersOf(word, lang)}`
+  );
   const found = spellingsOf(lang).filter(({ isName, fewest, joined, spaced }) => {
     if (isName) return joined.startsWith(typed) || starts.every(start => spaced.includes(start));
     const counts = among === 'all' || (among === 'likely' && typed.length >= fewest);

@@ -3,8 +3,8 @@ import { languages, localeOf, type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
 import { lineage } from '../library/relations';
 import { fold } from '../model/text';
-import { namedAbroad, queryOf } from '../search/query';
-import { codesNamedBy, entriesNamed, languagesWriting } from '../search/vocabulary';
+import { namedAbroad, namedAtHome, queryOf } from '../search/query';
+import { entriesNamed, languagesWriting } from '../search/vocabulary';
 import { stemKey, typedForms } from '../search/words';
 
 function keysOf(folded: string, lang: Language): string[] {
@@ -40,7 +40,7 @@ export const namedAsDish = finder('dishes');
 /** What a text names in the owner's language, and only failing that in another. */
 function namedFor(text: string, owner: Language): string[] {
   const query = queryOf(text, owner);
-  const named = codesNamedBy(query.words, query.own);
+  const named = namedAtHome(query);
   return [...new Set(named.length > 0 ? named : namedAbroad(query))];
 }
 

@@ -84,6 +84,15 @@ test('another language’s meaning of the owner’s word is only a guess, after 
   expect(results('pommes', 'fr')).toEqual(['apple', 'potato?']);
 });
 
+test('of the foods in a phrase, only the one that it names is a match', () => {
+  expect(results('lemon shark', 'en')).toEqual(['fish', 'lemon?']);
+  expect(results('espadon pêché en mer', 'fr')).toEqual(['fish', 'peach?']);
+});
+
+test('a dish finds the food that it is before the foods that it holds', () => {
+  expect(searchFoods('milk chocolate', 'en')[0].code).toBe('chocolate');
+});
+
 test('a guess is a whole entry, and leaves the library’s own unmarked', () => {
   expect(searchFoods('chiken', 'en')[0]).toMatchObject({
     isGuess: true,
