@@ -1,130 +1,179 @@
 import { allergensByCode } from '../library/catalogue';
-import { languages, type Language } from '../library/languages';
-import { memoise } from '../library/memoise';
+import type { Language } from '../library/languages';
 import { fold } from '../model/text';
-import { codesAt, codesNamedBy, languagesWriting, wordingsOf } from './vocabulary';
-import { oneSlipApart, stem, stemKey, UNSPACED } from './words';
+import { isFalseFriend, isSureInsideRun, misleadingSpans } from './lookAlikes';
+import { sift, WORD_START } from './sieve';
+import {
+  isPluralOf,
+  languagesWriting,
+  wordingsBeginning,
+  wordingsMeant,
+  type Wording,
+} from './vocabulary';
+import { oneSlipApart, stem, UNSPACED } from './words';
 
-const LONGEST_IN_WORDS = 4;
-const LONGEST_IN_LETTERS = 20;
+/** A stretch of a text that `spelledOut` has prepared. */
+export type Span = { start: number; end: number };
+
+/** An entry that a text names. It is sure where the word is whole, and means nothing else. */
+export type Mention = Span & { code: string; isName: boolean; isSure: boolean };
+
+const LONGEST_IN_WORDS = 5;
 const SHORTEST_MISSPELT = 5;
 const LONG_COMPOUND = 12;
 
-/** Spaces, emoji and other symbols, and the letters that are searched one by one. */
-const BETWEEN_WORDS = new RegExp(`[ \u2190-\u2bff\ud800-\udfff]|${UNSPACED.source}`);
-/** Ways in which a word too short to look for in compounds is glued on: l'ail, sütlü, nutty, Bratei. */
-const GLUED = [
-  /^(?:[dl]|all|dell)(.{3})$/,
-  /^(.{2,3})(?:l[iu]|lac)$/,
-  /^(..(.))\2?y$/,
-  /[^rb](ei)$/,
-];
-const NO_COMPOUNDS = /^(?:nutmeg|butternut|dou?(?:gh)?nut|li(?:c|qu)orice|graham|veggie)s?$/;
+/** Letters up to a space, a symbol, an emoji, or a script that is searched letter by letter. */
+const WORD = /[a-z0-9\u00c0-\u0dff]+/g;
+/** Small words that are written onto another: glutenfrei, eggless, sütlü, sütsüz, Spiegelei. */
+const GLUED = /([a-z]{2})(frei(?:e[mnrs]?)?|free|less|s[iu]z|l[iu]|lac)\b|([a-z]{2}[^rb ])(ei)\b/g;
+const ELIDED = /^(?:[dl]|all|dell)$/;
+const PLURAL_ENDING = /^(?:e[nrs]?|[ns])?$/;
 
-/** Matches among consecutive units, without those that lie wholly inside a longer match. */
-function outermost(count: number, longest: number, find: (start: number, end: number) => string[]) {
-  const codes: string[] = [];
-  const unmatched: number[] = [];
-  let covered = 0;
-  for (let start = 0; start < count; start++) {
-    for (let end = Math.min(count, start + longest); end > start && end > covered; end--) {
-      const found = find(start, end);
-      if (found.length === 0) continue;
-      codes.push(...found);
-      covered = end;
-    }
-    if (covered <= start) unmatched.push(start);
-  }
-  return { codes, unmatched };
+/** Folded, with its small words set apart, "&" for any sign that joins, and "," for a comma. */
+export function spelledOut(text: string): string {
+  return text
+    .split(/([,，،]|[&＆+/／・、])/)
+    .map((part, at) => {
+      if (at % 2 === 1) return /[,，،]/.test(part) ? ',' : '&';
+      return fold(part.replace(/['’ʼ`´]/g, ' ')).replace(GLUED, '$1$3 $2$4');
+    })
+    .filter(Boolean)
+    .join(' ');
+}
+
+export const isWithin = (inner: Span, outer: Span) =>
+  outer.start <= inner.start && inner.end <= outer.end;
+
+function spansOf(text: string, pattern: RegExp): Span[] {
+  return [...text.matchAll(pattern)].map(({ index, 0: found }) => ({
+    start: index,
+    end: index + found.length,
+  }));
+}
+
+/** Every run of up to a few whole words. */
+export function wordRuns(text: string): Span[] {
+  const words = spansOf(text, WORD);
+  return words.flatMap(({ start }, at) =>
+    words.slice(at, at + LONGEST_IN_WORDS).map(({ end }) => ({ start, end }))
+  );
+}
+
+const mention = ({ code, isName }: Wording, span: Span, isSure: boolean): Mention => ({
+  ...span,
+  code,
+  isName,
+  isSure,
+});
+
+function byWords(text: string, langs: Language[]): Mention[] {
+  return wordRuns(text).flatMap(run => {
+    const words = text.slice(run.start, run.end).split(' ');
+    const typed = words.join('');
+    // A short stem is often chance across languages: French "avec" is no Spanish "aves".
+    const isSure = ({ key }: Wording) =>
+      typed.length > 5 || typed.endsWith(key) || isPluralOf(typed, key) || isPluralOf(key, typed);
+    return wordingsMeant(words, langs).map(wording => mention(wording, run, isSure(wording)));
+  });
+}
+
+/** In Chinese, Japanese, Korean and Thai a word can begin at any letter. */
+function byLetters(text: string, langs: Language[]): Mention[] {
+  return spansOf(text, new RegExp(UNSPACED, 'g')).flatMap(({ start }) =>
+    langs
+      .flatMap(lang => wordingsBeginning(text.charAt(start), lang))
+      .flatMap(wording => {
+        const found = [wording.key, wording.text].find(form => text.startsWith(form, start));
+        const span = { start, end: start + (found?.length ?? 0) };
+        return found ? mention(wording, span, isSureInsideRun(text, span)) : [];
+      })
+  );
+}
+
+/** The letters of a wording that stand at this place in a word: "Kirsch" for Kirsche, "nut" for nuts. */
+function partAt(word: string, at: number, { key }: Wording, lang: Language) {
+  const base = stem(key, lang);
+  const forms = base.length > 4 || (lang === 'en' && key === `${base}s`) ? [key, base] : [key];
+  return forms.find(form => word.startsWith(form, at));
 }
 
 /** Entries inside "eggnog" or "Schokoerdnusskekse". The shorter a part, the likelier it is chance. */
-function insideCompound(word: string, langs: Language[]): string[] {
-  const find = (start: number, end: number) => {
-    const part = word.slice(start, end);
-    const atEdge = start === 0 || end === word.length;
-    if (part.length > 4) {
-      const last =
-        end === word.length ? codesNamedBy([part], langs) : codesAt(langs, 'exact', part);
-      return last.length > 0 || !atEdge ? last : codesAt(langs, 'stemmed', part);
-    }
-    if (part.length < 3 || !(atEdge || (part.length > 3 && word.length >= LONG_COMPOUND)))
-      return [];
-    const within: Language[] = part.length > 3 || !/[a-z]/.test(part) ? langs : ['en'];
-    return [...codesAt(within, 'exact', part), ...codesAt(['en'], 'exact', `${part}s`)];
-  };
-  const glued = GLUED.flatMap(form => codesAt(langs, 'exact', form.exec(word)?.[1] ?? ''));
-  return [...glued, ...outermost(word.length, LONGEST_IN_LETTERS, find).codes];
+function byParts(word: string, offset: number, langs: Language[]): Mention[] {
+  const joining = langs.filter(lang => lang === 'en' || lang === 'de');
+  const parts = [...word.slice(2)].flatMap((_, at) => {
+    const isElided = ELIDED.test(word.slice(0, at));
+    return (at === 0 || isElided ? langs : joining).flatMap(lang =>
+      wordingsBeginning(word.slice(at, at + 3), lang).flatMap(wording => {
+        const size = partAt(word, at, wording, lang)?.length ?? 0;
+        const isLast = PLURAL_ENDING.test(word.slice(at + size));
+        const atEdge = at === 0 || isLast;
+        const isLikely =
+          size > 4 ||
+          (size === 4 && (atEdge || word.length >= LONG_COMPOUND)) ||
+          (size === 3 && (isElided ? isLast : atEdge && (lang === 'en' || lang === 'ar')));
+        const isWhole = at === 0 && isLast;
+        return isLikely && !isWhole ? { wording, lang, at, end: at + size, isLast } : [];
+      })
+    );
+  });
+  const heads = parts.filter(({ at }) => at === 0);
+  const tails = parts.filter(({ isLast }) => isLast);
+  const meet = (head: { end: number }, tail: { at: number }) =>
+    head.end <= tail.at && PLURAL_ENDING.test(word.slice(head.end, tail.at));
+  return parts.map(part => {
+    // German writes whole words as one, and so does any word that is two foods: "fishcake".
+    const isSure =
+      (part.lang === 'de' && part.end - part.at > (part.at === 0 || part.isLast ? 4 : 6)) ||
+      (part.at === 0 && tails.some(tail => meet(part, tail))) ||
+      (part.isLast && heads.some(head => meet(head, part)));
+    return mention(part.wording, { start: offset + part.at, end: offset + part.end }, isSure);
+  });
 }
 
-const allergenNamesOf = memoise((lang: Language) =>
-  wordingsOf(lang).filter(
-    ({ code, key, isName }) =>
-      // Across all languages, five letters are too few: "fresh" is one slip from "fresa".
-      isName &&
-      key.length >= SHORTEST_MISSPELT + (lang === 'en' ? 0 : 1) &&
-      allergensByCode.has(code)
-  )
-);
-
 /** Allergens whose name is one slip away, as in "penut butter". */
-function misspelt(word: string, langs: Language[]): string[] {
+function misspelt(word: string, langs: Language[]): Wording[] {
   if (word.length < SHORTEST_MISSPELT) return [];
   return langs.flatMap(lang => {
     const base = stem(word, lang);
-    return allergenNamesOf(lang)
-      .filter(({ key }) => key[0] === word[0])
-      .filter(({ key }) => oneSlipApart(word, key) || (base.length > 4 && oneSlipApart(base, key)))
-      .map(({ code }) => code);
+    // Across all languages, five letters are too few: "fresh" is one slip from "fresa".
+    const shortest = Math.max(SHORTEST_MISSPELT + (lang === 'en' ? 0 : 1), base.length - 1);
+    const isNear = (key: string) =>
+      key[0] === word[0] &&
+      key.length >= shortest &&
+      key.length <= word.length + 1 &&
+      (oneSlipApart(word, key) || (base.length > 4 && oneSlipApart(base, key)));
+    // One slip leaves whole either the first two letters or those after the third.
+    return [WORD_START + word.slice(0, 2), (base.length > 4 ? base : word).slice(3)]
+      .flatMap(letters => sift(letters, lang, isNear))
+      .filter(({ code, isName }) => isName && allergensByCode.has(code));
   });
+}
+
+/** All that a spelled-out text names, in any language. One mention may lie within another. */
+export function mentionsIn(text: string): Mention[] {
+  const langs = languagesWriting(text);
+  const whole = byWords(text, langs);
+  const guessed = spansOf(text, WORD).flatMap(span => {
+    const word = text.slice(span.start, span.end);
+    const slips = whole.some(each => isWithin(span, each)) ? [] : misspelt(word, langs);
+    return [...byParts(word, span.start, langs), ...slips.map(each => mention(each, span, false))];
+  });
+  const misleading = misleadingSpans(text);
+  return [...whole, ...byLetters(text, langs), ...guessed]
+    .filter(each => !misleading.some(span => isWithin(each, span)))
+    .map(each =>
+      isFalseFriend(text.slice(each.start, each.end)) ? { ...each, isSure: false } : each
+    );
+}
+
+/** The longer mentions that this one is part of: "peanut butter" for its "butter". */
+export function mentionsAround(inner: Span, mentions: readonly Mention[]): Mention[] {
+  return mentions.filter(outer => isWithin(inner, outer) && !isWithin(outer, inner));
 }
 
 /** Entries that a text mentions: "peanut cookies" names peanut, and "eggplant" does not name egg. */
 export function entriesMentioned(text: string): string[] {
-  const folded = fold(text);
-  const langs = languagesWriting(folded);
-  const words = folded.split(BETWEEN_WORDS).filter(Boolean);
-  const byWord = outermost(words.length, LONGEST_IN_WORDS, (start, end) =>
-    codesNamedBy(words.slice(start, end), langs)
-  );
-  const letters = UNSPACED.test(folded) ? folded.replace(/ /g, '') : '';
-  const byLetter = outermost(letters.length, LONGEST_IN_LETTERS, (start, end) => {
-    const run = letters.slice(start, end);
-    return UNSPACED.test(run) ? codesAt(langs, 'exact', run) : [];
-  });
-  const guessed = words
-    .filter((word, at) => byWord.unmatched.includes(at) && !NO_COMPOUNDS.test(word))
-    .flatMap(word => [...insideCompound(word, langs), ...misspelt(word, langs)]);
-  return [...new Set([...byWord.codes, ...byLetter.codes, ...guessed])];
-}
-
-/** A typed name, ready to be compared with others. It has a key for each language's plurals. */
-export type Phrase = { words: string[]; keys: string[]; joined: string; spaced: boolean };
-
-export function phraseOf(text: string): Phrase {
-  const words = (fold(text) || text).split(' ');
-  const shortestStem = (word: string) =>
-    languages.map(lang => stem(word, lang)).reduce((a, b) => (b.length < a.length ? b : a));
-  return {
-    words: words.map(shortestStem),
-    keys: languages.map(lang => stemKey(words, lang)),
-    joined: words.join(''),
-    spaced: !UNSPACED.test(text),
-  };
-}
-
-/** Whether two typed names are one, in the singular or the plural. */
-export function sameName(a: Phrase, b: Phrase): boolean {
-  return a.joined === b.joined || a.keys.some((key, at) => key === b.keys[at]);
-}
-
-/** Whether two typed names have a word in common: "sumac berry" and "sumac chicken". */
-export function shareAWord(a: Phrase, b: Phrase): boolean {
-  const holds = (whole: Phrase, part: Phrase) =>
-    part.words.some(word =>
-      !part.spaced || word.length > 3
-        ? whole.joined.includes(word)
-        : (word.length > 2 || part.words.length === 1) && whole.words.includes(word)
-    );
-  return holds(a, b) || holds(b, a);
+  const mentions = mentionsIn(spelledOut(text));
+  const outermost = mentions.filter(each => mentionsAround(each, mentions).length === 0);
+  return [...new Set(outermost.map(({ code }) => code))];
 }

@@ -1,84 +1,42 @@
-import {
-  languages,
-  localeOf,
-  SCRIPT_LETTERS,
-  searchWordsOf,
-  type Language,
-} from '../library/languages';
+import { languages, localeOf, SCRIPT_LETTERS, type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
 import { fold } from '../model/text';
-import { lettersOf, nameParts, stem, stemKey, typedForms, UNSPACED } from './words';
+import { keysOf, sift, WORD_START, type Wording } from './sieve';
+import { stem, stemKey, UNSPACED } from './words';
 
-/** One folded way of naming an entry. `key` is its text without spaces. */
-export type Wording = { code: string; text: string; key: string; isName: boolean };
+export { wordingsOf, type Wording } from './sieve';
 
-/** Whole names come first, then parts of names, then synonyms. */
-export const wordingsOf = memoise((lang: Language) => {
-  const wordings: Wording[] = [];
-  const add = (code: string, word: string, isName: boolean) => {
-    for (const text of typedForms(word)) {
-      const key = text.includes(' ') ? text.split(' ').join('') : text;
-      wordings.push({ code, text, key, isName });
-    }
-  };
-  const namings = Object.entries(localeOf(lang).names);
-  for (const [code, { name }] of namings) add(code, name, true);
-  for (const [code, { name }] of namings)
-    nameParts(name)
-      .slice(1)
-      .forEach(part => add(code, part, true));
-  for (const [code, { spoken }] of namings) {
-    for (const word of searchWordsOf(code, lang)) add(code, word, false);
-    if (spoken) nameParts(spoken).forEach(word => add(code, word, false));
-  }
-  return wordings;
-});
+const MOST_OPENINGS_KEPT = 5000;
+
+const byOpening = memoise((lang: Language) =>
+  memoise((letters: string) => sift(letters, lang), MOST_OPENINGS_KEPT)
+);
+
+/** The wordings whose key begins with these letters. */
+export function wordingsBeginning(letters: string, lang: Language): Wording[] {
+  return byOpening(lang)(WORD_START + letters);
+}
+
+/** The few wordings that could have this key or stem. An Arabic stem has lost its article. */
+function candidatesFor(key: string, lang: Language): Wording[] {
+  if (lang === 'ar') return byOpening(lang)(stem(key, lang).slice(0, 2));
+  return wordingsBeginning(key.length < 3 ? key + WORD_START : key.slice(0, 3), lang);
+}
 
 function indexBy(keyOf: (wording: Wording, lang: Language) => string) {
   return memoise((lang: Language) => {
-    const index = new Map<string, string[]>();
-    for (const wording of wordingsOf(lang)) {
-      const key = keyOf(wording, lang);
-      const codes = index.get(key);
-      if (codes) codes.push(wording.code);
-      else index.set(key, [wording.code]);
-    }
-    return index;
+    keysOf(lang);
+    const keyFor = memoise((wording: Wording) => keyOf(wording, lang));
+    return (key: string) =>
+      key ? candidatesFor(key, lang).filter(each => keyFor(each) === key) : [];
   });
 }
 
-/** Each is built when it is first needed. */
+/** Look-ups by key and by stem. Asking for a language prepares it. */
 export const INDEXES = {
   exact: indexBy(({ key }) => key),
-  stemmed: indexBy(({ text, key }, lang) =>
-    text === key ? stem(key, lang) : stemKey(text.split(' '), lang)
-  ),
+  stemmed: indexBy(({ text }, lang) => stemKey(text.split(' '), lang)),
 };
-
-/** All keys as one text, which `indexOf` searches far faster than a loop can, and where each ends. */
-export const keyListOf = memoise((lang: Language) => {
-  const keys = wordingsOf(lang).map(({ key }) => lettersOf(key, lang));
-  let length = 0;
-  return { text: keys.join(' '), ends: keys.map(key => (length += key.length + 1)) };
-});
-
-/** The wordings whose key has the letters of any of these parts, in order. */
-export function wordingsHolding(parts: readonly string[], lang: Language): Wording[] {
-  const { text, ends } = keyListOf(lang);
-  const places = new Set<number>();
-  for (const part of parts.filter(Boolean)) {
-    const letters = lettersOf(part, lang);
-    let place = 0;
-    let at = text.indexOf(letters);
-    while (at >= 0) {
-      while ((ends[place] as number) <= at) place++;
-      places.add(place);
-      at = text.indexOf(letters, ends[place]);
-    }
-  }
-  const wordings = wordingsOf(lang);
-  return [...places].sort((a, b) => a - b).map(place => wordings[place] as Wording);
-}
 
 /** The languages whose script this folded text uses, so that the others need no index. */
 export function languagesWriting(folded: string): Language[] {
@@ -91,12 +49,9 @@ export function codesAt(
   index: keyof typeof INDEXES,
   key: string | ((lang: Language) => string)
 ): string[] {
-  const codes: string[] = [];
-  for (const lang of langs) {
-    const filed = INDEXES[index](lang).get(typeof key === 'string' ? key : key(lang));
-    if (filed) codes.push(...filed);
-  }
-  return codes;
+  return langs
+    .flatMap(lang => INDEXES[index](lang)(typeof key === 'string' ? key : key(lang)))
+    .map(({ code }) => code);
 }
 
 /** The entries that these folded words name, in the singular or the plural. */
@@ -111,6 +66,27 @@ export function entriesNamed(text: string): string[] {
   return [...new Set(codesNamedBy(folded.split(' '), languagesWriting(folded)))];
 }
 
+/** Whether a word is another with a plural ending added. */
+export function isPluralOf(word: string, singular: string): boolean {
+  return word.startsWith(singular) && /^(?:e?[ns]|x|l[ae]r)$/.test(word.slice(singular.length));
+}
+
+/**
+ * All that these folded words can mean. A name in one language does not hide a plural in another:
+ * "pommes" are German chips, and French apples too.
+ */
+export function wordingsMeant(words: readonly string[], langs: Language[]): Wording[] {
+  const key = words.join('');
+  const exact = langs.flatMap(lang => INDEXES.exact(lang)(key));
+  const inflected = langs.flatMap(lang => INDEXES.stemmed(lang)(stemKey(words, lang)));
+  return [...exact, ...inflected.filter(each => exact.length === 0 || isPluralOf(key, each.key))];
+}
+
+export function meaningsOf(text: string): Wording[] {
+  const folded = fold(text);
+  return wordingsMeant(folded.split(' '), languagesWriting(folded));
+}
+
 /** Entries that a general word covers by their names: "seeds" and "berries" are no entries. */
 export function entriesCoveredBy(text: string): string[] {
   const word = fold(text);
@@ -120,8 +96,8 @@ export function entriesCoveredBy(text: string): string[] {
     const base = stem(word, lang);
     const ends = (each: string) =>
       unspaced || base.length > 3 ? each.endsWith(base) : each === base;
-    return wordingsHolding([base], lang).filter(
-      ({ key, text }) => key.includes(base) && text.split(' ').some(each => ends(stem(each, lang)))
+    return sift(base, lang).filter(({ text }) =>
+      text.split(' ').some(each => ends(stem(each, lang)))
     );
   });
   return [...new Set(covered.map(({ code }) => code))];

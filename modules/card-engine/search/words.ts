@@ -8,18 +8,26 @@ export const UNSPACED = /[\u0e00-\u0e7f\u3040-\u30ff\u3400-\u9fff\uac00-\ud7af]/
 /** Chinese characters. Each has a meaning, where a letter has only a sound. */
 export const HAN = /[\u3400-\u9fff]/;
 
+const BETWEEN_PARTS = /[()（）/／]/;
 const UMLAUTS: Record<string, string> = { ä: 'ae', ö: 'oe', ü: 'ue' };
 
 /** A printed name and each of its parts: "Shrimp (prawn)" is also "Shrimp" and "prawn". */
 export function nameParts(name: string): string[] {
-  const parts = name.split(/[()（）/／]/).filter(part => part.trim());
+  if (!BETWEEN_PARTS.test(name)) return [name];
+  const parts = name.split(BETWEEN_PARTS).filter(part => part.trim());
   return parts.length > 1 ? [name, ...parts] : [name];
 }
 
-/** The folded forms in which a library word gets typed: Nüsse as nusse and as nuesse, 虾 as 蝦 too. */
+/** The other way to type lower-case text: nüsse as nuesse, and 虾 as 蝦. */
+export function respelt(lower: string): string {
+  const spelt = lower.replace(/[äöü]/g, vowel => UMLAUTS[vowel] ?? vowel);
+  return HAN.test(spelt) ? inTraditional(spelt) : spelt;
+}
+
+/** The folded forms in which a library word gets typed. */
 export function typedForms(word: string): string[] {
   const lower = word.toLowerCase();
-  const other = inTraditional(lower).replace(/[äöü]/g, vowel => UMLAUTS[vowel] ?? vowel);
+  const other = respelt(lower);
   return other === lower ? [fold(lower)] : [fold(lower), fold(other)];
 }
 

@@ -1,7 +1,7 @@
 import type { AllergenChoice, CardContent, FoodChoice } from '../model/card';
-import { sameName, shareAWord } from '../search/mentions';
-import { blocks, graver, REASONS, type Reason } from './clashes';
-import { readAllergen, readFood } from './readings';
+import { blocks, graver, guessed, REASONS, type Reason } from './clashes';
+import { readAllergen, readFood, type AllergenReading, type FoodReading } from './readings';
+import { sameName, shareAWord } from './typedNames';
 
 export type Clash = { allergen: AllergenChoice; reason: Reason };
 
@@ -14,7 +14,7 @@ export type Conflict = {
   clashes: Clash[];
 };
 
-function judge(food: ReturnType<typeof readFood>, allergen: ReturnType<typeof readAllergen>) {
+function byEntries(food: FoodReading, allergen: AllergenReading): Reason | undefined {
   let reason: Reason | undefined;
   for (const code of allergen.codes) {
     const found = food.clashes.get(code);
@@ -27,14 +27,16 @@ function judge(food: ReturnType<typeof readFood>, allergen: ReturnType<typeof re
     reason = graver(reason, isOtherKind ? 'relative' : found);
   }
   // Whoever reacts to a dish may well react to what it is made of: to soy, if to tofu.
-  if (allergen.sources?.some(code => food.clashes.has(code))) reason ??= 'relative';
-  if (!food.isGuess && !allergen.isGuess) return reason;
-  if (food.phrase && allergen.phrase) {
-    if (sameName(food.phrase, allergen.phrase)) return 'is';
-    if (!reason && shareAWord(food.phrase, allergen.phrase)) return 'named';
-  }
-  // A guess blocks nothing, and tells nobody that the food is often tolerated.
-  return reason && (blocks(reason) || reason === 'tolerated') ? 'named' : reason;
+  if (allergen.sources.some(code => food.clashes.has(code))) reason ??= 'relative';
+  return reason && allergen.typed?.isLibraryName === false ? guessed(reason) : reason;
+}
+
+/** Where the library does not know a name, the words themselves are compared. */
+function byWords({ typed: food }: FoodReading, { typed: allergen }: AllergenReading) {
+  if (!food || !allergen || (food.isLibraryName && allergen.isLibraryName)) return undefined;
+  if (sameName(food.phrase, allergen.phrase)) return 'is';
+  if (!shareAWord(food.phrase, allergen.phrase)) return undefined;
+  return !allergen.isLibraryName && food.holdsWords(allergen.name) ? 'contains' : 'named';
 }
 
 /** One conflict for each safe food that clashes with any of the card's allergens. */
@@ -46,9 +48,9 @@ export function findConflicts(card: Pick<CardContent, 'allergens' | 'safeFoods'>
     const clashes: Clash[] = [];
     for (const { allergen, reading } of readings) {
       // Most pairs are two library codes that do not meet, and a full card has 2,400 of them.
-      if (!reading.phrase && !reading.sources && !foodReading.clashes.has(reading.codes[0] ?? ''))
+      if (!reading.typed && !reading.sources[0] && !foodReading.clashes.has(reading.codes[0] ?? ''))
         continue;
-      const reason = judge(foodReading, reading);
+      const reason = graver(byEntries(foodReading, reading), byWords(foodReading, reading));
       if (reason) clashes.push({ allergen, reason });
     }
     if (clashes.length === 0) return [];

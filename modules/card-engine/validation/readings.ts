@@ -3,57 +3,82 @@ import { memoise } from '../library/memoise';
 import { sourcesOf } from '../library/relations';
 import type { Choice } from '../model/card';
 import { codeOf, typedName } from '../model/choices';
-import { entriesMentioned, phraseOf, type Phrase } from '../search/mentions';
-import { entriesCoveredBy, entriesNamed } from '../search/vocabulary';
-import { clashesOf } from './clashes';
-import { namedAsDish, namedAsKin } from './nearWords';
+import { entriesMentioned, spelledOut } from '../search/mentions';
+import { entriesCoveredBy, meaningsOf, type Wording } from '../search/vocabulary';
+import { asGuess, asIngredient, clashesOf, gravest, type Clashes } from './clashes';
+import { itemsOf } from './cues';
+import { readOwnWords } from './ownWords';
+import { phraseOf, type Phrase } from './typedNames';
 
-/** A choice as library entries: those that it is, or else those that its name suggests. */
-type Reading = {
+export type FoodReading = {
+  /** The entries that it is, or that its name holds. */
+  codes: string[];
+  clashes: Clashes;
+  /** Only for a food in the owner's own words. */
+  typed?: { phrase: Phrase; isLibraryName: boolean; holdsWords: (words: string) => boolean };
+};
+
+export type AllergenReading = {
+  /** The entries that it is, or else those that its name suggests. */
   codes: string[];
   /** The groups among them of which it is just one kind. */
   kindOf: string[];
-  isGuess: boolean;
-  /** It is, or may be, more than those entries. */
-  isPartial: boolean;
-  phrase: Phrase | null;
+  /** The allergens that it is made of, if it is a dish. */
+  sources: string[];
+  typed?: { name: string; phrase: Phrase; isLibraryName: boolean };
 };
 
 const MOST_NAMES_KEPT = 500;
 
-/** Reads choices of one kind, and keeps with each what `prepare` works out from its reading. */
-function reader<T>(suggestedBy: (name: string) => string[], prepare: (reading: Reading) => T) {
-  const prepared = (reading: Reading) => ({ ...reading, ...prepare(reading) });
-  const readCode = memoise((code: string) =>
-    prepared({ codes: [code], kindOf: [], isGuess: false, isPartial: false, phrase: null })
-  );
-  const readName = memoise((name: string) => {
-    const named = entriesNamed(name);
-    const isGuess = named.length === 0;
-    const codes = isGuess ? suggestedBy(name) : named;
-    const kindOf = namedAsKin(name, named).filter(code => allergensByCode.get(code)?.examples);
-    const isPartial = isGuess || namedAsDish(name, named).length > 0;
-    return prepared({ codes, kindOf, isGuess, isPartial, phrase: phraseOf(name) });
-  }, MOST_NAMES_KEPT);
+function reader<Reading>(ofCode: (code: string) => Reading, ofName: (name: string) => Reading) {
+  const [readCode, readName] = [memoise(ofCode), memoise(ofName, MOST_NAMES_KEPT)];
   return (choice: Choice) => {
     const code = codeOf(choice);
     return isKnown(code) ? readCode(code) : readName(typedName(choice));
   };
 }
 
-export const readFood = reader(entriesMentioned, ({ codes, kindOf }) => ({
-  clashes: clashesOf(codes, kindOf),
-}));
+/** Haddock is one kind of fish, and so no more than a relative of salmon. */
+const isOneKind = ({ code, isKin }: Wording) =>
+  isKin && allergensByCode.get(code)?.examples !== undefined;
 
-export const readAllergen = reader(
-  name => [...entriesMentioned(name), ...entriesCoveredBy(name)],
-  ({ codes, isPartial }) => {
-    const sources = codes.flatMap(sourcesOf);
+const codesOf = (wordings: Wording[]) => wordings.map(({ code }) => code);
+
+export const readFood = reader<FoodReading>(
+  code => ({ codes: [code], clashes: clashesOf(code) }),
+  name => {
+    const meanings = meaningsOf(name);
+    const { held, hinted, lacks, holdsWords } = readOwnWords(name, meanings);
+    const clashes = gravest([
+      ...meanings.map(each => clashesOf(each.code, lacks, isOneKind(each))),
+      ...held.map(code => asIngredient(clashesOf(code, lacks))),
+      ...hinted.map(code => asGuess(clashesOf(code))),
+    ]);
+    const typed = { phrase: phraseOf(name), isLibraryName: meanings.length > 0, holdsWords };
+    return { codes: [...codesOf(meanings), ...held], clashes, typed };
+  }
+);
+
+/** What a name means as a whole, or as a list of nothing but library names: "peanuts and eggs". */
+function meaningsOfList(name: string): Wording[] {
+  const whole = meaningsOf(name);
+  const items = whole.length > 0 ? [whole] : itemsOf(spelledOut(name)).map(meaningsOf);
+  return items.every(item => item.length > 0) ? items.flat() : [];
+}
+
+export const readAllergen = reader<AllergenReading>(
+  code => ({ codes: [code], kindOf: [], sources: sourcesOf(code) }),
+  name => {
+    const meanings = meaningsOfList(name);
+    const isLibraryName = meanings.length > 0;
+    const codes = isLibraryName
+      ? codesOf(meanings)
+      : [...entriesMentioned(name), ...entriesCoveredBy(name)];
     return {
-      sources: sources.length > 0 ? sources : null,
-      /** Whether recipes would list it. They list allergens, and are silent on broccoli. */
-      isInRecipes:
-        !isPartial && (sources.length > 0 || codes.some(code => allergensByCode.has(code))),
+      codes,
+      kindOf: codesOf(meanings.filter(isOneKind)),
+      sources: codes.flatMap(sourcesOf),
+      typed: { name, phrase: phraseOf(name), isLibraryName },
     };
   }
 );
