@@ -27,7 +27,7 @@ export default {
   mergeBody: 'Die ausgewählten Karten werden mit deinem Konto synchronisiert, die anderen nicht.',
   mergeConfirm: 'Zum Konto hinzufügen',
   haveCode: 'Ich habe schon einen Code',
-  codeMayCome: 'Wenn für {{email}} ein 6-stelliger Code ankommt, gib ihn hier ein.',
+  codeMayCome: 'Wenn für {{email}} ein Code ankommt, gib ihn hier ein.',
   newCodeSent: 'Ein neuer Code wurde gesendet. Verwende den neuesten.',
   noAnswer:
     'Der Server hat nicht geantwortet. Wenn kein Code ankommt, prüfe deine Verbindung und fordere einen neuen an.',

@@ -26,7 +26,7 @@ export default {
   mergeBody: 'The ticked cards will sync with your account. The others will not.',
   mergeConfirm: 'Add to account',
   haveCode: 'I already have a code',
-  codeMayCome: 'If a 6-digit code arrives for {{email}}, enter it here.',
+  codeMayCome: 'If a code arrives for {{email}}, enter it here.',
   newCodeSent: 'A new code was sent. Use the newest one.',
   noAnswer:
     'The server did not answer. If no code arrives, check your connection and ask for a new one.',

@@ -28,7 +28,7 @@ export default {
   mergeBody: 'Las tarjetas marcadas se sincronizarán con tu cuenta. Las demás, no.',
   mergeConfirm: 'Añadir a la cuenta',
   haveCode: 'Ya tengo un código',
-  codeMayCome: 'Si llega un código de 6 dígitos a {{email}}, escríbelo aquí.',
+  codeMayCome: 'Si llega un código a {{email}}, escríbelo aquí.',
   newCodeSent: 'Se envió un código nuevo. Usa el más reciente.',
   noAnswer: 'El servidor no respondió. Si no llega ningún código, revisa tu conexión y pide otro.',
   refused: 'El servidor rechazó algunas tarjetas. Abre las que están en espera para ver por qué.',

@@ -30,7 +30,7 @@ export default {
     'Les fiches cochées seront synchronisées avec votre compte. Les autres ne le seront pas.',
   mergeConfirm: 'Ajouter au compte',
   haveCode: 'J’ai déjà un code',
-  codeMayCome: 'Si un code à 6 chiffres arrive pour {{email}}, saisissez-le ici.',
+  codeMayCome: 'Si un code arrive pour {{email}}, saisissez-le ici.',
   newCodeSent: 'Un nouveau code a été envoyé. Utilisez le plus récent.',
   noAnswer:
     'Le serveur n’a pas répondu. Si aucun code n’arrive, vérifiez votre connexion et demandez-en un nouveau.',

@@ -28,7 +28,7 @@ export default {
   mergeBody: 'Le schede selezionate verranno sincronizzate con il tuo account. Le altre no.',
   mergeConfirm: 'Aggiungi all’account',
   haveCode: 'Ho già un codice',
-  codeMayCome: 'Se arriva un codice di 6 cifre per {{email}}, inseriscilo qui.',
+  codeMayCome: 'Se arriva un codice per {{email}}, inseriscilo qui.',
   newCodeSent: 'È stato inviato un nuovo codice. Usa il più recente.',
   noAnswer:
     'Il server non ha risposto. Se non arriva alcun codice, controlla la connessione e chiedine uno nuovo.',

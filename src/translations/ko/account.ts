@@ -28,7 +28,7 @@ export default {
   mergeBody: '선택한 카드는 계정과 동기화됩니다. 나머지는 동기화되지 않습니다.',
   mergeConfirm: '계정에 추가',
   haveCode: '이미 코드가 있어요',
-  codeMayCome: '{{email}} 주소로 6자리 코드가 오면 여기에 입력하세요.',
+  codeMayCome: '{{email}} 주소로 코드가 오면 여기에 입력하세요.',
   newCodeSent: '새 코드를 보냈습니다. 가장 최근 코드를 사용하세요.',
   noAnswer: '서버가 응답하지 않았습니다. 코드가 오지 않으면 연결을 확인하고 새 코드를 요청하세요.',
   refused: '서버가 일부 카드를 거부했습니다. 대기 중인 카드를 열어 이유를 확인하세요.',

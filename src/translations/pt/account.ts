@@ -27,7 +27,7 @@ export default {
   mergeBody: 'Os cartões marcados serão sincronizados com sua conta. Os outros, não.',
   mergeConfirm: 'Adicionar à conta',
   haveCode: 'Já tenho um código',
-  codeMayCome: 'Se chegar um código de 6 dígitos para {{email}}, digite-o aqui.',
+  codeMayCome: 'Se chegar um código para {{email}}, digite-o aqui.',
   newCodeSent: 'Um novo código foi enviado. Use o mais recente.',
   noAnswer: 'O servidor não respondeu. Se nenhum código chegar, verifique a conexão e peça outro.',
   refused: 'O servidor recusou alguns cartões. Abra os que estão aguardando para ver o motivo.',

@@ -27,7 +27,7 @@ export default {
   mergeBody: 'İşaretli kartlar hesabınızla eşitlenir. Diğerleri eşitlenmez.',
   mergeConfirm: 'Hesaba ekle',
   haveCode: 'Zaten bir kodum var',
-  codeMayCome: '{{email}} için 6 haneli bir kod gelirse buraya girin.',
+  codeMayCome: '{{email}} için bir kod gelirse buraya girin.',
   newCodeSent: 'Yeni bir kod gönderildi. En yenisini kullanın.',
   noAnswer: 'Sunucu yanıt vermedi. Kod gelmezse bağlantınızı kontrol edip yeni bir kod isteyin.',
   refused: 'Sunucu bazı kartları reddetti. Nedenini görmek için bekleyen kartları açın.',

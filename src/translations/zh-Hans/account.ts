@@ -24,7 +24,7 @@ export default {
   mergeBody: '勾选的卡片将与您的账号同步，其余卡片不会同步。',
   mergeConfirm: '添加到账号',
   haveCode: '我已有验证码',
-  codeMayCome: '如果 {{email}} 收到了 6 位验证码，请在此输入。',
+  codeMayCome: '如果 {{email}} 收到了验证码，请在此输入。',
   newCodeSent: '已发送新的验证码。请使用最新的一个。',
   noAnswer: '服务器没有响应。如果没有收到验证码，请检查网络并重新获取。',
   refused: '服务器拒绝了部分卡片。打开等待同步的卡片可查看原因。',
