@@ -62,7 +62,7 @@ function unpacked<T extends object>(stored: T): T {
 
 export async function readCards(sql: Sql, filter: keyof typeof FILTERS, ...values: string[]) {
   const rows = await sql.getAllAsync<{ card: string }>(
-    `SELECT ${WHOLE_CARD} AS card FROM cards WHERE ${FILTERS[filter]} ORDER BY createdAt, id`,
+    `SELECT ${WHOLE_CARD} AS card FROM cards WHERE ${FILTERS[filter]} ORDER BY createdAt, conflictOf NOTNULL, id`,
     values
   );
   return rows.map((row): Card => {

@@ -4,7 +4,6 @@ import { joinVersions, type Card, type CardContent } from '@engine';
 import { useDifferences } from '@hooks/account/useDifferences';
 import { useFollowCards } from '@hooks/account/useFollowCards';
 import { useTask } from '@hooks/app/useTask';
-import { useIsReadOnly } from '@hooks/cards/useCards';
 import { useNames } from '@hooks/cards/useNames';
 import { cardEdits } from '@stores/cardEdits';
 import { useText } from '@translations/text';
@@ -22,12 +21,12 @@ export function ConflictNotice({ card, versions }: ConflictNoticeProps) {
   const { listOf } = useNames();
   const differences = useDifferences();
   const followCards = useFollowCards();
-  const isReadOnly = useIsReadOnly()(card);
   const { run, failure } = useTask();
   const [original = card] = versions;
   const others = versions.filter(version => version !== card);
   const joined = others.length > 0 ? joinVersions([card, ...others]) : null;
-  const titled = (title: string, lines: string[]) => (lines.length > 0 ? [title, ...lines] : []);
+  const titled = (title: string, lines: string[]) =>
+    lines.length > 0 ? [`\n${title}`, ...lines] : [];
 
   // The original stays, because the link belongs to it.
   const join = async (content: CardContent) => {
@@ -48,16 +47,16 @@ export function ConflictNotice({ card, versions }: ConflictNoticeProps) {
   return (
     <>
       <Notice tone='caution' text={text}>
-        {!isReadOnly && card.conflictOf && (
+        {card.conflictOf && (
           <ActionButton
             tone='plain'
             label={t(others.length > 0 ? 'account.conflict.separate' : 'account.conflict.keep')}
             onPress={() => run(() => cardEdits.keepCopy(card.id))}
           />
         )}
-        {!isReadOnly && joined && (
+        {joined && (
           <ActionButton
-            tone='outlined'
+            tone='plain'
             label={t('account.conflict.join')}
             onPress={() => run(() => join(joined.content))}
           />

@@ -26,7 +26,7 @@ export function SyncNotices({ cardId }: SyncNoticesProps) {
       {card.syncState === 'pending' && card.ownerId !== userId && (
         <Notice tone='caution' text={t('account.waiting.edits', { names: titleOf(card) })} />
       )}
-      {(card.conflictOf || versions.length > 1) && (
+      {!isReadOnly(card) && (card.conflictOf || versions.length > 1) && (
         <ConflictNotice card={card} versions={versions} />
       )}
     </>

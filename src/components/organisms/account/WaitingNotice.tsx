@@ -24,7 +24,8 @@ export function WaitingNotice({ onSignIn }: WaitingNoticeProps) {
   const text = (
     [
       ['edits', edited],
-      ['deletes', deleted.filter(needsSignIn)],
+      // Whoever signs in next is not told the names on cards that were deleted before.
+      ['deletes', userId === null ? deleted : []],
       ['links', deleted.filter(card => card.shareToken && (isStuck || needsSignIn(card)))],
     ] as const
   ).flatMap(([kind, cards]) =>
