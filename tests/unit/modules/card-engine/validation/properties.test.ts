@@ -1,7 +1,16 @@
 import fc from 'fast-check';
-import { allergens, composeCard, findConflicts, foods, lineText, nameOf, phrase } from '@engine';
+import {
+  allergens,
+  composeCard,
+  findConflicts,
+  foods,
+  isPlainFood,
+  lineText,
+  nameOf,
+  phrase,
+} from '@engine';
 import { savableSchema } from '@engine/schemas';
-import { allergen, anyCard, anyLanguage, food } from '../../../../helpers/cards';
+import { allergen, anyCard, anyLanguage, customFood, food, mia } from '../../../../helpers/cards';
 import { expectedVerdict } from './oracle';
 
 test('every food and every allergen get the verdict of the oracle', () => {
@@ -45,4 +54,40 @@ test('no blocked food can be saved or shown, and staff see each caution', () => 
     { seed: 2, numRuns: 150 }
   );
   expect(Math.min(...Object.values(seen))).toBeGreaterThan(20);
+});
+
+test('a ticked food is always plain, from the library, and free of conflicts', () => {
+  let seen = 0;
+  fc.assert(
+    fc.property(fc.oneof(anyCard(4, 20), anyCard()), anyLanguage, (card, lang) => {
+      const { sections } = composeCard(card, lang, 'en').canEat;
+      const terms = sections.flatMap(({ lines }) => lines).flatMap(line => line.terms);
+      const ticked = sections.find(({ kind }) => kind === 'foods')?.lines[0].terms ?? [];
+      expect(terms.filter(term => term.isTicked)).toEqual(ticked);
+      for (const { key, kind, detail } of ticked) {
+        seen++;
+        expect([kind, detail, isPlainFood(food(key))]).toEqual(['library', null, true]);
+        expect(findConflicts({ ...card, safeFoods: [food(key)] })).toEqual([]);
+        const codes = card.allergens.flatMap(({ allergenCode }) => allergenCode ?? []);
+        expect(codes.filter(code => expectedVerdict(key, code) !== 'safe')).toEqual([]);
+      }
+    }),
+    { seed: 3, numRuns: 60 }
+  );
+  expect(seen).toBeGreaterThan(50);
+});
+
+test('the typed name of a food is never ticked, nor judged more mildly than the food', () => {
+  const anyCode = entries => fc.constantFrom(...entries.map(({ code }) => code));
+  const gravity = card => ['caution', 'blocked'].indexOf(findConflicts(card)[0]?.kind);
+  fc.assert(
+    fc.property(anyCode(allergens), anyCode(foods), anyLanguage, (avoided, eaten, lang) => {
+      const picked = mia({ allergens: [allergen(avoided)], safeFoods: [food(eaten)] });
+      const typed = { ...picked, safeFoods: [customFood(nameOf(eaten, lang))] };
+      const kinds = composeCard(typed, lang, 'en').canEat.sections.map(({ kind }) => kind);
+      expect(kinds).not.toContain('foods');
+      expect(gravity(typed)).toBeGreaterThanOrEqual(gravity(picked));
+    }),
+    { seed: 4, numRuns: 500 }
+  );
 });
