@@ -3,6 +3,7 @@ import { loadFonts, storageObstacle } from '@device/launch';
 import { deviceLanguage } from '@device/locale';
 import { logFailure } from '@device/log';
 import { useCardStore } from './cards';
+import { loadAcceptedGaps } from './gaps';
 import { loadCopied } from './keptCards';
 import { watchInstallation } from './installation';
 import { loadSession } from './session';
@@ -22,6 +23,7 @@ async function loadData(): Promise<StartupFault | null> {
     await Promise.all([
       loadSettings(),
       loadCards(),
+      loadAcceptedGaps(),
       loadCopied(),
       loadLinkRequests(),
       loadSession(database.isNew),
