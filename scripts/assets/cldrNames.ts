@@ -23,16 +23,14 @@ function namesIn(lang: string) {
     const all = ['', '-alt-short', '-alt-variant'].flatMap(form => territories[code + form] ?? []);
     const name = (KNOWN_BY_SHORT_NAME.includes(code) && all[1]) || all[0];
     if (!name) throw new Error(`CLDR has no name for ${code} in ${lang}`);
-    return { code, name, others: all.filter(other => other !== name).join(' / ') };
+    return { code, name, every: all.join(' / ') };
   });
   const tags = new Set([...languages, ...countries.flatMap(country => country.languages)]);
   const capitalised = (tag: string) =>
     (tongues[tag] ?? tag).replace(/^./, first => first.toLocaleUpperCase(lang));
   return {
     countries: Object.fromEntries(forms.map(({ code, name }) => [code, name])),
-    otherCountryNames: Object.fromEntries(
-      forms.filter(({ others }) => others).map(({ code, others }) => [code, others])
-    ),
+    countrySearchNames: Object.fromEntries(forms.map(({ code, every }) => [code, every])),
     languages: Object.fromEntries([...tags].map(tag => [tag, capitalised(tag)])),
   };
 }
