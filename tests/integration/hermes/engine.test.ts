@@ -6,12 +6,11 @@ import { engine } from './samples';
 const TIMEOUT_MS = 240_000;
 
 (hasHermes ? describe : describe.skip)('the engine on Hermes', () => {
-  let missing, onHermes, onNode;
+  let plan, missing, onHermes, onNode;
 
   beforeAll(async () => {
-    const calls = planCalls();
-    missing = calls.missing;
-    const script = await compileScript(require.resolve('./callAll.ts'), calls.plan, {
+    ({ plan, missing } = planCalls());
+    const script = await compileScript(require.resolve('./callAll.ts'), plan, {
       name: 'test',
     });
     [onHermes, onNode] = await Promise.all([script.onHermes(), script.onNode()]);
@@ -19,6 +18,8 @@ const TIMEOUT_MS = 240_000;
 
   test('has a sample for every parameter of every function', () => {
     expect(missing).toEqual([]);
+    const functions = Object.keys(engine).filter(name => typeof engine[name] === 'function');
+    expect(Object.keys(plan).sort()).toEqual(functions.sort());
   });
 
   test.each(Object.keys(engine))('%s gives what it gives on Node', name => {

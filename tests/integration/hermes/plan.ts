@@ -30,7 +30,8 @@ export function planCalls() {
   const missing = [];
 
   function samplesFor(name, parameters) {
-    const { labeledElementDeclarations, minLength } = parameters.target;
+    // A function that takes any number of one thing has an array here, and is given one.
+    const { labeledElementDeclarations, minLength = 1 } = parameters.target;
     return checker.getTypeArguments(parameters).map((type, at) => {
       const fitting = samples
         .filter(([, list]) => checker.isTypeAssignableTo(list.getNumberIndexType(), type))
@@ -43,7 +44,7 @@ export function planCalls() {
     });
   }
 
-  const functions = exported.filter(([, parameters]) => checker.isTupleType(parameters));
+  const functions = exported.filter(([, parameters]) => parameters.target);
   const plan = Object.fromEntries(
     functions.map(([name, types]) => [name, samplesFor(name, types)])
   );

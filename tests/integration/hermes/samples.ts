@@ -5,10 +5,14 @@ import * as schemas from '@engine/schemas';
 
 export const engine = { ...index, ...schemas };
 
-export type ParametersByName = {
-  [Name in keyof typeof engine]: (typeof engine)[Name] extends (...given: infer All) => unknown
-    ? All
+type ParametersOf<Export> = Export extends (...given: infer All) => unknown
+  ? All
+  : Export extends (...given: readonly (infer Each)[]) => unknown
+    ? [Each]
     : null;
+
+export type ParametersByName = {
+  [Name in keyof typeof engine]: ParametersOf<(typeof engine)[Name]>;
 };
 
 const NOW = '2026-01-02T03:04:05.000Z';
@@ -36,13 +40,16 @@ function cardsIn(lang: Language): [CardContent, CardContent, CardContent] {
     allergens: [rated('peanut', 'anaphylaxis'), rated('rye', 'allergy')],
     safeFoods: ['rice', 'bread', 'soup'].map(foodCode => ({ foodCode, customName: null })),
   };
-  const typed = [index.nameOf('sesame', lang), 'sumac berry'];
+  const typed = [index.nameOf('sesame', lang), 'sumac berry', 'sauce'];
   const ownWords = {
     ...usual,
     holderName: 'Zoë 美',
     note: `${index.nameOf('milk', lang)}!\nAsk first.`,
     allergens: [rated('tree_nut', 'allergy'), ...typed.map(name => index.newAllergen(null, name))],
-    safeFoods: [{ foodCode: null, customName: `${index.nameOf('walnut', lang)} cake` }],
+    safeFoods: [
+      { foodCode: null, customName: `${index.nameOf('walnut', lang)} cake` },
+      { foodCode: 'fish_sauce', customName: null },
+    ],
   };
   const long = {
     ...usual,
@@ -77,10 +84,9 @@ export function samplesIn(lang: Language) {
   const formats = [...index.PRINT_FORMATS];
 
   return {
-    text: [...names.flatMap(typings), ...UNTIDY, ...offlineCodes],
+    text: [...names.flatMap(typings), ...UNTIDY, ...offlineCodes, lang, 'zh_TW'],
     lang: [lang],
     ownerLang: ['en' as const, lang],
-    tags: [lang, 'zh_TW', 'pt-BR', 'xx'],
     code: codes,
     allergenCode: codes,
     since: [NOW],
