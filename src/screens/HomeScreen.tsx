@@ -9,6 +9,7 @@ import { Toast } from '@components/molecules/Toast';
 import { CardList } from '@components/organisms/home/CardList';
 import { SignedOutNotice } from '@components/organisms/account/SignedOutNotice';
 import { SyncAction } from '@components/organisms/account/SyncAction';
+import { UpdateNotice } from '@components/organisms/account/UpdateNotice';
 import { WaitingNotice } from '@components/organisms/account/WaitingNotice';
 import { InstallationNotices } from '@components/organisms/installation/InstallationNotices';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
@@ -53,6 +54,7 @@ export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
   const notices = (
     <>
       <SignedOutNotice onSignIn={signIn} />
+      <UpdateNotice />
       <WaitingNotice onSignIn={signIn} />
     </>
   );

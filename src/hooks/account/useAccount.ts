@@ -16,6 +16,10 @@ export function useSyncActivity() {
   return useSyncStore(store => store.activity);
 }
 
+export function useHasUnreadableCards() {
+  return useSyncStore(store => store.unreadable > 0);
+}
+
 /** Why the server refused this card, if it did. */
 export function useRejection(cardId: string) {
   return useSyncStore(store => store.rejections[cardId]);

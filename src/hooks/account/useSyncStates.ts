@@ -22,12 +22,13 @@ export function useSyncStateOf(): (card: Card) => ShownSyncState {
 /** How the account's sync stands. It is `synced` only when nothing is left to send. */
 export function useSyncResult() {
   const { userId } = useAccount();
-  const { activity, rejections } = useSyncStore();
+  const { activity, rejections, unreadable } = useSyncStore();
   const isWaiting = useCardStore(({ cards, deleted }) =>
     [...cards, ...deleted].some(card => card.ownerId === userId && card.syncState === 'pending')
   );
   if (userId === null) return 'signedOut';
   if (activity !== 'idle') return activity;
+  if (unreadable > 0) return 'needsUpdate';
   if (Object.keys(rejections).length > 0) return 'refused';
   return isWaiting ? 'waiting' : 'synced';
 }
@@ -36,6 +37,7 @@ export const SYNC_RESULT_TEXTS = {
   synced: 'home.sync.synced',
   syncing: 'account.syncing',
   waiting: 'home.sync.pending',
+  needsUpdate: 'home.sync.needsUpdate',
   refused: 'account.refused',
   signedOut: 'home.sync.signedOut',
   offline: 'account.failures.offline',

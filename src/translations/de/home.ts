@@ -14,5 +14,7 @@ export default {
     conflict: 'Auf zwei Geräten bearbeitet',
     signedOut: 'Abgemeldet, wird nicht synchronisiert',
     otherAccount: 'Aus einem anderen Konto',
+    needsUpdate:
+      'Aktualisiere die App. Einige Karten wurden mit einer neueren Version gespeichert und fehlen hier oder sind veraltet.',
   },
 };

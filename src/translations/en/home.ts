@@ -14,5 +14,7 @@ export default {
     conflict: 'Edited on two devices',
     signedOut: 'Not syncing while signed out',
     otherAccount: 'From another account',
+    needsUpdate:
+      'Update the app. Some cards were saved by a newer version, so they are missing or out of date here.',
   },
 };

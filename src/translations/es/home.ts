@@ -14,5 +14,7 @@ export default {
     conflict: 'Editada en dos dispositivos',
     signedOut: 'No se sincroniza sin iniciar sesión',
     otherAccount: 'De otra cuenta',
+    needsUpdate:
+      'Actualiza la aplicación. Algunas tarjetas se guardaron con una versión más reciente, así que aquí faltan o están desactualizadas.',
   },
 };

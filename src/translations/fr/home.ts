@@ -14,5 +14,7 @@ export default {
     conflict: 'Modifiée sur deux appareils',
     signedOut: 'Non synchronisée hors session',
     otherAccount: 'D’un autre compte',
+    needsUpdate:
+      'Mettez l’application à jour. Certaines fiches ont été enregistrées avec une version plus récente et sont donc absentes ou obsolètes ici.',
   },
 };

@@ -14,5 +14,7 @@ export default {
     conflict: 'Modificata su due dispositivi',
     signedOut: 'Non sincronizzata senza accesso',
     otherAccount: 'Da un altro account',
+    needsUpdate:
+      'Aggiorna l’app. Alcune schede sono state salvate con una versione più recente, quindi qui mancano o non sono aggiornate.',
   },
 };

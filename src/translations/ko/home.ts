@@ -14,5 +14,7 @@ export default {
     conflict: '두 기기에서 편집됨',
     signedOut: '로그아웃 상태라 동기화되지 않음',
     otherAccount: '다른 계정의 카드',
+    needsUpdate:
+      '앱을 업데이트하세요. 일부 카드가 더 새로운 버전에서 저장되어 이 기기에서는 보이지 않거나 이전 내용으로 남아 있습니다.',
   },
 };

@@ -14,5 +14,7 @@ export default {
     conflict: 'Editado em dois aparelhos',
     signedOut: 'Não sincroniza fora da conta',
     otherAccount: 'De outra conta',
+    needsUpdate:
+      'Atualize o aplicativo. Alguns cartões foram salvos em uma versão mais recente, por isso estão ausentes ou desatualizados aqui.',
   },
 };

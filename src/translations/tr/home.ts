@@ -14,5 +14,7 @@ export default {
     conflict: 'İki cihazda düzenlendi',
     signedOut: 'Çıkış yapıldığı için eşitlenmiyor',
     otherAccount: 'Başka bir hesaptan',
+    needsUpdate:
+      'Uygulamayı güncelleyin. Bazı kartlar daha yeni bir sürümle kaydedildiği için burada görünmüyor veya güncel değil.',
   },
 };

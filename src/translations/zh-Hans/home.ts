@@ -13,5 +13,6 @@ export default {
     conflict: '在两台设备上编辑过',
     signedOut: '已退出登录，不会同步',
     otherAccount: '来自其他账号',
+    needsUpdate: '请更新应用。部分卡片是用较新版本保存的，因此在本设备上无法显示或内容已过时。',
   },
 };

@@ -5,6 +5,7 @@ import { useNames } from '@hooks/cards/useNames';
 import { useText } from '@translations/text';
 import { ConflictNotice } from './ConflictNotice';
 import { ReadOnlyNotice } from './ReadOnlyNotice';
+import { UpdateNotice } from './UpdateNotice';
 
 export type SyncNoticesProps = { cardId: string };
 
@@ -22,6 +23,7 @@ export function SyncNotices({ cardId }: SyncNoticesProps) {
   return (
     <>
       {isReadOnly(card) && <ReadOnlyNotice versions={versions} />}
+      {card.ownerId === userId && <UpdateNotice />}
       {rejection && <Notice tone='caution' text={t(`account.rejected.${rejection}`)} />}
       {card.syncState === 'pending' && card.ownerId !== userId && (
         <Notice tone='caution' text={t('account.waiting.edits', { names: titleOf(card) })} />
