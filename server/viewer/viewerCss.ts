@@ -33,6 +33,7 @@ p.text+p.text,h2+p.text{margin-top:8px}
 .foods{margin-top:28px}
 .foods .title{font-size:1.25em}
 .foods .text{margin:0 12px;border-radius:12px}
+.conditional{border-radius:0 0 10px 10px}
 footer{margin-top:24px;font-size:1rem}
 .more{position:sticky;bottom:0;height:2rem;margin:0 -16px;background:var(--ink);color:var(--ground);font-size:1rem;font-weight:700;line-height:2rem;text-align:center}
 .more::before{content:'';display:inline-block;margin-inline-end:8px;border:8px solid transparent;border-top-color:currentColor;border-bottom:0}

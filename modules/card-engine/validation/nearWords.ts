@@ -32,10 +32,10 @@ function finder(field: 'kin' | 'dishes') {
 }
 
 /** Those of the entries that a text names to which it is only kin: Fish for "haddock". */
-export const namedAsKin = finder('kin');
+const namedAsKin = finder('kin');
 
 /** Those of the entries that a text names of which it is only a dish: Eel for "kabayaki". */
-export const namedAsDish = finder('dishes');
+const namedAsDish = finder('dishes');
 
 /** What a text names in the owner's language, and only failing that in another. */
 function namedFor(text: string, owner: Language): string[] {

@@ -28,6 +28,7 @@ section+section{margin-top:${gap}em}
 .severity .title{margin:-${padding}em -${padding}em ${padding}em;padding:${padding / 2}em ${2 * padding}em;border-radius:${padding + 0.15}em ${padding + 0.15}em 0 0}
 .foods .title{margin-top:-${padding / 2}em}
 .foods .text{margin-bottom:${padding / 2}em}
+.conditional{box-shadow:${padding / 2}em 0 var(--paper),-${padding / 2}em 0 var(--paper)}
 .mark{width:${MARK}em;height:${MARK}em}
 .icon{width:${icon}em;height:${icon}em}
 .mark,.icon{margin-inline-end:${MARK_GAP}em}

@@ -3,13 +3,9 @@ import { OwnerText } from './OwnerText';
 import { typeSize, useSheetLook } from './sheetLook';
 import { TermList } from './TermList';
 
-export type TermDetailProps = {
-  detail: Sentence;
-  /** For allergens: each is bold, beside its icon with a "no" mark of this colour. */
-  mark?: string;
-};
+export type TermDetailProps = { detail: Sentence; isBold?: boolean };
 
-export function TermDetail({ detail, mark }: TermDetailProps) {
+export function TermDetail({ detail, isBold }: TermDetailProps) {
   const { scale } = useSheetLook();
   return (
     <>
@@ -17,8 +13,7 @@ export function TermDetail({ detail, mark }: TermDetailProps) {
         lead={detail.text}
         terms={detail.terms}
         size={typeSize('text', scale)}
-        isBold={mark !== undefined}
-        mark={mark}
+        isBold={isBold}
       />
       <OwnerText text={detail.ownerText} terms={detail.terms} />
     </>

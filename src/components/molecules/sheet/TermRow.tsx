@@ -35,7 +35,7 @@ export function TermRow({ term, mark }: TermRowProps) {
         <View style={layout.fill}>
           <TermList terms={[term]} size={size} isBold />
           <OwnerText terms={[term]} />
-          {!mark && term.detail && <TermDetail detail={term.detail} mark={colors.allergy.mark} />}
+          {!mark && term.detail && <TermDetail detail={term.detail} isBold />}
         </View>
         {term.isTicked && <Glyph name='check-circle' color={colors.safe} />}
       </View>
