@@ -26,8 +26,11 @@ function namesIn(lang: string) {
     return { code, name, every: all.join(' / ') };
   });
   const tags = new Set([...languages, ...countries.flatMap(country => country.languages)]);
-  const capitalised = (tag: string) =>
-    (tongues[tag] ?? tag).replace(/^./, first => first.toLocaleUpperCase(lang));
+  const capitalised = (tag: string) => {
+    const name = tongues[tag] ?? tongues[`${tag}-alt-long`];
+    if (!name) throw new Error(`CLDR has no name for ${tag} in ${lang}`);
+    return name.replace(/^./, first => first.toLocaleUpperCase(lang));
+  };
   return {
     countries: Object.fromEntries(forms.map(({ code, name }) => [code, name])),
     countrySearchNames: Object.fromEntries(forms.map(({ code, every }) => [code, every])),
