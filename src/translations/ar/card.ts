@@ -29,4 +29,13 @@ export default {
   staffSaidContact: 'لا تذكر الإجابة شيئًا عن الأدوات المشتركة أو الزيت المشترك.',
   emergency: 'طوارئ',
   whoseReaction: 'من لديه نوبة الحساسية؟',
+  more: 'المزيد',
+  editFoods: 'تعديل هذه الأطعمة',
+  questions: 'أسئلة',
+  chooseQuestion: 'ما السؤال المطلوب طرحه؟',
+  askAnother: 'سؤال آخر',
+  askNext: 'قد تصل آثار ضئيلة إلى الطبق رغم ذلك. السؤال التالي:',
+  lastAnswer: 'آخر إجابة',
+  earlierAnswers: 'الإجابات السابقة',
+  clearAnswers: 'طاولة جديدة: مسح الإجابات',
 };

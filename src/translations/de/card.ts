@@ -30,4 +30,13 @@ export default {
   staffSaidContact: 'Die Antwort sagt nichts über gemeinsam genutzte Küchengeräte oder Öl aus.',
   emergency: 'Notfall',
   whoseReaction: 'Wer hat die Reaktion?',
+  more: 'Mehr',
+  editFoods: 'Liste bearbeiten',
+  questions: 'Fragen',
+  chooseQuestion: 'Was möchten Sie fragen?',
+  askAnother: 'Weitere Frage',
+  askNext: 'Spuren können trotzdem ins Gericht gelangen. Nächste Frage:',
+  lastAnswer: 'Letzte Antwort',
+  earlierAnswers: 'Frühere Antworten',
+  clearAnswers: 'Neuer Tisch: Antworten löschen',
 };

@@ -29,4 +29,13 @@ export default {
   staffSaidContact: 'The answer says nothing about shared utensils or oil.',
   emergency: 'Emergency',
   whoseReaction: 'Who is having the reaction?',
+  more: 'More',
+  editFoods: 'Edit these foods',
+  questions: 'Questions',
+  chooseQuestion: 'What do you want to ask?',
+  askAnother: 'Ask another question',
+  askNext: 'Traces can still get into the dish. Ask this next:',
+  lastAnswer: 'Last answer',
+  earlierAnswers: 'Earlier answers',
+  clearAnswers: 'New table: clear the answers',
 };

@@ -30,4 +30,13 @@ export default {
   staffSaidContact: 'La respuesta no dice nada sobre utensilios o aceite compartidos.',
   emergency: 'Emergencia',
   whoseReaction: '¿Quién tiene la reacción?',
+  more: 'Más',
+  editFoods: 'Editar estos alimentos',
+  questions: 'Preguntas',
+  chooseQuestion: '¿Qué quieres preguntar?',
+  askAnother: 'Hacer otra pregunta',
+  askNext: 'Aún pueden llegar trazas al plato. Pregunta ahora esto:',
+  lastAnswer: 'Última respuesta',
+  earlierAnswers: 'Respuestas anteriores',
+  clearAnswers: 'Otra mesa: borrar las respuestas',
 };

@@ -30,4 +30,13 @@ export default {
     'La réponse ne dit rien des ustensiles ni de l’huile utilisés pour d’autres plats.',
   emergency: 'Urgence',
   whoseReaction: 'Qui fait la réaction\u00a0?',
+  more: 'Plus',
+  editFoods: 'Modifier ces aliments',
+  questions: 'Questions',
+  chooseQuestion: 'Que voulez-vous demander\u00a0?',
+  askAnother: 'Poser une autre question',
+  askNext: 'Des traces peuvent encore se retrouver dans le plat. Demandez ensuite\u00a0:',
+  lastAnswer: 'Dernière réponse',
+  earlierAnswers: 'Réponses précédentes',
+  clearAnswers: 'Autre table\u00a0: effacer les réponses',
 };

@@ -30,4 +30,13 @@ export default {
   staffSaidContact: 'La risposta non dice nulla su utensili o olio condivisi.',
   emergency: 'Emergenza',
   whoseReaction: 'Chi sta avendo la reazione?',
+  more: 'Altro',
+  editFoods: 'Modifica questi alimenti',
+  questions: 'Domande',
+  chooseQuestion: 'Che cosa vuoi chiedere?',
+  askAnother: 'Fai un’altra domanda',
+  askNext: 'Nel piatto possono ancora finire delle tracce. Ora chiedi:',
+  lastAnswer: 'Ultima risposta',
+  earlierAnswers: 'Risposte precedenti',
+  clearAnswers: 'Nuovo tavolo: cancella le risposte',
 };

@@ -29,4 +29,13 @@ export default {
   staffSaidContact: 'この回答は、調理器具や油の共用については触れていません。',
   emergency: '緊急',
   whoseReaction: '症状が出ているのは誰ですか？',
+  more: 'その他',
+  editFoods: 'リストを編集',
+  questions: '質問',
+  chooseQuestion: '何を質問しますか？',
+  askAnother: '別の質問をする',
+  askNext: '微量に混入するおそれは残ります。続けて質問しましょう：',
+  lastAnswer: '前回の回答',
+  earlierAnswers: 'これまでの回答',
+  clearAnswers: '別のお店：回答を消去',
 };

@@ -29,4 +29,13 @@ export default {
   staffSaidContact: '이 답변에는 조리 도구나 기름을 함께 쓰는지에 대한 내용이 없습니다.',
   emergency: '응급',
   whoseReaction: '누구에게 증상이 나타났나요?',
+  more: '더보기',
+  editFoods: '목록 편집',
+  questions: '질문',
+  chooseQuestion: '무엇을 물어볼까요?',
+  askAnother: '다른 질문 하기',
+  askNext: '그래도 미량이 섞일 수 있습니다. 이어서 물어보세요:',
+  lastAnswer: '마지막 답변',
+  earlierAnswers: '이전 답변',
+  clearAnswers: '다른 식당: 답변 지우기',
 };

@@ -31,4 +31,13 @@ export default {
   staffSaidContact: 'A resposta não diz nada sobre utensílios ou óleo compartilhados.',
   emergency: 'Emergência',
   whoseReaction: 'Quem está tendo a reação?',
+  more: 'Mais',
+  editFoods: 'Editar estes alimentos',
+  questions: 'Perguntas',
+  chooseQuestion: 'O que quer perguntar?',
+  askAnother: 'Fazer outra pergunta',
+  askNext: 'Ainda podem chegar traços ao prato. Pergunte a seguir:',
+  lastAnswer: 'Última resposta',
+  earlierAnswers: 'Respostas anteriores',
+  clearAnswers: 'Outra mesa: apagar as respostas',
 };

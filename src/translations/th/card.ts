@@ -29,4 +29,13 @@ export default {
   staffSaidContact: 'คำตอบนี้ไม่ได้บอกเรื่องการใช้อุปกรณ์หรือน้ำมันร่วมกัน',
   emergency: 'ฉุกเฉิน',
   whoseReaction: 'ใครกำลังมีอาการแพ้',
+  more: 'เพิ่มเติม',
+  editFoods: 'แก้ไขรายการอาหาร',
+  questions: 'คำถาม',
+  chooseQuestion: 'ต้องการถามอะไร',
+  askAnother: 'ถามคำถามอื่น',
+  askNext: 'อาหารยังอาจปนเปื้อนได้ ควรถามต่อว่า:',
+  lastAnswer: 'คำตอบล่าสุด',
+  earlierAnswers: 'คำตอบก่อนหน้า',
+  clearAnswers: 'ร้านใหม่: ล้างคำตอบ',
 };

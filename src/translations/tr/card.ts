@@ -29,4 +29,13 @@ export default {
   staffSaidContact: 'Bu yanıt, ortak kullanılan mutfak gereçleri veya yağ hakkında bilgi vermez.',
   emergency: 'Acil',
   whoseReaction: 'Reaksiyonu kim geçiriyor?',
+  more: 'Diğer',
+  editFoods: 'Listeyi düzenle',
+  questions: 'Sorular',
+  chooseQuestion: 'Ne sormak istiyorsunuz?',
+  askAnother: 'Başka soru sor',
+  askNext: 'Yemeğe yine de eser miktarda bulaşabilir. Şimdi bunu sorun:',
+  lastAnswer: 'Son yanıt',
+  earlierAnswers: 'Önceki yanıtlar',
+  clearAnswers: 'Yeni masa: yanıtları sil',
 };

@@ -29,4 +29,13 @@ export default {
   staffSaidContact: '该回答未涉及是否共用厨具或食用油。',
   emergency: '紧急求助',
   whoseReaction: '谁出现了过敏反应？',
+  more: '更多',
+  editFoods: '编辑这些食物',
+  questions: '提问',
+  chooseQuestion: '想问什么？',
+  askAnother: '再问一个问题',
+  askNext: '菜里仍可能混入微量残留。请接着问：',
+  lastAnswer: '上一个回答',
+  earlierAnswers: '之前的回答',
+  clearAnswers: '换了餐厅：清除回答',
 };
