@@ -86,7 +86,7 @@ test.describe('at the table, with the network off', { tag: '@show' }, () => {
     await app.tap('Show together');
     await app.showIn('en');
     await expect(app.sheet).toContainText(
-      /even traces.*shared dish.*Peanut.*Allergy.*Rye,Eggsumac.*shared utensils.*Peanut,Egg/
+      /even traces.*shared dish.*Peanut.*Allergy.*RyeEggsumac.*shared utensils.*Peanut,Egg/
     );
     await expect(app.sheet).toContainText(
       /Who must avoid what.*Mia.*Peanut.*Rye.*Leo.*Egg.*Intolerance.*Peanut.*Mild spice only/
@@ -98,7 +98,7 @@ test.describe('at the table, with the network off', { tag: '@show' }, () => {
       .toMatch(/Mia, Leo.*Peanut.*Thank you/);
 
     await app.tap('Can Eat');
-    await expect(app.sheet).toContainText(/Rice.*Bread.*only if free of:RyeEgg/);
+    await expect(app.sheet).toContainText(/Rice.*Bread.*only if free of:Rye,Egg/);
     await expect(app.sheet).not.toContainText(/Chicken|Potato/);
     await app.back();
     await app.back();
