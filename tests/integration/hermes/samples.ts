@@ -96,6 +96,8 @@ export function samplesIn(lang: Language) {
     severity: [...index.SEVERITIES],
     format: formats,
     codes: [codes],
+    country: index.countries.filter((_, at) => at % 25 === 0),
+    id: ['Asia/Tokyo', 'Asia/Calcutta', 'UTC'],
     card,
     cards: [card as [(typeof card)[number], ...typeof card]],
     allergen: contents[1].allergens,
