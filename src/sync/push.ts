@@ -49,6 +49,7 @@ export async function push(round: Round) {
   const rejections: Rejections = {};
   const contested = new Map<string, string>();
   const queue = await change(round, table => outgoing(table, ownerId));
+  const hasSent = queue.length > 0;
   while (queue.length > 0) {
     const batch = queue.splice(0, firstBatch(queue, SYNC_LIMITS.cardsPerPush).length);
     const known = await change(round, table => readMark(table.sql, ownerId));
@@ -62,5 +63,5 @@ export async function push(round: Round) {
       if (result.status === 'rejected' && result.id) rejections[result.id] = result.reason;
     }
   }
-  return { rejections, contested };
+  return { rejections, contested, hasSent };
 }

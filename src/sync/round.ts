@@ -18,7 +18,9 @@ export type SyncOutcome = {
 
 async function exchange(round: Round): Promise<SyncOutcome> {
   await sendRevokes(round);
-  const { rejections, contested } = await push(round);
+  const { rejections, contested, hasSent } = await push(round);
+  // After a restore, the push may have put back the very link that is to be revoked.
+  if (hasSent) await sendRevokes(round);
   await sendShares(round);
   return { rejections, unreadable: await pull(round, contested) };
 }
@@ -38,8 +40,6 @@ export async function syncOnce(round: Round): Promise<SyncOutcome> {
   } catch (error) {
     if (failureOf(error) !== 'restored') throw error;
     await change(round, table => startOver(table, round.ownerId));
-    // Links are put back first, so that a waiting revoke finds the one that it names.
-    await push(round);
     return exchange(round);
   }
 }

@@ -73,6 +73,15 @@ describe.each(DATABASES)('a backup that is restored on %s', database => {
     expect(await statusesOf(link, second, third)).toEqual([404, 404, 200]);
   });
 
+  test('ends a revoked link in the same sync that puts it back, also at a second try', async () => {
+    const second = await phone.newLink(id);
+    await restore();
+    jest.spyOn(phone.api, 'push').mockRejectedValueOnce(new Error('lost'));
+    await expect(phone.newLink(id)).rejects.toThrow('lost');
+    await phone.sync();
+    expect(await statusesOf(link, second)).toEqual([404, 404]);
+  });
+
   test('does not bring back a deleted card, also the second time', async () => {
     await phone.remove(id);
     for (let time = 0; time < 2; time++) {
