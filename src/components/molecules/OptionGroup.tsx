@@ -5,7 +5,7 @@ import { OptionChip, type OptionChipProps } from './OptionChip';
 export type OptionGroupProps<T extends string> = {
   label: string;
   options: readonly T[];
-  value: T;
+  value: T | null;
   onChange: (value: T) => void;
   labelOf: (option: T) => string;
   lookOf?: (option: T) => OptionChipProps['look'];

@@ -41,9 +41,10 @@ export default {
     sweets: 'الحلويات',
     drinks: 'المشروبات',
   },
-  category: 'الفئة',
+  category: 'الفئات',
   chosen: 'المختار',
   didYouMean: 'هل تقصد',
   narrowing:
     'حدّد الأنواع التي يجب تجنّبها. إلى أن تحدّد نوعًا، تبقى المجموعة كلها على البطاقة: {{name}}',
+  allCategories: 'كل الفئات',
 };

@@ -43,9 +43,10 @@ export default {
     sweets: 'Süßes',
     drinks: 'Getränke',
   },
-  category: 'Kategorie',
+  category: 'Kategorien',
   chosen: 'Gewählt',
   didYouMean: 'Meintest du …',
   narrowing:
     'Die zu meidenden Sorten auswählen. Bis eine gewählt ist, bleibt die ganze Gruppe auf der Karte: {{name}}',
+  allCategories: 'Alle Kategorien',
 };

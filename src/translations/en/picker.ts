@@ -41,9 +41,10 @@ export default {
     sweets: 'Sweets',
     drinks: 'Drinks',
   },
-  category: 'Category',
+  category: 'Categories',
   chosen: 'Chosen',
   didYouMean: 'Did you mean',
   narrowing:
     'Tick the kinds to avoid. Until you tick one, the card keeps the whole group: {{name}}',
+  allCategories: 'All categories',
 };

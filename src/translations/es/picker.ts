@@ -43,9 +43,10 @@ export default {
     sweets: 'Dulces',
     drinks: 'Bebidas',
   },
-  category: 'Categoría',
+  category: 'Categorías',
   chosen: 'Elegidos',
   didYouMean: '¿Quisiste decir…?',
   narrowing:
     'Marca los tipos que hay que evitar. Hasta que marques uno, la tarjeta mantiene todo el grupo: {{name}}',
+  allCategories: 'Todas las categorías',
 };

@@ -44,9 +44,10 @@ export default {
     sweets: 'Desserts et sucreries',
     drinks: 'Boissons',
   },
-  category: 'Catégorie',
+  category: 'Catégories',
   chosen: 'Choisis',
   didYouMean: 'Vouliez-vous dire…',
   narrowing:
     'Cochez les sortes à éviter. Tant qu’aucune n’est cochée, la fiche garde tout le groupe\u00a0: {{name}}',
+  allCategories: 'Toutes les catégories',
 };

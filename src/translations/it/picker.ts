@@ -42,9 +42,10 @@ export default {
     sweets: 'Dolci',
     drinks: 'Bevande',
   },
-  category: 'Categoria',
+  category: 'Categorie',
   chosen: 'Scelti',
   didYouMean: 'Forse cercavi',
   narrowing:
     'Seleziona i tipi da evitare. Finché non ne selezioni uno, la scheda mantiene tutto il gruppo: {{name}}',
+  allCategories: 'Tutte le categorie',
 };

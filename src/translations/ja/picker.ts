@@ -46,4 +46,5 @@ export default {
   chosen: '選択中',
   didYouMean: 'もしかして',
   narrowing: '避ける種類を選んでください。選ぶまでは、グループ全体がカードに残ります：{{name}}',
+  allCategories: 'すべてのカテゴリー',
 };

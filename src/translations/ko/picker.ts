@@ -47,4 +47,5 @@ export default {
   didYouMean: '혹시 이것을 찾으시나요?',
   narrowing:
     '피해야 할 종류를 선택하세요. 하나를 선택할 때까지는 그룹 전체가 카드에 남습니다: {{name}}',
+  allCategories: '전체 분류',
 };

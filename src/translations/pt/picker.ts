@@ -42,9 +42,10 @@ export default {
     sweets: 'Doces',
     drinks: 'Bebidas',
   },
-  category: 'Categoria',
+  category: 'Categorias',
   chosen: 'Escolhidos',
   didYouMean: 'Você quis dizer',
   narrowing:
     'Marque os tipos a evitar. Até você marcar um, o cartão mantém o grupo inteiro: {{name}}',
+  allCategories: 'Todas as categorias',
 };

@@ -42,9 +42,10 @@ export default {
     sweets: 'Tatlılar',
     drinks: 'İçecekler',
   },
-  category: 'Kategori',
+  category: 'Kategoriler',
   chosen: 'Seçilenler',
   didYouMean: 'Şunu mu demek istediniz?',
   narrowing:
     'Kaçınılacak türleri işaretleyin. Birini işaretleyene kadar grubun tamamı kartta kalır: {{name}}',
+  allCategories: 'Tüm kategoriler',
 };

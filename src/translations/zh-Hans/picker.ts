@@ -45,4 +45,5 @@ export default {
   chosen: '已选',
   didYouMean: '你是不是要找',
   narrowing: '请勾选要避开的种类。勾选之前，卡片上仍保留整个类别：{{name}}',
+  allCategories: '全部类别',
 };

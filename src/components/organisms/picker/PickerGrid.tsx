@@ -1,5 +1,5 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { Fragment, useEffect, useRef, type ReactElement } from 'react';
+import { Fragment, useEffect, useRef, type ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { PickerTile, type Tile } from '@components/molecules/PickerTile';
@@ -18,7 +18,7 @@ export type PickerGridProps = {
   below: TileGroup[];
   checked: ReadonlySet<string>;
   onToggle: (id: string) => void;
-  children: ReactElement;
+  children: ReactNode;
 };
 
 type Row = { key: string; title: string } | { key: string; tiles: (Tile | undefined)[] };

@@ -13,7 +13,7 @@ import { space } from '@styles/spacing';
 import { useText } from '@translations/text';
 import { FooterNotices } from '../FooterNotices';
 import { useProblemText } from '../messages';
-import { CategoryTabs } from './CategoryTabs';
+import { CategoryChips } from './CategoryChips';
 import { ChosenButton } from './ChosenButton';
 import { CustomEntry } from './CustomEntry';
 import { usePickerSearch, type PickerSearchOptions } from './pickerSearch';
@@ -102,12 +102,15 @@ export function Picker<T extends Choice>(props: PickerProps<T>) {
           onClear={typed ? clear : null}
         />
       </View>
-      {!query && (
-        <CategoryTabs
-          categories={categoriesOf(source)}
-          value={typeof page === 'string' ? page : null}
-          onChange={open}
-        />
+      {!query && page !== 'common' && (
+        <View style={[layout.column, layout.row]}>
+          <ActionButton
+            tone='plain'
+            glyph='arrow-left'
+            label={t('picker.allCategories')}
+            onPress={() => open('common')}
+          />
+        </View>
       )}
       <PickerGrid
         view={query || (typeof page === 'string' ? page : page.title)}
@@ -116,6 +119,13 @@ export function Picker<T extends Choice>(props: PickerProps<T>) {
         checked={checked}
         onToggle={toggle}
       >
+        {!query && (
+          <CategoryChips
+            categories={categoriesOf(source)}
+            value={typeof page === 'string' ? page : null}
+            onChange={open}
+          />
+        )}
         <CustomEntry
           name={query}
           hasMatches={found.some(entry => !entry.isGuess)}

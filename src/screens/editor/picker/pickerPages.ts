@@ -1,6 +1,6 @@
 import type { TFunction } from 'i18next';
 import { codeOf, isKnown, type Choice } from '@engine';
-import type { Category } from './CategoryTabs';
+import type { Category } from './CategoryChips';
 import type { PickerSource } from './tiles';
 
 export type PickerList<T> = { title: string | null; choices: readonly T[] };
@@ -9,7 +9,7 @@ export type PickerList<T> = { title: string | null; choices: readonly T[] };
 export type PickerPage<T> = Category | (PickerList<T> & { title: string });
 
 export function categoriesOf({ entries }: PickerSource<Choice>): Category[] {
-  return ['common', ...new Set(entries.map(entry => entry.category))];
+  return [...new Set(entries.map(entry => entry.category))];
 }
 
 type Context<T extends Choice> = {
