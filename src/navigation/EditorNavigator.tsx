@@ -21,8 +21,10 @@ const Stack = createNativeStackNavigator<EditorRoutes>();
 export function EditorNavigator({ navigation, route }: RootScreenProps<'Editor'>) {
   const t = useText();
   const screenOptions = useStackOptions();
+  // Only Can Eat opens the editor at a step.
+  const origin = route.params.step ? 'CanEat' : 'Card';
   const { editor, hasChanges, offer } = useEditorSession(route.params, id =>
-    navigation.popTo('Card', { cardIds: [id] })
+    navigation.popTo(origin, { cardIds: [id] })
   );
   const guard = useLeaveGuard(hasChanges, isSave);
   useUnloadGuard(hasChanges);

@@ -14,6 +14,7 @@ import { useSetting } from '@hooks/app/useSettings';
 import { usePlayback } from '@hooks/voice/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
 import { showIn } from '@stores/settings';
+import { layout } from '@styles/layout';
 import { useText } from '@translations/text';
 
 export function CanEatScreen(props: RootScreenProps<'CanEat'>) {
@@ -38,6 +39,15 @@ function CanEatView({
   const hasFoods = composed.canEat.sections.length > 0;
   // A newer library can block a food that was allowed when the card was saved.
   const withheld = (single ? findConflicts(single) : []).filter(({ kind }) => kind === 'blocked');
+  const edit = single && !isReadOnly(single) && (
+    <ActionButton
+      tone={hasFoods ? 'outlined' : 'strong'}
+      glyph={hasFoods ? 'pencil-outline' : 'plus'}
+      label={t(hasFoods ? 'card.editFoods' : 'card.canEatEmpty')}
+      onPress={() => navigation.navigate('Editor', { cardId: single.id, step: 'FoodPicker' })}
+      style={hasFoods && layout.half}
+    />
+  );
   const notice = withheld.length > 0 && (
     <Notice
       tone='caution'
@@ -57,7 +67,13 @@ function CanEatView({
           />
         )
       }
-      footer={hasFoods && <PlayBar playback={playback} />}
+      footer={
+        hasFoods && (
+          <PlayBar playback={playback} isMain>
+            {edit}
+          </PlayBar>
+        )
+      }
     >
       {hasFoods ? (
         <CardSheet
@@ -73,15 +89,7 @@ function CanEatView({
           iconKeys={['custom_food']}
         >
           {notice}
-          {!isReadOnly(single) && (
-            <ActionButton
-              glyph='plus'
-              label={t('card.canEatEmpty')}
-              onPress={() =>
-                navigation.navigate('Editor', { cardId: single.id, step: 'FoodPicker' })
-              }
-            />
-          )}
+          {edit}
         </EmptyState>
       ) : (
         <EmptyState title={t('card.canEatNoneShared')} body={t('card.canEatNoneSharedBody')} />

@@ -1,24 +1,27 @@
 import { useIsFocused } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
 import { useState } from 'react';
+import { StyleSheet } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { IconAction } from '@components/atomic/IconAction';
-import { LanguageScope } from '@components/atomic/LanguageScope';
 import { LeaveShowDialog } from '@components/dialogs/LeaveShowDialog';
 import { CardSheet } from '@components/organisms/card/CardSheet';
+import { EmergencyAction } from '@components/organisms/card/EmergencyAction';
 import { OpenCard } from '@components/organisms/card/OpenCard';
-import { PlayBar } from '@components/organisms/voice/PlayBar';
-import { StaffAnswer, StaffQuestion, type Answer } from '@components/organisms/card/StaffAnswer';
+import { QuestionList } from '@components/organisms/conversation/QuestionList';
+import { ShowFooter, type ShowStep } from '@components/organisms/conversation/ShowFooter';
+import { StaffAnswer } from '@components/organisms/conversation/StaffAnswer';
+import { StaffQuestion } from '@components/organisms/conversation/StaffQuestion';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
-import { phrase } from '@engine';
-import type { OpenedCard } from '@hooks/cards/useComposedCard';
+import type { QuestionKey } from '@engine';
 import { useLeaveGuard } from '@hooks/app/useLeaveGuard';
 import { useBrightScreen } from '@hooks/app/useOnScreen';
 import { useSetting } from '@hooks/app/useSettings';
+import type { OpenedCard } from '@hooks/cards/useComposedCard';
+import { useConversation } from '@hooks/cards/useConversation';
 import { usePlayback } from '@hooks/voice/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
-import { layout } from '@styles/layout';
-import { useAppTheme } from '@styles/theme';
+import { forgetAnswers, forgetEarlierMeals } from '@stores/answers';
 import { useText } from '@translations/text';
 
 const LARGEST_SCALE = 2;
@@ -34,95 +37,101 @@ export function ShowScreen(props: RootScreenProps<'Show'>) {
 /** The card in a stranger's hand. Nothing here changes it, and leaving takes two deliberate taps. */
 function ShowMode({ navigation, route, cards, composed }: RootScreenProps<'Show'> & OpenedCard) {
   const t = useText();
-  const { colors } = useAppTheme();
   const showsOwnerText = useSetting('showsOwnerLanguage');
   const guard = useLeaveGuard(true);
   const isFocused = useIsFocused();
-  const [step, setStep] = useState<'card' | 'canEat' | 'question' | Answer>('card');
-  const sheet = step === 'canEat' ? composed.canEat : composed;
+  const { questions, exchanges, record, takeBack } = useConversation({ cards, composed });
+  const [last, ...earlier] = exchanges;
+  const [wanted, setStep] = useState<ShowStep>('card');
+  const [asked, setAsked] = useState<QuestionKey>('contains');
+  // Clearing the answers, or a sync that changes the card, leaves none to show.
+  const step = (wanted === 'answer' || wanted === 'review') && !last ? 'questions' : wanted;
+  const question = questions[asked];
+  const sheet =
+    step === 'question' ? question.sheet : step === 'canEat' ? composed.canEat : composed;
   const playback = usePlayback(sheet);
+  const view = { playback, showsOwnerText };
   useBrightScreen();
 
-  const ask = () => {
+  const go = (next: ShowStep) => {
     playback.stop();
-    setStep('question');
+    forgetEarlierMeals();
+    setStep(next);
   };
-  const isSheet = step === 'card' || step === 'canEat';
-  const backLang = isSheet || step === 'question' ? composed.lang : composed.ownerLang;
-  const back = (
-    <ActionButton
-      tone='soft'
-      label={phrase('back_to_card', backLang)}
-      onPress={() => setStep('card')}
-      style={layout.half}
-    />
-  );
-  const footer = isSheet ? (
-    <PlayBar playback={playback} staffLang={composed.lang}>
-      {step === 'card' ? (
+  const ask = (key: QuestionKey) => {
+    setAsked(key);
+    go('question');
+  };
+  const changeAnswer = () => {
+    takeBack();
+    go('question');
+  };
+  const stay = () => {
+    guard.stay();
+    go('card');
+  };
+
+  const ownersControls = (
+    <>
+      <IconAction glyph='close' label={t('card.leaveShow')} onPress={() => navigation.goBack()} />
+      {step !== 'questions' && step !== 'answer' && step !== 'review' && (
         <ActionButton
-          glyph='message-reply-text-outline'
-          label={phrase('answer', composed.lang)}
-          onPress={ask}
-          style={layout.half}
+          tone='plain'
+          glyph='chat-question-outline'
+          label={t('card.questions')}
+          onPress={() => go('questions')}
+          style={styles.questions}
         />
-      ) : (
-        back
       )}
-    </PlayBar>
-  ) : (
-    <LanguageScope lang={backLang}>{back}</LanguageScope>
-  );
-  // Never above the allergens, where it would read as their title.
-  const canEat = composed.canEat.sections.length > 0 && (
-    <LanguageScope lang={composed.lang}>
-      <ActionButton
-        tone='outlined'
-        glyph='silverware-fork-knife'
-        label={phrase('can_eat_button', composed.lang)}
-        onPress={() => setStep('canEat')}
-      />
-    </LanguageScope>
+    </>
   );
 
   return (
     <ScreenFrame
       isQuiet
-      title={
-        <IconAction glyph='close' label={t('card.leaveShow')} onPress={() => navigation.goBack()} />
-      }
-      actions={
-        <IconAction
-          glyph='ambulance'
-          color={colors.error}
-          label={t('card.emergency')}
-          onPress={() => navigation.navigate('Emergency', route.params)}
+      title={ownersControls}
+      actions={<EmergencyAction cardIds={route.params.cardIds} />}
+      footer={
+        <ShowFooter
+          card={composed}
+          step={step}
+          playback={playback}
+          onStep={go}
+          onAnswer={() => ask('contains')}
         />
       }
-      footer={footer}
     >
       {isFocused && <StatusBar hidden />}
-      {isSheet && (
-        <CardSheet
-          key={step}
-          sheet={sheet}
-          playback={playback}
-          showsOwnerText={showsOwnerText}
-          {...(step === 'card' && { largestScale: LARGEST_SCALE, below: canEat })}
+      {step === 'card' && <CardSheet {...view} sheet={sheet} largestScale={LARGEST_SCALE} />}
+      {step === 'canEat' && <CardSheet {...view} sheet={sheet} />}
+      {step === 'questions' && (
+        <QuestionList questions={questions} last={last} onAsk={ask} onReview={() => go('review')} />
+      )}
+      {step === 'question' && (
+        <StaffQuestion
+          {...view}
+          question={question}
+          onAnswer={answer => {
+            record(asked, answer);
+            go('answer');
+          }}
         />
       )}
-      {step === 'question' && <StaffQuestion sheet={composed} onAnswer={setStep} />}
-      {!isSheet && step !== 'question' && (
+      {(step === 'answer' || step === 'review') && last && (
         <StaffAnswer
-          sheet={composed}
-          answer={step}
-          mindsContact={cards.some(card => card.allergens.some(allergen => allergen.crossContact))}
-          onChange={ask}
+          questions={questions}
+          last={last}
+          earlier={earlier}
+          onChange={step === 'answer' ? changeAnswer : undefined}
+          onAsk={ask}
+          onClear={() => forgetAnswers(() => true)}
         />
       )}
       {guard.isAsking && (
-        <LeaveShowDialog staffLang={composed.lang} onLeave={guard.leave} onStay={guard.stay} />
+        <LeaveShowDialog staffLang={composed.lang} onLeave={guard.leave} onStay={stay} />
       )}
     </ScreenFrame>
   );
 }
+
+const styles = StyleSheet.create({ questions: { flexShrink: 1, marginHorizontal: 'auto' } });

@@ -27,10 +27,10 @@ test.describe("the browser's Back", { tag: '@core' }, () => {
     await app.tap('Show');
     await expectAddress(app, 'Card/Show');
     await pressBack(page);
-    await app.confirm('Stay');
+    await app.stay();
     await expectAddress(app, 'Card/Show');
     await page.evaluate(() => history.go(-2));
-    await app.confirm('Stay');
+    await app.stay();
     await expectAddress(app, 'Card/Show');
     await app.leaveShow();
     await expectAddress(app, 'Card');

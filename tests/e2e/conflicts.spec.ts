@@ -39,10 +39,11 @@ test.describe('conflicts', { tag: '@sync' }, () => {
     await app.back();
 
     await app.row('Mia (conflict copy)').click();
-    await app.tap('Delete');
+    await app.more('Delete');
     await expect(app.dialog).toContainText(/will be lost:[^]*Sesame[^]*auto-injector[^]*the oil/);
     await app.confirm('Cancel');
     await app.tap('Keep all on one card');
+    await app.tap('More');
     await expect(app.button('Duplicate')).toBeVisible();
     await app.back();
     await expect(app.row('Mia')).toHaveAccessibleName(/Sesame.*Egg.*Synced$/);

@@ -84,9 +84,9 @@ test.describe('a double tap acts once', { tag: '@core' }, () => {
     const hurried = new DoubleTapper(page, server);
     await hurried.tap('Show');
     await hurried.tap(phrase('answer', 'en'));
-    await hurried.tap(phrase('answer_contains', 'en'));
+    await hurried.tap(phrase('answer_contains_one', 'en'));
     await hurried.tap(phrase('change_answer', 'en'));
     await expect(app.seen('Staff answered')).toBeHidden();
-    await expect(app.button(phrase('answer_none', 'en'))).toBeVisible();
+    await expect(app.button(phrase('answer_none_one', 'en'))).toBeVisible();
   });
 });

@@ -33,7 +33,9 @@ test.describe('two accounts on one device', { tag: '@sync' }, () => {
 
     await app.button(/^Mia.*From another account$/).click();
     await expect(app.sheet).toContainText(/belongs to another account[^]*Peanut/);
-    for (const name of ['Edit', 'Delete', 'Duplicate']) await expect(app.button(name)).toBeHidden();
+    await expect(app.button('Edit')).toBeHidden();
+    await app.tap('More');
+    for (const name of ['Delete', 'Duplicate']) await expect(app.button(name)).toBeHidden();
     await app.tap('Remove from this device');
     await app.confirm('Remove from this device');
 
@@ -88,7 +90,7 @@ test.describe('two accounts on one device', { tag: '@sync' }, () => {
 
     await app.restartOffline();
     await app.row('Mia').click();
-    await app.tap('Delete');
+    await app.more('Delete');
     await expect(app.dialog).toContainText(/link stops working[^]*stays in your account/);
     await app.confirm('Delete');
     await expect(app.seen(/deleted cards keep working.*: Mia/)).toBeVisible();

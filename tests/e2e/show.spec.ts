@@ -44,8 +44,9 @@ test.describe('at the table, with the network off', { tag: '@show' }, () => {
     const labels = await page.getByRole('button').evaluateAll(all => all.map(one => one.ariaLabel));
     expect(labels).toEqual([
       'Leave show mode',
+      'Questions',
       'Emergency',
-      ...['can_eat_button', 'play', 'answer'].map(key => ja(key)),
+      ...['play', 'can_eat_button', 'answer'].map(key => ja(key)),
     ]);
 
     await expect(app.seen(ja('more_below'))).toBeVisible();
@@ -55,7 +56,7 @@ test.describe('at the table, with the network off', { tag: '@show' }, () => {
     await expect(app.seen(ja('more_below'))).toBeHidden();
 
     await app.tap('Leave show mode');
-    await app.confirm('Stay');
+    await app.stay();
     await expect(app.button(ja('answer'))).toBeVisible();
     await app.leaveShow();
     await expect(app.button('Edit')).toBeVisible();
@@ -66,11 +67,11 @@ test.describe('at the table, with the network off', { tag: '@show' }, () => {
   }) => {
     await app.row('Mia').click();
     await app.tap('Show');
-    for (const answer of ['answer_contains', 'answer_none', 'answer_ask', 'answer_cannot']) {
+    for (const answer of ['answer_contains', 'answer_traces', 'answer_none', 'answer_ask']) {
       await app.tap(ja('answer'));
       await expect(app.seen('ライ麦')).toBeVisible();
       await app.tap(ja(answer));
-      expect(await fontSize(app.seen(phrase(answer, 'en')))).toBeGreaterThan(30);
+      expect(await fontSize(app.seen(phrase(answer, 'en')).first())).toBeGreaterThan(30);
       await expect(app.seen('The app cannot check a dish')).toBeVisible();
       await app.tap('Back to the card');
     }

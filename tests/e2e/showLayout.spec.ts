@@ -60,7 +60,7 @@ test.describe('on a small phone', { tag: '@show' }, () => {
       await expect(app.seen(phrase('no_sound', lang))).toBeVisible();
       await expectNamesInView(app, codes, lang);
       await app.page.screenshot({ path: info.outputPath(`silent-${lang}.png`) });
-      await app.confirm(phrase('back_to_card', lang));
+      await app.stay();
       await expectNamesInView(app, codes, lang);
       await app.page.screenshot({ path: info.outputPath(`after-${lang}.png`) });
       await app.leaveShow();
@@ -104,7 +104,7 @@ test.describe('on a small phone', { tag: '@show' }, () => {
     await app.row(card.holderName).click();
     await app.tap('Show');
     await app.tap(phrase('answer', 'ja'));
-    await expect(app.button(phrase('answer_cannot', 'ja'))).not.toBeInViewport();
+    await expect(app.button(phrase('answer_ask', 'ja'))).not.toBeInViewport();
     await expect(app.seen(phrase('more_below', 'ja'))).toBeVisible();
   });
 

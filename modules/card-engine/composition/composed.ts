@@ -23,7 +23,7 @@ export type Sentence = TextPair & { terms: Term[] };
 /** The unit that is highlighted and played alone. */
 export type Line = Sentence & {
   id: string;
-  role: 'heading' | 'holder' | 'title' | 'text' | 'forbidden' | 'allowed' | 'alarm';
+  role: 'heading' | 'holder' | 'title' | 'text' | 'forbidden' | 'allowed' | 'alarm' | 'question';
   /** Printed again, like a title, on each page that its section runs on to. */
   isRepeated?: true;
 };

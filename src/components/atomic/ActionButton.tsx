@@ -15,12 +15,23 @@ export type ActionButtonProps = {
   glyph?: GlyphName;
   tone?: 'strong' | 'soft' | 'outlined' | 'plain' | 'danger' | 'alarm';
   isDisabled?: boolean;
+  /** The glyph above a smaller label, so that three buttons share a row. */
+  isStacked?: boolean;
   style?: StyleProp<ViewStyle>;
 };
 
 /** The app's one button shape. Unlike Paper's, its label wraps. */
 export function ActionButton(props: ActionButtonProps) {
-  const { label, onPress, spokenLabel, glyph, tone = 'strong', isDisabled, style } = props;
+  const {
+    label,
+    onPress,
+    spokenLabel,
+    glyph,
+    tone = 'strong',
+    isDisabled,
+    isStacked,
+    style,
+  } = props;
   const { colors } = useAppTheme();
   const [backgroundColor, color, borderColor = 'transparent'] = {
     strong: [colors.primary, colors.onPrimary],
@@ -35,10 +46,16 @@ export function ActionButton(props: ActionButtonProps) {
       label={spokenLabel ?? label}
       onPress={onPress}
       isDisabled={isDisabled}
-      style={[layout.row, styles.button, { backgroundColor, borderColor }, style]}
+      style={[
+        layout.row,
+        styles.button,
+        isStacked && styles.stacked,
+        { backgroundColor, borderColor },
+        style,
+      ]}
     >
       {glyph && <Glyph name={glyph} size={20} color={color} />}
-      <AppText variant='labelLarge' color={color} isCentred>
+      <AppText variant={isStacked ? 'labelMedium' : 'labelLarge'} color={color} isCentred>
         {label}
       </AppText>
     </Touchable>
@@ -53,5 +70,12 @@ const styles = StyleSheet.create({
     paddingVertical: space.tiny,
     borderRadius: CORNER,
     borderWidth: 1,
+  },
+  stacked: {
+    flexDirection: 'column',
+    flexGrow: 1,
+    gap: 0,
+    paddingHorizontal: space.small,
+    paddingVertical: 0,
   },
 });

@@ -1,7 +1,7 @@
 import { ActionButton } from '@components/atomic/ActionButton';
-import { LanguageScope } from '@components/atomic/LanguageScope';
+import { StayButton } from '@components/molecules/StayButton';
 import { DialogFrame } from '@components/templates/DialogFrame';
-import { phrase, type Language } from '@engine';
+import type { Language } from '@engine';
 import { useText } from '@translations/text';
 
 export type LeaveShowDialogProps = { staffLang: Language; onLeave: () => void; onStay: () => void };
@@ -13,16 +13,9 @@ export function LeaveShowDialog({ staffLang, onLeave, onStay }: LeaveShowDialogP
     <DialogFrame
       title={t('card.leaveShowTitle')}
       onDismiss={onStay}
-      actions={
-        <>
-          <ActionButton tone='plain' label={t('card.stay')} onPress={onStay} />
-          <ActionButton tone='plain' label={t('card.leave')} onPress={onLeave} />
-        </>
-      }
+      actions={<ActionButton tone='plain' label={t('card.leave')} onPress={onLeave} />}
     >
-      <LanguageScope lang={staffLang}>
-        <ActionButton label={phrase('back_to_card', staffLang)} onPress={onStay} />
-      </LanguageScope>
+      <StayButton staffLang={staffLang} onPress={onStay} />
     </DialogFrame>
   );
 }

@@ -10,24 +10,14 @@ export type ToolButtonProps = {
   glyph: GlyphName;
   caption: string;
   onPress: () => void;
-  label?: string;
-  /** Makes it a switch. */
-  isChecked?: boolean;
 };
 
-export function ToolButton({ glyph, caption, label, isChecked, onPress }: ToolButtonProps) {
+export function ToolButton({ glyph, caption, onPress }: ToolButtonProps) {
   const { colors } = useAppTheme();
-  const color = isChecked ? colors.onPrimary : colors.primary;
   return (
-    <Touchable
-      role={isChecked === undefined ? 'button' : 'switch'}
-      label={label ?? caption}
-      isChecked={isChecked}
-      onPress={onPress}
-      style={[styles.tool, isChecked && { backgroundColor: colors.primary }]}
-    >
-      <Glyph name={glyph} size={22} color={color} />
-      <AppText variant='labelSmall' color={color} isCentred>
+    <Touchable label={caption} onPress={onPress} style={styles.tool}>
+      <Glyph name={glyph} size={22} color={colors.primary} />
+      <AppText variant='labelSmall' color={colors.primary} isCentred>
         {caption}
       </AppText>
     </Touchable>

@@ -18,9 +18,11 @@ export type ScrollPageProps = {
   /** Laid over the foot of the page while more lies below. */
   moreBelow?: ReactNode;
   isBare?: boolean;
+  /** The page returns to its top each time this changes. */
+  topCue?: string;
 };
 
-export function ScrollPage({ children, moreBelow, isBare }: ScrollPageProps) {
+export function ScrollPage({ children, moreBelow, isBare, topCue }: ScrollPageProps) {
   const scroller = useRef<ScrollView>(null);
   const content = useRef<View>(null);
   const sizes = useRef({ offset: 0, frame: 0, content: 0 });
@@ -45,6 +47,10 @@ export function ScrollPage({ children, moreBelow, isBare }: ScrollPageProps) {
     const subscription = Keyboard.addListener('keyboardDidShow', showField);
     return () => subscription.remove();
   }, [reveal]);
+
+  useEffect(() => {
+    scroller.current?.scrollTo({ y: 0, animated: false });
+  }, [topCue]);
 
   return (
     <RevealContext value={reveal}>

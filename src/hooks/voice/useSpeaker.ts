@@ -77,13 +77,20 @@ function useSpeaker(subject: string) {
 
 export function usePlayback(sheet: Sheet) {
   const { speak, ...playback } = useSpeaker(plainText(sheet));
-  const playAll = () => speak(speechScript(sheet), sheet.lang);
-  const playLine = (id: string) =>
+  const [isWhole, setWhole] = useState(false);
+  const play = (lineId?: string) => {
+    setWhole(!lineId);
     speak(
-      speechScript(sheet).filter(utterance => utterance.lineId === id),
+      speechScript(sheet).filter(each => !lineId || each.lineId === lineId),
       sheet.lang
     );
-  return { ...playback, playAll, playLine };
+  };
+  return {
+    ...playback,
+    isReadingAll: isWhole && playback.status === 'playing',
+    playAll: () => play(),
+    playLine: (id: string) => play(id),
+  };
 }
 
 export type SheetPlayback = ReturnType<typeof usePlayback>;

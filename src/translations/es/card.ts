@@ -23,11 +23,9 @@ export default {
   leaveShow: 'Salir del modo presentación',
   leaveShowTitle: '¿Salir del modo presentación?',
   leave: 'Salir',
-  stay: 'Seguir aquí',
   staffSaid: 'Respuesta del personal',
   staffSaidCaveat:
     'Esto es lo que ha dicho el personal. La aplicación no puede comprobar un plato.',
-  staffSaidContact: 'La respuesta no dice nada sobre utensilios o aceite compartidos.',
   emergency: 'Emergencia',
   whoseReaction: '¿Quién tiene la reacción?',
   more: 'Más',

@@ -23,11 +23,8 @@ export default {
   leaveShow: 'Quitter le mode présentation',
   leaveShowTitle: 'Quitter le mode présentation\u00a0?',
   leave: 'Quitter',
-  stay: 'Rester',
   staffSaid: 'Réponse du personnel',
   staffSaidCaveat: 'C’est ce qu’a dit le personnel. L’application ne peut pas vérifier un plat.',
-  staffSaidContact:
-    'La réponse ne dit rien des ustensiles ni de l’huile utilisés pour d’autres plats.',
   emergency: 'Urgence',
   whoseReaction: 'Qui fait la réaction\u00a0?',
   more: 'Plus',

@@ -24,11 +24,9 @@ export default {
   leaveShow: 'Sair do modo de exibição',
   leaveShowTitle: 'Sair do modo de exibição?',
   leave: 'Sair',
-  stay: 'Ficar',
   staffSaid: 'Resposta dos atendentes',
   staffSaidCaveat:
     'Isto é o que os atendentes disseram. O aplicativo não tem como verificar um prato.',
-  staffSaidContact: 'A resposta não diz nada sobre utensílios ou óleo compartilhados.',
   emergency: 'Emergência',
   whoseReaction: 'Quem está tendo a reação?',
   more: 'Mais',

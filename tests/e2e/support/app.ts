@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { expect } from '@playwright/test';
-import { createCard, localeOf, nameOf } from '@engine';
+import { createCard, localeOf, nameOf, phrase } from '@engine';
 import { stringsOf, fill } from '../../helpers/strings';
 import { installSpeech } from './speech';
 
@@ -116,6 +116,16 @@ export class App {
     await this.tap(new RegExp(`^${fill(this.text.card.language, { language: '' }).trim()}`));
     await this.chooseLanguage(lang);
     await expect(this.sheet.locator(`[lang="${lang}"]`).first()).toBeVisible();
+  }
+
+  async more(action) {
+    await this.tap(this.text.card.more);
+    await this.tap(action);
+  }
+
+  /** The way back from a dialog in show mode, which is named in both languages. */
+  stay() {
+    return this.confirm(new RegExp(`${phrase('back_to_card', this.lang)}$`));
   }
 
   async leaveShow() {

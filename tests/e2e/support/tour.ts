@@ -58,12 +58,13 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
     app.button(phrase('back_to_card', cardLang))
   );
   await app.tap(phrase('back_to_card', cardLang));
-  await visit(
-    'staff question',
-    phrase('answer', cardLang),
-    app.button(phrase('answer_ask', cardLang))
-  );
-  await visit('staff answer', phrase('answer_none', cardLang), app.seen(card.staffSaidCaveat));
+  const staff = key => phrase(key, cardLang);
+  await visit('staff question', staff('answer'), app.button(staff('answer_ask')));
+  await visit('staff answer', staff('answer_none'), app.seen(card.askNext));
+  await visit('oil question', phrase('question_oil', app.lang), app.button(staff('answer_ask')));
+  await app.tap(staff('answer_oil_shared'));
+  await visit('questions', card.askAnother, app.role('heading', card.chooseQuestion));
+  await visit('answers', new RegExp(`^${card.lastAnswer}`), app.button(card.clearAnswers));
   await visit('leave show mode', card.leaveShow, app.dialog);
   await app.confirm(card.leave);
   for (const [name, opener, title] of [
@@ -75,6 +76,7 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
     await visit(name, opener, app.role('heading', title).first());
     await app.back();
   }
+  await visit('more', card.more, app.button(card.duplicate));
   await visit('delete', card.delete, app.seen(card.deleteTitle));
   await app.confirm(common.cancel);
   await app.tap(card.duplicate);

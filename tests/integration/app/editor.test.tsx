@@ -121,6 +121,7 @@ describe('saving', () => {
   test('delete asks first', async () => {
     await app.launchWith(mia());
     await app.openCard('Mia');
+    await app.tap('More');
     await app.tap('Delete');
     await app.tap('Cancel');
     expect(rows('SELECT count(*) FROM cards')).toEqual([[1]]);

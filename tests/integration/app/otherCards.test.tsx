@@ -30,6 +30,7 @@ test('duplicates can be told apart, and stand beside the first card', async () =
   await app.launchWith(mia(), mia({ holderName: 'Leo' }));
   for (const label of ['', '', 'School', 'school']) {
     await app.openCard('Mia');
+    await app.tap('More');
     await app.tap('Duplicate');
     await app.type('Label (optional)', label);
     await app.tap('Save');

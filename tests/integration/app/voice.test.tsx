@@ -30,7 +30,7 @@ test('in show mode, staff are told too', async () => {
   await app.tap(phrase('play', 'ja'));
   expect(screen.getByText(SKIPPED)).toBeOnTheScreen();
   expect(screen.getByText(phrase('untranslated_warning', 'ja'))).toBeOnTheScreen();
-  await app.tap(phrase('back_to_card', 'ja'));
+  await app.tap(/Back to the card/);
   expect(screen.queryByText(SKIPPED)).toBeNull();
 });
 

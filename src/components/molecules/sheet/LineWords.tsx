@@ -23,9 +23,9 @@ export function LineWords({ line, mark, color, listsIcons }: LineWordsProps) {
   const { role, text, ownerText, terms } = line;
   if (role === 'holder') return <TermList terms={terms} size={typeSize('holder', scale)} isBold />;
 
-  const isHeading = role === 'heading' || role === 'title' || role === 'alarm';
+  const isHeading = ['heading', 'title', 'alarm', 'question'].includes(role);
   const hasRows = role === 'forbidden' || role === 'allowed';
-  const size = typeSize(role === 'alarm' ? 'alarm' : 'text', scale);
+  const size = typeSize(role === 'alarm' || role === 'question' ? role : 'text', scale);
   return (
     <>
       {text ? (

@@ -16,7 +16,16 @@ export function useSheetLook(): SheetLook {
   return look;
 }
 
-const SIZES = { ownerText: 14, text: 16, listed: 18, holder: 26, food: 24, name: 28, alarm: 30 };
+const SIZES = {
+  ownerText: 14,
+  text: 16,
+  listed: 18,
+  holder: 26,
+  food: 24,
+  name: 28,
+  question: 26,
+  alarm: 30,
+};
 const SMALLEST_SIZE = 12;
 
 export function typeSize(kind: keyof typeof SIZES, scale: number): number {

@@ -1,6 +1,7 @@
 import { useState } from 'react';
-import { IconAction } from '@components/atomic/IconAction';
+import { Glyph } from '@components/atomic/Glyph';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
+import { ListRow } from '@components/molecules/ListRow';
 import type { Card } from '@engine';
 import { useIsUnsent } from '@hooks/account/useKeptCards';
 import { useTask } from '@hooks/app/useTask';
@@ -22,7 +23,11 @@ export function RemoveKeptAction({ card, onRemoved }: RemoveKeptActionProps) {
   const label = t('account.kept.remove');
   return (
     <>
-      <IconAction glyph='delete-outline' label={label} onPress={() => setAsking(true)} />
+      <ListRow
+        leading={<Glyph name='delete-outline' />}
+        title={label}
+        onPress={() => setAsking(true)}
+      />
       {isAsking && (
         <ConfirmDialog
           isDestructive

@@ -1,6 +1,10 @@
-import { ToolButton } from '@components/molecules/ToolButton';
+import { StyleSheet } from 'react-native';
+import { AppText } from '@components/atomic/AppText';
+import { SwitchTrack } from '@components/atomic/SwitchTrack';
+import { Touchable } from '@components/atomic/Touchable';
 import { useSetting } from '@hooks/app/useSettings';
 import { changeView } from '@stores/settings';
+import { CORNER, space } from '@styles/spacing';
 import { useText } from '@translations/text';
 
 /** Shows the owner's language beside the card's. */
@@ -9,12 +13,25 @@ export function AlongsideSwitch() {
   const language = t(`languages.${useSetting('ownerLanguage')}`);
   const isOn = useSetting('showsOwnerLanguage');
   return (
-    <ToolButton
-      glyph='subtitles-outline'
-      caption={language}
+    <Touchable
+      role='switch'
       label={t('card.alongside', { language })}
       isChecked={isOn}
       onPress={() => changeView({ showsOwnerLanguage: !isOn })}
-    />
+      style={styles.control}
+    >
+      <SwitchTrack isSmall isOn={isOn} />
+      <AppText variant='labelSmall' isCentred>{`+ ${language}`}</AppText>
+    </Touchable>
   );
 }
+
+const styles = StyleSheet.create({
+  control: {
+    flexShrink: 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    paddingHorizontal: space.small,
+    borderRadius: CORNER,
+  },
+});

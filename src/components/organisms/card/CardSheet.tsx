@@ -66,7 +66,11 @@ export function CardSheet(props: CardSheetProps) {
   return (
     <SheetLookContext value={{ sheet, scale, showsOwnerText }}>
       <View ref={frameRef} testID='sheet-frame' style={layout.fill} onLayout={onLayout}>
-        <ScrollPage isBare moreBelow={<MoreBelow lang={sheet.lang} />}>
+        <ScrollPage
+          isBare
+          topCue={`${sheet.lang} ${playback.isReadingAll}`}
+          moreBelow={<MoreBelow lang={sheet.lang} />}
+        >
           <View ref={wholeRef} testID='sheet' style={[styles.whole, gap]} onLayout={onLayout}>
             <View ref={rulesRef} collapsable={false} style={gap}>
               <View ref={allergensRef} collapsable={false} style={[styles.opening, gap]}>

@@ -1,6 +1,7 @@
 import { useState } from 'react';
-import { IconAction } from '@components/atomic/IconAction';
+import { Glyph } from '@components/atomic/Glyph';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
+import { ListRow } from '@components/molecules/ListRow';
 import type { Card } from '@engine';
 import { useAccount } from '@hooks/account/useAccount';
 import { useDifferences } from '@hooks/account/useDifferences';
@@ -26,7 +27,11 @@ export function DeleteCardAction({ card, onDeleted }: DeleteCardActionProps) {
   const needsSignIn = card.ownerId !== null && card.ownerId !== userId;
   return (
     <>
-      <IconAction glyph='delete-outline' label={t('card.delete')} onPress={() => setAsking(true)} />
+      <ListRow
+        leading={<Glyph name='delete-outline' />}
+        title={t('card.delete')}
+        onPress={() => setAsking(true)}
+      />
       {isAsking && (
         <ConfirmDialog
           isDestructive

@@ -12,11 +12,15 @@ export type PlayBarProps = {
   playback: SheetPlayback;
   /** Puts the controls in the staff's language. */
   staffLang?: Language;
-  /** The screen's main button. */
+  /** For a row of three buttons. */
+  isStacked?: boolean;
+  /** Whether playing is the screen's main action, as it is with no other button. */
+  isMain?: boolean;
   children?: ReactNode;
 };
 
-export function PlayBar({ playback, staffLang, children }: PlayBarProps) {
+export function PlayBar(props: PlayBarProps) {
+  const { playback, staffLang, isStacked, children, isMain = !children } = props;
   const t = useText();
   const action = playback.status === 'playing' ? 'stop' : 'play';
   return (
@@ -25,11 +29,12 @@ export function PlayBar({ playback, staffLang, children }: PlayBarProps) {
       <SkippedNotice playback={playback} staffLang={staffLang} />
       <LanguageScope lang={staffLang} style={layout.wrap}>
         <ActionButton
-          tone={children ? 'soft' : 'strong'}
+          tone={isMain ? 'strong' : 'soft'}
           glyph={action}
           label={staffLang ? phrase(action, staffLang) : t(`card.${action}`)}
           onPress={action === 'stop' ? playback.stop : playback.playAll}
-          style={layout.half}
+          isStacked={isStacked}
+          style={!isStacked && layout.half}
         />
         {children}
       </LanguageScope>
