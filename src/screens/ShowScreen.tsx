@@ -74,7 +74,7 @@ function ShowMode({ navigation, route, cards, composed }: RootScreenProps<'Show'
   const ownersControls = (
     <>
       <IconAction glyph='close' label={t('card.leaveShow')} onPress={() => navigation.goBack()} />
-      {step !== 'questions' && step !== 'answer' && step !== 'review' && (
+      {step !== 'questions' && (
         <ActionButton
           tone='plain'
           glyph='chat-question-outline'
@@ -97,7 +97,8 @@ function ShowMode({ navigation, route, cards, composed }: RootScreenProps<'Show'
           step={step}
           playback={playback}
           onStep={go}
-          onAnswer={() => ask('contains')}
+          followUp={last?.answer.followUp ?? null}
+          onAsk={ask}
         />
       }
     >
@@ -123,7 +124,6 @@ function ShowMode({ navigation, route, cards, composed }: RootScreenProps<'Show'
           last={last}
           earlier={earlier}
           onChange={step === 'answer' ? changeAnswer : undefined}
-          onAsk={ask}
           onClear={() => forgetAnswers(() => true)}
         />
       )}

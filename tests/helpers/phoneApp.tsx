@@ -73,7 +73,8 @@ const textOf = node => (typeof node === 'string' ? node : node.children.map(text
 export const sheet = () => screen.getByTestId('sheet');
 
 /** Every word of the card on screen, without direction marks and thin spaces. */
-export const sheetText = () => textOf(sheet()).replace(/[\u2009\u200e\u200f\u2068\u2069]/g, '');
+export const sheetText = () =>
+  textOf(sheet()).replace(/[\u2009\u200e\u200f\u2060\u2068\u2069]/g, '');
 
 export const iconsIn = element =>
   within(element)

@@ -3,6 +3,7 @@ import { Text } from 'react-native-paper';
 import type { Language } from '@engine';
 import { themeFor, useAppTheme } from '@styles/theme';
 import { SYSTEM_SCALES_TEXT, textSize, type TextVariant } from '@styles/typography';
+import { wholeWords } from '@styles/wholeWords';
 import { directed, textProps, textStart } from '@styles/writing';
 
 export type AppTextProps = Omit<TextProps, 'children' | 'numberOfLines' | 'ellipsizeMode'> & {
@@ -29,10 +30,12 @@ export function AppText({
 }: AppTextProps) {
   const around = useAppTheme();
   const theme = lang ? themeFor(around.dark, lang) : around;
+  const words = wholeWords(children);
   return (
     <Text
       {...textProps(theme, around)}
       allowFontScaling={SYSTEM_SCALES_TEXT}
+      {...words.props}
       {...rest}
       style={[
         theme.fonts[variant],
@@ -41,10 +44,11 @@ export function AppText({
         { writingDirection: theme.direction },
         isCentred ? { textAlign: 'center' } : textStart(around),
         { color: color ?? theme.colors.onSurface, flexShrink: 1, maxWidth: '100%' },
+        words.style,
         style,
       ]}
     >
-      {directed(children, theme)}
+      {directed(words.text, theme)}
     </Text>
   );
 }

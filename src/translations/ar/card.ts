@@ -36,4 +36,5 @@ export default {
   lastAnswer: 'آخر إجابة',
   earlierAnswers: 'الإجابات السابقة',
   clearAnswers: 'طاولة جديدة: مسح الإجابات',
+  askTraces: 'السؤال عن الآثار',
 };

@@ -37,4 +37,5 @@ export default {
   lastAnswer: 'Letzte Antwort',
   earlierAnswers: 'Frühere Antworten',
   clearAnswers: 'Neuer Tisch: Antworten löschen',
+  askTraces: 'Nach Spuren fragen',
 };

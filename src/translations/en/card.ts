@@ -36,4 +36,5 @@ export default {
   lastAnswer: 'Last answer',
   earlierAnswers: 'Earlier answers',
   clearAnswers: 'New table: clear the answers',
+  askTraces: 'Ask about traces',
 };

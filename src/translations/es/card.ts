@@ -37,4 +37,5 @@ export default {
   lastAnswer: 'Última respuesta',
   earlierAnswers: 'Respuestas anteriores',
   clearAnswers: 'Otra mesa: borrar las respuestas',
+  askTraces: 'Preguntar por trazas',
 };

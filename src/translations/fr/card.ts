@@ -36,4 +36,5 @@ export default {
   lastAnswer: 'Dernière réponse',
   earlierAnswers: 'Réponses précédentes',
   clearAnswers: 'Autre table\u00a0: effacer les réponses',
+  askTraces: 'Et les traces\u00a0?',
 };

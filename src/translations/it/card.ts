@@ -37,4 +37,5 @@ export default {
   lastAnswer: 'Ultima risposta',
   earlierAnswers: 'Risposte precedenti',
   clearAnswers: 'Nuovo tavolo: cancella le risposte',
+  askTraces: 'Chiedi delle tracce',
 };

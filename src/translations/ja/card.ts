@@ -36,4 +36,5 @@ export default {
   lastAnswer: '前回の回答',
   earlierAnswers: 'これまでの回答',
   clearAnswers: '別のお店：回答を消去',
+  askTraces: '混入について聞く',
 };

@@ -36,4 +36,5 @@ export default {
   lastAnswer: '마지막 답변',
   earlierAnswers: '이전 답변',
   clearAnswers: '다른 식당: 답변 지우기',
+  askTraces: '혼입 여부 묻기',
 };

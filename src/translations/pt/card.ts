@@ -38,4 +38,5 @@ export default {
   lastAnswer: 'Última resposta',
   earlierAnswers: 'Respostas anteriores',
   clearAnswers: 'Outra mesa: apagar as respostas',
+  askTraces: 'Perguntar por traços',
 };

@@ -36,4 +36,5 @@ export default {
   lastAnswer: 'คำตอบล่าสุด',
   earlierAnswers: 'คำตอบก่อนหน้า',
   clearAnswers: 'ร้านใหม่: ล้างคำตอบ',
+  askTraces: 'ถามเรื่องปนเปื้อน',
 };

@@ -36,4 +36,5 @@ export default {
   lastAnswer: 'Son yanıt',
   earlierAnswers: 'Önceki yanıtlar',
   clearAnswers: 'Yeni masa: yanıtları sil',
+  askTraces: 'Bulaşmayı sor',
 };

@@ -36,4 +36,5 @@ export default {
   lastAnswer: '上一个回答',
   earlierAnswers: '之前的回答',
   clearAnswers: '换了餐厅：清除回答',
+  askTraces: '询问残留',
 };

@@ -61,7 +61,7 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
   const staff = key => phrase(key, cardLang);
   await visit('staff question', staff('answer'), app.button(staff('answer_ask')));
   await visit('staff answer', staff('answer_none'), app.seen(card.askNext));
-  await visit('oil question', phrase('question_oil', app.lang), app.button(staff('answer_ask')));
+  await visit('oil question', card.askTraces, app.button(staff('answer_ask')));
   await app.tap(staff('answer_oil_shared'));
   await visit('questions', card.askAnother, app.role('heading', card.chooseQuestion));
   await visit('answers', new RegExp(`^${card.lastAnswer}`), app.button(card.clearAnswers));

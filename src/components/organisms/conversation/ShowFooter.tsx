@@ -1,7 +1,7 @@
 import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { PlayBar } from '@components/organisms/voice/PlayBar';
-import { phrase, type ComposedCard, type Language } from '@engine';
+import { phrase, type ComposedCard, type Language, type QuestionKey } from '@engine';
 import type { SheetPlayback } from '@hooks/voice/useSpeaker';
 import { layout } from '@styles/layout';
 import { useText } from '@translations/text';
@@ -14,11 +14,13 @@ export type ShowFooterProps = {
   step: ShowStep;
   playback: SheetPlayback;
   onStep: (step: ShowStep) => void;
-  onAnswer: () => void;
+  /** What the last answer leaves open. */
+  followUp: QuestionKey | null;
+  onAsk: (question: QuestionKey) => void;
 };
 
 /** One row of buttons, in the language of whoever holds the phone at this step. */
-export function ShowFooter({ card, step, playback, onStep, onAnswer }: ShowFooterProps) {
+export function ShowFooter({ card, step, playback, followUp, onStep, onAsk }: ShowFooterProps) {
   const t = useText();
   const back = (lang: Language) => (
     <ActionButton
@@ -42,9 +44,9 @@ export function ShowFooter({ card, step, playback, onStep, onAnswer }: ShowFoote
         {back(card.ownerLang)}
         {step !== 'questions' && (
           <ActionButton
-            tone='soft'
-            label={t('card.askAnother')}
-            onPress={() => onStep('questions')}
+            tone={followUp ? 'strong' : 'soft'}
+            label={t(followUp ? 'card.askTraces' : 'card.askAnother')}
+            onPress={() => (followUp ? onAsk(followUp) : onStep('questions'))}
             style={layout.half}
           />
         )}
@@ -69,7 +71,7 @@ export function ShowFooter({ card, step, playback, onStep, onAnswer }: ShowFoote
         isStacked={hasFoods}
         glyph='message-reply-text-outline'
         label={phrase('answer', card.lang)}
-        onPress={onAnswer}
+        onPress={() => onAsk('contains')}
         style={!hasFoods && layout.half}
       />
     </PlayBar>

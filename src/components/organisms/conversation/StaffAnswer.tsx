@@ -9,7 +9,7 @@ import { SectionHeading } from '@components/atomic/SectionHeading';
 import { MoreBelow } from '@components/molecules/MoreBelow';
 import { Notice } from '@components/molecules/Notice';
 import { ScrollPage } from '@components/templates/ScrollPage';
-import { phrase, type Conversation, type QuestionKey } from '@engine';
+import { phrase, type Conversation } from '@engine';
 import type { Exchange } from '@hooks/cards/useConversation';
 import { useNames } from '@hooks/cards/useNames';
 import { layout } from '@styles/layout';
@@ -28,12 +28,11 @@ export type StaffAnswerProps = {
   earlier: Exchange[];
   /** Only while staff still hold the phone. */
   onChange?: () => void;
-  onAsk: (question: QuestionKey) => void;
   onClear: () => void;
 };
 
 export function StaffAnswer(props: StaffAnswerProps) {
-  const { questions, last, earlier, onChange, onAsk, onClear } = props;
+  const { questions, last, earlier, onChange, onClear } = props;
   const t = useText();
   const theme = useAppTheme();
   const { joined } = useNames();
@@ -78,12 +77,7 @@ export function StaffAnswer(props: StaffAnswerProps) {
           {answer.ownerText}
         </AnnouncedText>
       </View>
-      {next && (
-        <View style={layout.stack}>
-          <Notice tone='caution' text={t('card.askNext')} />
-          <ActionButton label={next.ownerText} onPress={() => onAsk(next.key)} />
-        </View>
-      )}
+      {next && <Notice tone='caution' text={[t('card.askNext'), next.ownerText]} />}
       <Hint variant='bodyLarge'>{t('card.staffSaidCaveat')}</Hint>
       {earlier.length > 0 && <SectionHeading>{t('card.earlierAnswers')}</SectionHeading>}
       {earlier.map((exchange, at) => (

@@ -7,6 +7,7 @@ import { SyncDot } from '@components/atomic/SyncDot';
 import { Tag } from '@components/atomic/Tag';
 import { Touchable } from '@components/atomic/Touchable';
 import { TypedText } from '@components/atomic/TypedText';
+import { NameList } from '@components/molecules/NameList';
 import { choiceIcon, highestSeverity, inCardOrder, matchLanguage, type Card } from '@engine';
 import type { ShownSyncState } from '@hooks/account/useSyncStates';
 import { useCardLanguage } from '@hooks/cards/useCardLanguage';
@@ -39,7 +40,7 @@ export function CardRow({
 }: CardRowProps) {
   const t = useText();
   const { colors } = useAppTheme();
-  const { holderOf, titleOf, listOf } = useNames();
+  const { holderOf, titleOf, listOf, nameOf } = useNames();
   const shownIn = useCardLanguage(card);
   const primary = matchLanguage(card.primaryLanguage);
   const allergens = inCardOrder(card.allergens);
@@ -107,7 +108,7 @@ export function CardRow({
           </AppText>
         ) : null}
       </View>
-      {more ? null : <AppText variant='bodyMedium'>{listOf(pictured)}</AppText>}
+      {more ? null : <NameList names={pictured.map(nameOf)} />}
       <View style={[layout.row, styles.apart]}>
         <Hint>{language}</Hint>
         <SyncDot
