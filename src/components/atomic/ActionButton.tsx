@@ -75,7 +75,7 @@ const styles = StyleSheet.create({
     flexDirection: 'column',
     flexGrow: 1,
     gap: 0,
-    paddingHorizontal: space.small,
+    paddingHorizontal: space.tiny,
     paddingVertical: 0,
   },
 });
