@@ -5,7 +5,13 @@ export type * from './composition/composed';
 export { composeEmergency } from './composition/composeEmergency';
 export { composeFamily } from './composition/composeFamily';
 export { composeConversation } from './composition/conversation';
-export type * from './composition/conversation';
+export type {
+  Answer,
+  AnswerKey,
+  Conversation,
+  Question,
+  QuestionKey,
+} from './composition/conversation';
 export { forbiddenTerms, withMembersLast } from './composition/forbidden';
 export { inCardOrder } from './composition/order';
 export { isolate, lineText, plainText } from './composition/plainText';
