@@ -45,6 +45,7 @@ test.describe('conflicts', { tag: '@sync' }, () => {
     await app.tap('Keep all on one card');
     await app.tap('More');
     await expect(app.button('Duplicate')).toBeVisible();
+    await app.confirm('Close');
     await app.back();
     await expect(app.row('Mia')).toHaveAccessibleName(/Sesame.*Egg.*Synced$/);
     await expect(app.row('Mia (conflict copy)')).toBeHidden();

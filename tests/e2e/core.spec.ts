@@ -141,7 +141,7 @@ test(
     await app.tap('Play');
     for (const tool of ['Can Eat', 'QR', 'PDF', 'Emergency']) {
       await app.tap(tool);
-      await expect(app.button('Duplicate')).toBeHidden();
+      await expect(app.button('More')).toBeHidden();
       await app.back();
     }
     await app.back();

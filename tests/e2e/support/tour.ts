@@ -79,7 +79,7 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
   await visit('more', card.more, app.button(card.duplicate));
   await visit('delete', card.delete, app.seen(card.deleteTitle));
   await app.confirm(common.cancel);
-  await app.tap(card.duplicate);
+  await app.more(card.duplicate);
   await app.save();
   await visit('home', common.back, app.button(home.family));
   await visit('family choice', home.family, app.button(home.showTogether));

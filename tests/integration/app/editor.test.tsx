@@ -125,6 +125,7 @@ describe('saving', () => {
     await app.tap('Delete');
     await app.tap('Cancel');
     expect(rows('SELECT count(*) FROM cards')).toEqual([[1]]);
+    await app.tap('More');
     await app.tap('Delete');
     await app.tap('Delete');
     expect(screen.getByText('No cards yet')).toBeOnTheScreen();

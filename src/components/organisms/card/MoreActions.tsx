@@ -4,14 +4,14 @@ import { ActionButton } from '@components/atomic/ActionButton';
 import { Glyph } from '@components/atomic/Glyph';
 import { ListRow } from '@components/molecules/ListRow';
 import { ToolButton } from '@components/molecules/ToolButton';
-import { RemoveKeptAction } from '@components/organisms/account/RemoveKeptAction';
+import { RemoveKeptDialog } from '@components/organisms/account/RemoveKeptDialog';
 import { DialogFrame } from '@components/templates/DialogFrame';
 import type { Card } from '@engine';
 import { useIsReadOnly, useVersions } from '@hooks/cards/useCards';
 import { useNames } from '@hooks/cards/useNames';
 import type { RootScreenProps } from '@navigation/routes';
 import { useText } from '@translations/text';
-import { DeleteCardAction } from './DeleteCardAction';
+import { DeleteCardDialog } from './DeleteCardDialog';
 
 export type MoreActionsProps = { card: Card };
 
@@ -20,11 +20,11 @@ export function MoreActions({ card }: MoreActionsProps) {
   const t = useText();
   const navigation = useNavigation<RootScreenProps<'Card'>['navigation']>();
   const { titleOf } = useNames();
-  const [isOpen, setOpen] = useState(false);
+  const [dialog, setDialog] = useState<'actions' | 'removal' | null>(null);
   const isReadOnly = useIsReadOnly()(card);
   // A duplicate starts from one version, so it would lack the others' allergens.
   const isInConflict = useVersions([card.id]).length > 1;
-  const close = () => setOpen(false);
+  const close = () => setDialog(null);
   const goHome = () => navigation.popToTop();
   const duplicate = () => {
     close();
@@ -32,8 +32,12 @@ export function MoreActions({ card }: MoreActionsProps) {
   };
   return (
     <>
-      <ToolButton glyph='dots-horizontal' caption={t('card.more')} onPress={() => setOpen(true)} />
-      {isOpen && (
+      <ToolButton
+        glyph='dots-horizontal'
+        caption={t('card.more')}
+        onPress={() => setDialog('actions')}
+      />
+      {dialog === 'actions' && (
         <DialogFrame
           closesOutside
           title={titleOf(card)}
@@ -47,13 +51,19 @@ export function MoreActions({ card }: MoreActionsProps) {
               onPress={duplicate}
             />
           )}
-          {isReadOnly ? (
-            <RemoveKeptAction card={card} onRemoved={goHome} />
-          ) : (
-            <DeleteCardAction card={card} onDeleted={goHome} />
-          )}
+          <ListRow
+            title={t(isReadOnly ? 'account.kept.remove' : 'card.delete')}
+            leading={<Glyph name='delete-outline' />}
+            onPress={() => setDialog('removal')}
+          />
         </DialogFrame>
       )}
+      {dialog === 'removal' &&
+        (isReadOnly ? (
+          <RemoveKeptDialog card={card} onRemoved={goHome} onCancel={close} />
+        ) : (
+          <DeleteCardDialog card={card} onDeleted={goHome} onCancel={close} />
+        ))}
     </>
   );
 }
