@@ -64,8 +64,8 @@ test.describe('around the card', { tag: '@show' }, () => {
   test('a long language name breaks no word of a title', async ({ app, page }) => {
     await app.showIn('zh-Hans');
     await app.tap('Emergency');
-    for (const width of [360, 240]) {
-      await page.setViewportSize({ width, height: 640 });
+    for (const zoom of [1, 2]) {
+      await page.addStyleTag({ content: `[dir][style*="font-size"] { zoom: ${zoom} }` });
       await settled(page);
       expect(await app.role('heading', 'Emergency').evaluate(brokenWords)).toEqual([]);
     }

@@ -5,20 +5,11 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText } from '@components/atomic/AppText';
 import { IconAction } from '@components/atomic/IconAction';
 import { TypedText } from '@components/atomic/TypedText';
-import { wordWidth } from '@engine';
 import { layout } from '@styles/layout';
+import { titleRoom } from '@styles/titleRoom';
 import { space, TOUCH_TARGET } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
 import { useText } from '@translations/text';
-
-const TITLE_SIZE = 21;
-const CONTROL_ROOM = 104;
-
-/** The least width in which no word of a title breaks. */
-function roomFor(title: ReactNode): number {
-  if (typeof title !== 'string') return CONTROL_ROOM;
-  return Math.max(...title.split(' ').map(word => wordWidth(word, false))) * TITLE_SIZE;
-}
 
 export type ScreenFrameProps = {
   /** A heading, or a control that takes its place. */
@@ -60,7 +51,7 @@ export function ScreenFrame({
         <View style={[layout.column, styles.bar]}>
           {onBack && <IconAction glyph='arrow-left' label={t('common.back')} onPress={onBack} />}
           <View style={styles.beside}>
-            <View style={[styles.title, { flexBasis: roomFor(title) * fontScale }]}>
+            <View style={[styles.title, titleRoom(title, fontScale)]}>
               {typeof title === 'string' ? (
                 <AppText role='heading' variant='titleLarge' style={!onBack && styles.alone}>
                   {title}
