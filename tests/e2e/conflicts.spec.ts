@@ -43,6 +43,7 @@ test.describe('conflicts', { tag: '@sync' }, () => {
     await expect(app.dialog).toContainText(/will be lost:[^]*Sesame[^]*auto-injector[^]*the oil/);
     await app.confirm('Cancel');
     await app.tap('Keep all on one card');
+    await expect(app.button('Keep all on one card')).toBeHidden();
     await app.tap('More');
     await expect(app.button('Duplicate')).toBeVisible();
     await app.confirm('Close');
