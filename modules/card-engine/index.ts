@@ -12,12 +12,14 @@ export type {
   Question,
   QuestionKey,
 } from './composition/conversation';
-export { forbiddenTerms, withMembersLast } from './composition/forbidden';
+export { forbiddenTerms, hasRows, isBlock, saidUnder } from './composition/forbidden';
 export { inCardOrder } from './composition/order';
 export { isolate, lineText, plainText } from './composition/plainText';
+export { BREVITIES, shortened, type Brevity } from './composition/shorten';
 export { speechScript, type Utterance } from './composition/speechScript';
 export { choiceIcon, choiceName, phrase, SLOT } from './composition/writer';
 export * from './library/catalogue';
+export { isDiet } from './library/diets';
 export * from './library/languages';
 export { memoise } from './library/memoise';
 export type { PhraseKey, Script } from './library/locale';

@@ -1,7 +1,7 @@
 import { nameKey, SCRIPT_LETTERS, SLOT, type Script } from '@engine';
 import type { LocaleData } from './libraryData';
 
-const SPEAKS_OF_INTOLERANCE = /intolerance|^avoid_/;
+const SPEAKS_OF_INTOLERANCE = /intolerance|diet|^avoid_/;
 /** Abbreviations that every script borrows: QR, XO, MSG. */
 const BORROWED = /[A-Z]{2,}|\{\w+\}/g;
 
@@ -73,7 +73,9 @@ function claimsOfAllergy(phrases: Map<string, string>, locale: LocaleData): stri
       ([key, text]) =>
         root && SPEAKS_OF_INTOLERANCE.test(key) && nameKey(text.replace(SLOT, '')).includes(root)
     )
-    .map(([key]) => `phrase "${key}" is about an intolerance, but holds the word for allergy`);
+    .map(
+      ([key]) => `phrase "${key}" is about an intolerance or a diet, but holds the word for allergy`
+    );
 }
 
 /** What is wrong with one language's words. */

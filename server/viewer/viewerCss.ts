@@ -10,24 +10,26 @@ body{max-width:40rem;margin:auto;padding:12px 16px 32px;font:1.125rem/1.45 syste
 :lang(th),:lang(ar){line-height:1.7}
 section:lang(ja){word-break:auto-phrase}
 section,form{margin-top:16px}
-h1{font-size:1.375em}
-.holder{font-size:1.75em}
-.header .text{font-size:1.125em}
-.severity,.foods{border-width:2px;border-radius:12px}
+h1,.holder{display:inline;margin-inline-end:8px;font-size:1em}
+.severity,.diet,.foods{border-width:2px;border-radius:12px}
 .band{gap:10px;padding:10px 12px}
-.severity .title{border-radius:10px 10px 0 0;font-size:1.125em}
+.severity .title,.diet .title{border-radius:10px 10px 0 0;font-size:1.125em}
 .mark{width:28px;height:28px}
 .rule{padding:12px 12px 0}
-.forbidden,.allowed{display:grid;grid-template-columns:100%;gap:12px;padding:12px}
+.forbidden,.chosen,.allowed{display:grid;grid-template-columns:100%;gap:12px;padding:12px}
 .item{gap:12px}
 .icon{width:56px;height:56px}
-.forbidden .item{font-size:1.375em}
-li>.detail{display:block;margin-inline-start:68px}
+.forbidden .item,.chosen .item{font-size:1.375em}
+li>.detail{display:block;margin-top:4px}
+.allowed .detail{margin-inline-start:68px}
+.members .icon{width:36px;height:36px;margin-block:2px;margin-inline-end:4px}
+.band .icon{width:40px;height:40px}
+.severity .text,.diet .text{border-top:1px solid var(--edge);font-weight:700}
+.injector .band{padding:0}
 .marker{display:inline-block;font-size:1rem}
 p.text+p.text,h2+p.text{margin-top:8px}
 .precautions,.injector,.note{padding:12px;border:1px solid var(--outline);border-radius:12px;background:var(--paper)}
 .note .name{display:block}
-.hiding{font-size:1rem}
 .closing{font-weight:700}
 .alarm .band{border:4px solid #151D1C;border-radius:12px;background:${allergy.band};color:${allergy.onBand};font-weight:700}
 .foods{margin-top:28px}
@@ -38,7 +40,7 @@ footer{margin-top:24px;font-size:1rem}
 .more{position:sticky;bottom:0;height:2rem;margin:0 -16px;background:var(--ink);color:var(--ground);font-size:1rem;font-weight:700;line-height:2rem;text-align:center}
 .more::before{content:'';display:inline-block;margin-inline-end:8px;border:8px solid transparent;border-top-color:currentColor;border-bottom:0}
 .more+footer{position:relative;margin:-2rem -16px 0;padding:24px 16px 0;background:var(--ground)}
-@media(max-height:740px){body{font-size:1rem}section{margin-top:10px}.band{padding-block:6px}.rule{padding-top:8px}.forbidden{gap:6px;padding-block:8px}.icon{width:44px;height:44px}li>.detail{margin-inline-start:56px}}
+@media(max-height:740px){body{font-size:1rem}section{margin-top:10px}.band{padding-block:6px}.rule{padding-top:8px}.forbidden{gap:6px;padding-block:8px}.icon{width:44px;height:44px}.allowed .detail{margin-inline-start:56px}}
 @media print{.more{visibility:hidden}}
 summary,nav a,button{min-height:48px;padding:8px 12px;border:1px solid var(--outline);border-radius:12px;background:var(--paper);color:var(--primary);font:inherit;font-weight:700;cursor:pointer}
 summary{display:flex;align-items:center;gap:10px}

@@ -1,5 +1,9 @@
+import { BREVITIES, type Brevity } from '@engine';
+
 /** Type scales in percent. Below the smallest, scrolling is kinder than smaller type. */
 const SMALLEST = 65;
+/** Lesser examples give way before type gets smaller than this. */
+const EASY = 90;
 const USUAL = 100;
 const STEP = 5;
 /** A card that has to scroll anyway grows no further than this. */
@@ -14,17 +18,27 @@ export type FitSearch = {
   scale: number;
   /** The part that is being fitted. It is chosen at the first try. */
   goal: Goal | null;
+  smallest: number;
   /** The largest scale known to fit, and the smallest known not to. */
   fitting: number;
   tooLarge: number;
-  /** Whether groups' members stand after the last allergen, instead of under their group. */
-  defersMembers: boolean;
-  mayDefer: boolean;
+  /** What stands in the blocks. The rest has moved below them. */
+  brevity: Brevity;
+  mayShorten: boolean;
 };
 
-export function firstTry(largest: number, mayDefer: boolean): FitSearch {
-  const bounds = { fitting: SMALLEST - STEP, tooLarge: largest * 100 + STEP };
-  return { scale: 1, goal: null, ...bounds, defersMembers: false, mayDefer };
+/** Where no size brings every allergen into view, the members at least stay with their group. */
+const FOR_SCROLLING: Brevity = 'members';
+
+function start(largest: number, brevity: Brevity, mayShorten: boolean): FitSearch {
+  const smallest = brevity === 'whole' && mayShorten ? EASY : SMALLEST;
+  const bounds = { fitting: smallest - STEP, tooLarge: largest * 100 + STEP };
+  return { scale: 1, goal: null, smallest, ...bounds, brevity, mayShorten };
+}
+
+/** `length` is how much the blocks hold: nothing that could give way, or too much to try. */
+export function firstTry(largest: number, length: 'bare' | 'usual' | 'long'): FitSearch {
+  return start(largest, length === 'long' ? FOR_SCROLLING : 'whole', length === 'usual');
 }
 
 function withGoal(search: FitSearch, { frame, allergens, rules, whole }: Heights) {
@@ -37,13 +51,13 @@ function withGoal(search: FitSearch, { frame, allergens, rules, whole }: Heights
   if (whole <= frame) return within('whole', Infinity);
   if (rules <= frame) return within('rules', LARGEST_SCROLLING);
   // Height falls at most with the square of the scale, which bounds what is worth trying.
-  return within('allergens', allergens * (SMALLEST / USUAL) ** 2 > frame ? 0 : USUAL);
+  return within('allergens', allergens * (search.smallest / USUAL) ** 2 > frame ? 0 : USUAL);
 }
 
 /**
  * The next scale to try, or null once the current one stands. Type grows while the whole card fits,
  * or else while its rules do. It shrinks only if that brings every allergen into view, and where
- * even that fails it tries again with the members of groups moved down.
+ * even that fails it tries again with less in the blocks.
  */
 export function nextTry(current: FitSearch, heights: Heights): FitSearch | null {
   const search = withGoal(current, heights);
@@ -58,13 +72,15 @@ export function nextTry(current: FitSearch, heights: Heights): FitSearch | null 
     : Math.min(search.tooLarge, room < 1 ? tried : beyond);
 
   const isOver = tooLarge - fitting <= STEP;
-  const hasFailed = isOver && fitting < SMALLEST;
-  if (hasFailed && search.mayDefer) return { ...firstTry(1, false), defersMembers: true };
+  const hasFailed = isOver && fitting < search.smallest;
+  const briefer = BREVITIES[BREVITIES.indexOf(search.brevity) + 1];
+  if (hasFailed && search.mayShorten && briefer) return start(1, briefer, true);
 
   const aimed = Math.floor((tried * room ** 0.6) / STEP) * STEP;
   const between = Math.min(Math.max(aimed, fitting + STEP), tooLarge - STEP);
   const next = hasFailed ? USUAL : isOver ? fitting : between;
-  const defersMembers = search.defersMembers && !hasFailed;
-  if (next === tried && defersMembers === search.defersMembers) return null;
-  return { ...search, scale: next / 100, fitting, tooLarge, defersMembers };
+  const brevity = hasFailed && search.mayShorten ? FOR_SCROLLING : search.brevity;
+  if (next === tried && brevity === search.brevity) return null;
+  const mayShorten = search.mayShorten && !hasFailed;
+  return { ...search, scale: next / 100, fitting, tooLarge, brevity, mayShorten };
 }

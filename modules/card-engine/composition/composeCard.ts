@@ -1,4 +1,5 @@
 import type { CardContent } from '../model/card';
+import { blocks } from './blocks';
 import { canEatSections } from './canEat';
 import type { ComposedCard } from './composed';
 import * as parts from './sections';
@@ -7,18 +8,13 @@ import { section, Writer } from './writer';
 /** Decides every word of a card, its order and its language. Layouts add nothing to it. */
 export function composeCard(card: CardContent, lang: string, ownerLang: string): ComposedCard {
   const write = new Writer(lang, ownerLang);
-  const claim = parts.claimOf(card.allergens);
-  const subject = parts.subjectOf(card.relationship);
+  const subject = card.relationship === 'self' ? 'self' : 'other';
+  const about = card.relationship === 'child' ? 'child' : subject;
   const sections = [
-    ...section('header', [
-      write.line('heading', `heading_${claim}`),
-      parts.holderLine(write, [card]),
-      write.line('text', `intro_${claim}_${card.relationship}`),
-    ]),
-    ...parts.severityBlocks(write, card.allergens, subject),
+    ...parts.header(write, [card], `intro_${parts.claimOf(card.allergens)}_${about}`),
+    ...blocks(write, card.allergens, subject),
     ...parts.precautions(write, card.allergens),
     ...parts.injector(write, [card]),
-    ...parts.hiding(write, card.allergens),
     ...section('note', parts.noteLines(write, card.note)),
     ...parts.closing(write),
   ];

@@ -1,3 +1,4 @@
+import { withoutDiets } from '../library/diets';
 import type { CardContent } from '../model/card';
 import { severityOf } from '../model/choices';
 import type { Holder } from '../model/holders';
@@ -8,7 +9,7 @@ import { section, Writer } from './writer';
 
 function aboutHolder(write: Writer, card: CardContent, among: readonly Holder[]) {
   const list = (key: 'emergency_allergies' | 'emergency_intolerances') => {
-    const terms = inCardOrder(card.allergens)
+    const terms = inCardOrder(withoutDiets(card.allergens))
       .filter(each => (severityOf(each) === 'intolerance') === (key === 'emergency_intolerances'))
       .map(each => write.choice(each));
     return write.list('forbidden', key, terms);

@@ -11,19 +11,36 @@ export type Term = TextPair & {
   kind: 'library' | 'untranslated' | 'person';
   iconKey: string | null;
   spoken: string;
-  /** What is said under it: a group's members, hiding places, or "only if free of". */
+  /** What belongs to it: a group's members, what a diet leaves out, or "only if free of". */
   detail: Sentence | null;
+  /** What else is said under it, such as whose it is and where it hides. */
+  remarks?: Sentence[];
   /** A single plain food that clashes with nothing on the card. */
   isTicked?: true;
 };
 
 /** Words, then the list that fills their slot. Either may be empty. */
-export type Sentence = TextPair & { terms: Term[] };
+export type Sentence = TextPair & {
+  terms: Term[];
+  /** Members are drawn with their pictures. They and hiding places can give way to save room. */
+  kind?: 'members' | 'hiding' | 'people';
+};
 
 /** The unit that is highlighted and played alone. */
 export type Line = Sentence & {
   id: string;
-  role: 'heading' | 'holder' | 'title' | 'text' | 'forbidden' | 'allowed' | 'alarm' | 'question';
+  role:
+    | 'heading'
+    | 'holder'
+    | 'title'
+    | 'text'
+    | 'forbidden'
+    | 'chosen'
+    | 'allowed'
+    | 'alarm'
+    | 'question';
+  /** A pictogram that it begins with. */
+  iconKey?: 'cross_contact' | 'injector';
   /** Printed again, like a title, on each page that its section runs on to. */
   isRepeated?: true;
 };
@@ -32,10 +49,11 @@ export type Section = {
   kind:
     | 'header'
     | 'severity'
+    | 'diet'
     | 'precautions'
     | 'injector'
     | 'member'
-    | 'hiding'
+    | 'examples'
     | 'note'
     | 'closing'
     | 'foods'

@@ -1,36 +1,28 @@
-import type { Line, Section, Sheet, Term } from './composed';
+import type { Line, Section, Sentence, Sheet, Term } from './composed';
 
-const isBlock = ({ kind }: Section) => kind === 'severity';
+export const isBlock = ({ kind }: Section) => kind === 'severity' || kind === 'diet';
 
-/** Every allergen in the severity blocks, in card order. */
-export function forbiddenTerms({ sections }: Sheet): Term[] {
-  return sections.filter(isBlock).flatMap(({ lines }) => lines.flatMap(line => line.terms));
+/** A line whose terms are each drawn as a row, with a picture. */
+export const hasRows = ({ role }: Line) =>
+  role === 'forbidden' || role === 'chosen' || role === 'allowed';
+
+/** All that is said under a name, in order. */
+export function saidUnder({ detail, remarks = [] }: Term): Sentence[] {
+  return detail ? [detail, ...remarks] : remarks;
 }
 
-/**
- * The same words, with the members of groups moved to just after the last block. It is for a screen
- * on which they would push another allergen out of sight.
- */
-export function withMembersLast(sheet: Sheet): Sheet {
-  const members = forbiddenTerms(sheet)
-    .filter(term => term.detail)
-    .map((term): Line => ({
-      id: `members-${term.key}`,
-      role: 'text',
-      text: '',
-      ownerText: '',
-      terms: [term],
-    }));
-  const bare = (line: Line) => ({
-    ...line,
-    terms: line.terms.map(term => ({ ...term, detail: null })),
-  });
-  const lastBlock = sheet.sections.filter(isBlock).pop();
-  const sections = sheet.sections.flatMap((section): Section[] => {
-    if (!isBlock(section)) return [section];
-    const block = { ...section, lines: section.lines.map(bare) };
-    if (section !== lastBlock || members.length === 0) return [block];
-    return [block, { kind: 'precautions', severity: null, lines: members }];
-  });
-  return { ...sheet, sections };
+/** Each term once. The first of two stands. */
+export function distinctTerms(terms: readonly Term[]): Term[] {
+  return terms.filter((term, at) => terms.findIndex(({ key }) => key === term.key) === at);
+}
+
+/** All that a dish must be free of, in card order: every allergen, and what each diet leaves out. */
+export function forbiddenTerms({ sections }: Sheet): Term[] {
+  const terms = sections
+    .flatMap(({ lines }) => lines)
+    .flatMap(({ role, terms }) => {
+      if (role === 'chosen') return terms.flatMap(diet => diet.detail?.terms ?? []);
+      return role === 'forbidden' ? terms : [];
+    });
+  return distinctTerms(terms.map(({ remarks: _remarks, ...term }) => term));
 }

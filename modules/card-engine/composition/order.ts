@@ -1,4 +1,5 @@
 import { allergens } from '../library/catalogue';
+import { withoutDiets } from '../library/diets';
 import { SEVERITIES, type AllergenChoice } from '../model/card';
 import { severityOf } from '../model/choices';
 import { withGroupSeverities } from '../model/coverage';
@@ -13,9 +14,9 @@ export function inCardOrder<T extends AllergenChoice>(choices: readonly T[]): T[
   return [...choices].sort((a, b) => place(a) - place(b));
 }
 
-/** The severities that occur, worst first, each with its allergens in card order. */
+/** The severities that occur, worst first, each with its allergens in card order. A diet has none. */
 export function bySeverity(choices: readonly AllergenChoice[]) {
-  const ordered = inCardOrder(withGroupSeverities(choices));
+  const ordered = inCardOrder(withGroupSeverities(withoutDiets(choices)));
   return SEVERITIES.map(severity => ({
     severity,
     allergens: ordered.filter(choice => severityOf(choice) === severity),

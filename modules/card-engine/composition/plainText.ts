@@ -1,5 +1,6 @@
 import { localeOf } from '../library/languages';
 import type { ComposedCard, Line, Sentence, Sheet, Term } from './composed';
+import { hasRows, saidUnder } from './forbidden';
 
 /** Keeps typed text from reordering the words around it, where either runs right to left. */
 export function isolate(text: string, sheet: Pick<Sheet, 'direction'>): string {
@@ -10,7 +11,7 @@ export function isolate(text: string, sheet: Pick<Sheet, 'direction'>): string {
 function termText(term: Term, sheet: Sheet): string {
   const name = term.kind === 'library' ? term.text : isolate(term.text, sheet);
   const marked = term.kind === 'untranslated' ? `${name} [${sheet.marker}]` : name;
-  return term.detail ? `${marked} — ${sentenceText(term.detail, sheet)}` : marked;
+  return [marked, ...saidUnder(term).map(each => sentenceText(each, sheet))].join(' — ');
 }
 
 function sentenceText({ text, terms }: Sentence, sheet: Sheet): string {
@@ -20,7 +21,7 @@ function sentenceText({ text, terms }: Sentence, sheet: Sheet): string {
 }
 
 export function lineText(line: Line, sheet: Sheet): string {
-  if (line.role !== 'forbidden' && line.role !== 'allowed') return sentenceText(line, sheet);
+  if (!hasRows(line)) return sentenceText(line, sheet);
   const items = line.terms.map(term => `• ${termText(term, sheet)}`);
   return [line.text, ...items].filter(Boolean).join('\n');
 }

@@ -1,5 +1,6 @@
 import { localeOf } from '../library/languages';
 import type { Line, Sentence, Sheet } from './composed';
+import { saidUnder } from './forbidden';
 import { phrase } from './writer';
 
 export type Utterance = {
@@ -26,8 +27,9 @@ function lineScript(line: Line, sheet: Sheet): Utterance[] {
       names = [];
     };
     for (const term of terms) {
+      const under = saidUnder(term);
       // What is said under one name must not be heard as true of the names before it.
-      if (term.detail && names.length > 0) flush();
+      if (under.length > 0 && names.length > 0) flush();
       if (term.kind === 'untranslated') {
         flush();
         // It is worded to be whole by itself, since the device may have no voice for what follows.
@@ -36,10 +38,8 @@ function lineScript(line: Line, sheet: Sheet): Utterance[] {
       } else {
         names.push(...term.spoken.split(/\s*[()（）/／]\s*/).filter(Boolean));
       }
-      if (term.detail) {
-        flush();
-        saySentence(term.detail);
-      }
+      if (under.length > 0) flush();
+      under.forEach(saySentence);
     }
     flush();
   };

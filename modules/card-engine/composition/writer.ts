@@ -1,14 +1,8 @@
-import {
-  allergensByCode,
-  CUSTOM_ALLERGEN_ICON,
-  CUSTOM_FOOD_ICON,
-  isKnown,
-  nameOf,
-} from '../library/catalogue';
+import { CUSTOM_ALLERGEN_ICON, CUSTOM_FOOD_ICON, isKnown, nameOf } from '../library/catalogue';
 import { directionOf, localeOf, matchLanguage, type Language } from '../library/languages';
 import type { PhraseKey } from '../library/locale';
 import { memoise } from '../library/memoise';
-import type { AllergenChoice, Choice, Severity } from '../model/card';
+import type { Choice, Severity } from '../model/card';
 import { codeOf, spellingKey, typedName } from '../model/choices';
 import { personKey, type Holder } from '../model/holders';
 import { cleanParagraphs, nameKey } from '../model/text';
@@ -79,7 +73,7 @@ export class Writer {
     return { key: text, kind, text, ownerText: text, spoken: text, iconKey: null, detail: null };
   }
 
-  /** A name, and beside a namesake the relationship too: "Alex (my child)". */
+  /** A name, and beside a namesake the relationship too: "Alex (child)". */
   person(holder: Holder, among: readonly Holder[]): Term {
     const term = { ...this.typed('person', holder.holderName), key: personKey(holder) };
     const hasNamesake = among.some(
@@ -98,25 +92,18 @@ export class Writer {
     return { ...term, key: spellingKey(choice), iconKey: choiceIcon(choice) };
   }
 
-  /** An allergen, and for a group its main members. */
-  explained(allergen: AllergenChoice): Term {
-    const term = this.choice(allergen);
-    const group = allergensByCode.get(allergen.allergenCode ?? '');
-    if (!group?.examples) return term;
-    const key = group.category === 'grains' ? 'gluten_members' : 'group_members';
-    const members = group.examples.map(code => this.entry(code));
-    return { ...term, detail: this.sentence(key, members) };
+  /** Several keys are said one after another. */
+  sentence(key: PhraseKey | PhraseKey[] | null, terms: Term[] = []): Sentence {
+    const keys = [key ?? []].flat();
+    const textIn = (lang: Language) =>
+      keys
+        .map(each => phrase(each, lang))
+        .join(' ')
+        .replace(/。 /g, '。');
+    return { text: textIn(this.lang), ownerText: textIn(this.ownerLang), terms };
   }
 
-  sentence(key: PhraseKey | null, terms: Term[] = []): Sentence {
-    return {
-      text: key ? phrase(key, this.lang) : '',
-      ownerText: key ? phrase(key, this.ownerLang) : '',
-      terms,
-    };
-  }
-
-  line(role: Line['role'], key: PhraseKey | null, terms: Term[] = []): Line {
+  line(role: Line['role'], key: PhraseKey | PhraseKey[] | null, terms: Term[] = []): Line {
     const { text, ownerText } = this.sentence(key);
     return { id: `line-${this.lineCount++}`, role, text, ownerText, terms };
   }

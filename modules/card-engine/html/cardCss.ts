@@ -17,13 +17,15 @@ svg{flex:none}
 :lang(ko),.name{word-break:keep-all}
 .name,.word{display:inline-block;max-width:100%}
 .name{min-width:0;font-weight:700;white-space:pre-line}
-.detail .name,.note .name,.marker{font-weight:400}
+.hiding .name,.allowed .detail .name,.note .name,.marker{font-weight:400}
+.members .icon{vertical-align:middle}
 .item,.band{display:flex;align-items:center}
 .band>span{min-width:0}
 .icon{color:var(--mark,#151D1C)}
-.severity,.foods{border-style:solid;border-color:var(--edge)}
-.severity{background:var(--paper)}
-.severity .title{background:var(--band);color:var(--on-band)}
+.severity,.diet,.foods{border-style:solid;border-color:var(--edge)}
+.severity,.diet{background:var(--paper)}
+.diet{--band:#DCE5E3;--on-band:#151D1C;--edge:#6F7979}
+.severity .title,.diet .title{background:var(--band);color:var(--on-band)}
 ${SEVERITY_CSS.join('')}
 .foods{--edge:#2C7D46;border-style:dashed;background:var(--green-paper);color:var(--green-ink)}
 .foods .text,.conditional{background:var(--paper);color:var(--ink)}

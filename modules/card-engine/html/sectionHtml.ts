@@ -1,4 +1,5 @@
 import type { Line, Section, Sentence, Sheet, Term } from '../composition/composed';
+import { hasRows, saidUnder } from '../composition/forbidden';
 import { localeOf } from '../library/languages';
 import { escapeHtml } from './escapeHtml';
 import { iconHtml, markHtml, type Mark } from './symbols';
@@ -22,8 +23,12 @@ function nameHtml(term: Term, sheet: Sheet): string {
   return `${typed} <span class="marker">[${escapeHtml(sheet.marker)}]</span>`;
 }
 
-function detailHtml({ detail }: Term, sheet: Sheet): string {
-  return detail ? ` <span class="detail">${sentenceHtml(detail, sheet)}</span>` : '';
+function detailHtml(term: Term, sheet: Sheet): string {
+  return saidUnder(term).reduce(
+    (html, each) =>
+      `${html} <span class="detail ${each.kind ?? ''}">${sentenceHtml(each, sheet)}</span>`,
+    ''
+  );
 }
 
 /** A sentence's words and names, each with the punctuation that follows it. */
@@ -33,18 +38,20 @@ export function punctuated({ text, terms }: Sentence, sheet: Sheet) {
     lead: terms.length > 0 && /[^:：]$/.test(text) ? `${text}:` : text,
     names: terms.map((term, at) => ({
       term,
-      after: term.detail ? ' —' : at < terms.length - 1 ? separator : '',
+      after: saidUnder(term).length > 0 ? ' —' : at < terms.length - 1 ? separator : '',
     })),
   };
 }
 
 function sentenceHtml(sentence: Sentence, sheet: Sheet): string {
   const { lead, names } = punctuated(sentence, sheet);
+  const picture = ({ iconKey }: Term) =>
+    sentence.kind === 'members' && iconKey ? iconHtml(iconKey, true) : '';
   return spaced(
     escapeHtml(lead),
     names,
     ({ term, after }) =>
-      `<span class="name">${nameHtml(term, sheet)}${after}</span>${detailHtml(term, sheet)}`
+      `<span class="name">${picture(term)}${nameHtml(term, sheet)}${after}</span>${detailHtml(term, sheet)}`
   );
 }
 
@@ -52,7 +59,7 @@ function listHtml({ role, text, terms }: Line, sheet: Sheet): string {
   const items = spaced('', terms, term => {
     const icon = term.iconKey ? iconHtml(term.iconKey, role === 'forbidden', term.isTicked) : '';
     const item = `<span class="item">${icon}<span class="name">${nameHtml(term, sheet)}</span></span>`;
-    return `<li${term.detail ? ' class="explained"' : ''}>${item}${detailHtml(term, sheet)}</li>`;
+    return `<li${saidUnder(term).length > 0 ? ' class="explained"' : ''}>${item}${detailHtml(term, sheet)}</li>`;
   });
   const rule = text ? `<p class="rule">${escapeHtml(text)}</p> ` : '';
   const list = `${rule}<ul class="${role}">${items}</ul>`;
@@ -61,20 +68,27 @@ function listHtml({ role, text, terms }: Line, sheet: Sheet): string {
     : list;
 }
 
-/** The symbol that a line begins with, if any. */
-export function markOf(line: Line, section: Section): Mark | null {
+function markOf(line: Line, section: Section): Mark | null {
   if (line.role === 'alarm') return 'allergy';
   if (section.kind === 'foods') return line.role === 'title' ? 'meal' : 'without';
-  return line.role === 'title' ? section.severity : null;
+  if (line.role !== 'title') return null;
+  return section.kind === 'diet' ? 'meal' : section.severity;
+}
+
+/** The symbol or pictogram that a line begins with, or nothing. */
+export function signHtml(line: Line, section: Section): string {
+  if (line.iconKey) return iconHtml(line.iconKey, line.iconKey === 'cross_contact');
+  const mark = markOf(line, section);
+  return mark ? markHtml(mark) : '';
 }
 
 function lineHtml(line: Line, section: Section, sheet: Sheet): string {
-  if (line.role === 'forbidden' || line.role === 'allowed') return listHtml(line, sheet);
+  if (hasRows(line)) return listHtml(line, sheet);
   const tag = line.role === 'heading' ? 'h1' : line.role === 'title' ? 'h2' : 'p';
   const words = sentenceHtml(line, sheet);
-  const mark = markOf(line, section);
-  return mark
-    ? `<${tag} class="${line.role} band">${markHtml(mark)}<span>${words}</span></${tag}>`
+  const sign = signHtml(line, section);
+  return sign
+    ? `<${tag} class="${line.role} band">${sign}<span>${words}</span></${tag}>`
     : `<${tag} class="${line.role}">${words}</${tag}>`;
 }
 

@@ -1,4 +1,5 @@
-import type { Section } from '../composition/composed';
+import type { Section, Term } from '../composition/composed';
+import { hasRows, saidUnder } from '../composition/forbidden';
 
 /** An icon's shapes on a 32 by 32 grid. */
 export type IconShapes = (iconKey: string) => string;
@@ -47,11 +48,13 @@ const MARK_SYMBOLS = Object.entries(MARKS)
 /** Each icon of these sections once. */
 function iconSymbols(sections: readonly Section[], iconShapes: IconShapes): string {
   const iconKeys = new Set<string>();
-  for (const { lines } of sections) {
-    for (const { role, terms } of lines) {
-      if (role !== 'forbidden' && role !== 'allowed') continue;
-      for (const { iconKey } of terms) if (iconKey) iconKeys.add(iconKey);
-    }
+  const addAll = (terms: readonly Pick<Term, 'iconKey'>[]) =>
+    terms.forEach(({ iconKey }) => iconKey && iconKeys.add(iconKey));
+  for (const line of sections.flatMap(({ lines }) => lines)) {
+    if (line.iconKey) iconKeys.add(line.iconKey);
+    if (hasRows(line)) addAll(line.terms);
+    for (const { kind, terms } of line.terms.flatMap(saidUnder))
+      if (kind === 'members') addAll(terms);
   }
   return [...iconKeys].map(key => symbol(`food-${key}`, iconShapes(key))).join('');
 }

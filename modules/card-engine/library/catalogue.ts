@@ -14,6 +14,11 @@ export type Allergen = Entry & {
   parent?: string;
   /** The members that a card names for a group. Only groups have them. */
   examples?: string[];
+  /** What a diet leaves out: those that its card names, and rarer ones that Can Eat blocks too. */
+  excludes?: string[];
+  alsoExcludes?: string[];
+  /** Foods that suit a diet only if they were slaughtered or made by its rules. */
+  dependsOn?: string[];
 };
 
 export type Food = Entry & {
@@ -72,10 +77,16 @@ export function isKnown(code: string | null): code is string {
   return code !== null && (allergensByCode.has(code) || foodsByCode.has(code));
 }
 
+/** Conditions that a card names, and the group of foods that each counts as in every check. */
+export const CONDITIONS = new Map([
+  ['coeliac', 'gluten'],
+  ['alpha_gal', 'mammal_meat'],
+]);
+
 /** Foods in which cooks who speak this language may overlook the allergen. */
 export function hidingPlaces(code: string, lang: Language): string[] {
   if (!allergensByCode.has(code)) return [];
-  const listed = code === 'coeliac' ? 'gluten' : code;
+  const listed = CONDITIONS.get(code) ?? code;
   const general: Record<string, string[]> = hidingData;
   return localeOf(lang).hiding[listed] ?? general[listed] ?? [];
 }

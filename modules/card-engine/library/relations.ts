@@ -1,4 +1,4 @@
-import { allergens, allergensByCode, foodsByCode } from './catalogue';
+import { allergens, allergensByCode, CONDITIONS, foodsByCode } from './catalogue';
 import { memoise } from './memoise';
 
 /** Parts of milk, not kinds of it: every dairy food holds them. */
@@ -22,13 +22,13 @@ export function kindsOf(code: string): string[] {
 
 /** Allergens for which another stands when a food is checked. */
 export const CHECKED_AS = new Map([
-  ['coeliac', 'gluten'],
+  ...CONDITIONS,
   ...MILK_PARTS.map(part => [part, 'milk'] as const),
 ]);
 
 /** What someone who reacts to only part of a group can pick in its place. */
 export function membersOf(code: string): string[] {
-  return code !== 'coeliac' && allergensByCode.get(code)?.examples ? kindsOf(code) : [];
+  return !CONDITIONS.has(code) && allergensByCode.get(code)?.examples ? kindsOf(code) : [];
 }
 
 const RELATIVES = [
@@ -74,10 +74,15 @@ export function isOftenTolerated(allergenCode: string, foodCode: string): boolea
   return TOLERATED.get(allergenCode)?.includes(foodCode) ?? false;
 }
 
-/** What people often mean as well when they pick this one: "nuts" covers both. */
+const COMPANIONS = new Map([
+  ['peanut', 'tree_nut'],
+  ['tree_nut', 'peanut'],
+  ['alpha_gal', 'milk'],
+]);
+
+/** What often goes with this one: "nuts" covers both kinds, and alpha-gal can extend to dairy. */
 export function oftenMeantWith(code: string): string | null {
-  if (code === 'peanut') return 'tree_nut';
-  return code === 'tree_nut' ? 'peanut' : null;
+  return COMPANIONS.get(code) ?? null;
 }
 
 function reach(code: string, next: (code: string) => string[]): Set<string> {

@@ -1,3 +1,5 @@
+import { CONDITIONS } from '../library/catalogue';
+import { isDiet } from '../library/diets';
 import { SEVERITIES, type AllergenChoice, type Choice, type Severity } from './card';
 import { accentsOf, nameKey } from './text';
 
@@ -21,13 +23,15 @@ export function typedName(choice: Choice): string {
   return choice.customName || code.replace(/_/g, ' ').trim() || code;
 }
 
-/** Coeliac disease is never a mere intolerance. */
+/** A condition is never a mere intolerance. A diet is stored as one, and never shown as one. */
 export function severitiesFor(allergenCode: string | null): readonly Severity[] {
-  return allergenCode === 'coeliac' ? ['anaphylaxis', 'allergy'] : SEVERITIES;
+  if (isDiet({ allergenCode })) return ['intolerance'];
+  return CONDITIONS.has(allergenCode ?? '') ? ['anaphylaxis', 'allergy'] : SEVERITIES;
 }
 
 export function severityOf({ allergenCode, severity }: AllergenChoice): Severity {
-  return severitiesFor(allergenCode).includes(severity) ? severity : 'allergy';
+  const levels = severitiesFor(allergenCode);
+  return levels.includes(severity) ? severity : (levels[levels.length - 1] ?? severity);
 }
 
 export function highestSeverity(allergens: readonly AllergenChoice[]): Severity {
@@ -40,10 +44,11 @@ export function newAllergen(
   allergenCode: string | null,
   customName: string | null
 ): AllergenChoice {
+  const isMild = INTOLERANCES.includes(allergenCode ?? '') || isDiet({ allergenCode });
   return {
     allergenCode,
     customName,
-    severity: INTOLERANCES.includes(allergenCode ?? '') ? 'intolerance' : 'allergy',
+    severity: isMild ? 'intolerance' : 'allergy',
     crossContact: allergenCode === 'coeliac',
   };
 }

@@ -1,3 +1,4 @@
+import { CONDITIONS } from '../library/catalogue';
 import { lineage } from '../library/relations';
 import type { AllergenChoice } from './card';
 import { choiceKey, highestSeverity, newAllergen, severityOf } from './choices';
@@ -5,8 +6,10 @@ import { choiceKey, highestSeverity, newAllergen, severityOf } from './choices';
 /** Those of `among` that include this allergen: tree nuts for cashew, coeliac disease for rye. */
 export function groupsOver({ allergenCode }: AllergenChoice, among: readonly AllergenChoice[]) {
   const codes = allergenCode === null ? [] : lineage(allergenCode);
-  const groups = [...codes.slice(1), ...(codes.includes('gluten') ? ['coeliac'] : [])];
-  return among.filter(each => groups.includes(each.allergenCode ?? ''));
+  return among.filter(
+    ({ allergenCode: group }) =>
+      group !== null && group !== allergenCode && codes.includes(CONDITIONS.get(group) ?? group)
+  );
 }
 
 /** The allergen at the highest severity of these, and with the flag if any of them has it. */

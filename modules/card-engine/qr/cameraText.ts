@@ -2,6 +2,7 @@ import { Base64 } from 'js-base64';
 import { composeCard } from '../composition/composeCard';
 import type { Section, Sheet } from '../composition/composed';
 import { plainText } from '../composition/plainText';
+import { essentialsOf } from '../composition/shorten';
 import type { CardContent } from '../model/card';
 import { composePartial } from './composePartial';
 
@@ -23,7 +24,7 @@ export function cameraText(card: CardContent, lang: string, ownerLang: string): 
   const { canEat, ...whole } = composeCard(card, lang, ownerLang);
   const leftOut = { allergens: 0, foods: 0, note: card.note !== '' };
   const noteless = composePartial({ ...card, note: '', safeFoods: [] }, leftOut, lang, ownerLang);
-  const essentials = ({ sections }: Sheet) => sections.filter(({ kind }) => kind !== 'hiding');
+  const essentials = (sheet: Sheet) => essentialsOf(sheet, 'members');
   const short = [essentials(whole), essentials(noteless)];
 
   const versions: Section[][] = [

@@ -7,21 +7,23 @@ import {
   relativesOf,
 } from '../library/relations';
 
-/** Why a food clashes with an allergen, gravest first. The first three block a save. */
+/** Why a food clashes with an allergen, gravest first. The first four block a save. */
 export const REASONS = [
   'is',
   'holds',
   'contains',
+  'againstDiet',
   'mayContain',
   'tolerated',
   'relative',
   'named',
+  'mayBeAgainstDiet',
 ] as const;
 
 export type Reason = (typeof REASONS)[number];
 
 export function blocks(reason: Reason): boolean {
-  return reason === 'is' || reason === 'holds' || reason === 'contains';
+  return REASONS.indexOf(reason) <= REASONS.indexOf('againstDiet');
 }
 
 export function graver(a: Reason | undefined, b: Reason | undefined): Reason | undefined {

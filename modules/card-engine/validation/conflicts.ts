@@ -1,5 +1,6 @@
 import type { AllergenChoice, CardContent, FoodChoice } from '../model/card';
 import { blocks, graver, guessed, REASONS, type Reason } from './clashes';
+import { dietReason } from './dietClashes';
 import { readAllergen, readFood, type AllergenReading, type FoodReading } from './readings';
 import { sameName, shareAWord } from './typedNames';
 
@@ -39,6 +40,14 @@ function byWords({ typed: food }: FoodReading, { typed: allergen }: AllergenRead
   return !allergen.isLibraryName && food.holdsWords(allergen.name) ? 'contains' : 'named';
 }
 
+function reasonOf(food: FoodReading, allergen: AllergenReading): Reason | undefined {
+  const { diet, typed, sources, codes } = allergen;
+  if (diet) return dietReason(diet, food.clashes);
+  // Most pairs are two library codes that do not meet, and a full card has 2,400 of them.
+  if (!typed && !sources[0] && !food.clashes.has(codes[0] ?? '')) return undefined;
+  return graver(byEntries(food, allergen), byWords(food, allergen));
+}
+
 /** One conflict for each safe food that clashes with any of the card's allergens. */
 export function findConflicts(card: Pick<CardContent, 'allergens' | 'safeFoods'>): Conflict[] {
   if (card.safeFoods.length === 0) return [];
@@ -47,10 +56,7 @@ export function findConflicts(card: Pick<CardContent, 'allergens' | 'safeFoods'>
     const foodReading = readFood(food);
     const clashes: Clash[] = [];
     for (const { allergen, reading } of readings) {
-      // Most pairs are two library codes that do not meet, and a full card has 2,400 of them.
-      if (!reading.typed && !reading.sources[0] && !foodReading.clashes.has(reading.codes[0] ?? ''))
-        continue;
-      const reason = graver(byEntries(foodReading, reading), byWords(foodReading, reading));
+      const reason = reasonOf(foodReading, reading);
       if (reason) clashes.push({ allergen, reason });
     }
     if (clashes.length === 0) return [];

@@ -1,4 +1,5 @@
-import { allergensByCode, isKnown } from '../library/catalogue';
+import { allergensByCode, isKnown, type Allergen } from '../library/catalogue';
+import { isDiet } from '../library/diets';
 import { memoise } from '../library/memoise';
 import { sourcesOf } from '../library/relations';
 import type { Choice } from '../model/card';
@@ -25,6 +26,7 @@ export type AllergenReading = {
   kindOf: string[];
   /** The allergens that it is made of, if it is a dish. */
   sources: string[];
+  diet?: Allergen;
   typed?: { name: string; phrase: Phrase; isLibraryName: boolean };
 };
 
@@ -66,8 +68,11 @@ function meaningsOfList(name: string): Wording[] {
   return items.every(item => item.length > 0) ? items.flat() : [];
 }
 
+const dietAmong = (codes: string[]) =>
+  allergensByCode.get(codes.find(allergenCode => isDiet({ allergenCode })) ?? '');
+
 export const readAllergen = reader<AllergenReading>(
-  code => ({ codes: [code], kindOf: [], sources: sourcesOf(code) }),
+  code => ({ codes: [code], kindOf: [], sources: sourcesOf(code), diet: dietAmong([code]) }),
   name => {
     const meanings = meaningsOfList(name);
     const isLibraryName = meanings.length > 0;
@@ -78,6 +83,7 @@ export const readAllergen = reader<AllergenReading>(
       codes,
       kindOf: codesOf(meanings.filter(isOneKind)),
       sources: codes.flatMap(sourcesOf),
+      diet: dietAmong(codesOf(meanings)),
       typed: { name, phrase: phraseOf(name), isLibraryName },
     };
   }

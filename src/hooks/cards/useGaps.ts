@@ -1,4 +1,12 @@
-import { gapOf, mergeAllergens, personKey, withAllergens, type Card, type Needs } from '@engine';
+import {
+  gapOf,
+  isDiet,
+  mergeAllergens,
+  personKey,
+  withAllergens,
+  type Card,
+  type Needs,
+} from '@engine';
 import { useAcceptedGaps, type CardGap } from '@stores/gaps';
 import { useText } from '@translations/text';
 import { useOwnCards } from './useCards';
@@ -27,7 +35,9 @@ export function useGapText() {
 
   const needsText = ({ allergens, carriesInjector }: Needs) =>
     joined([
-      ...allergens.map(each => `${nameOf(each)} (${t(`common.severity.${each.severity}`)})`),
+      ...allergens.map(each =>
+        isDiet(each) ? nameOf(each) : `${nameOf(each)} (${t(`common.severity.${each.severity}`)})`
+      ),
       ...(carriesInjector ? [t('editor.otherCards.injector')] : []),
     ]);
 

@@ -8,7 +8,7 @@ export type FitOptions = {
   largest: number;
   /** What covers the foot of a card that scrolls. */
   reserved: number;
-  mayDefer: boolean;
+  length: Parameters<typeof firstTry>[1];
 };
 
 /** Read within the layout effect, so that no trial size is ever painted. */
@@ -17,18 +17,18 @@ function heightOf({ current }: { current: View | null }): number {
 }
 
 /** The type scale at which a card fits. Attach the refs to its frame and its three nested parts. */
-export function useTypeFit({ subject, largest, reserved, mayDefer }: FitOptions) {
+export function useTypeFit({ subject, largest, reserved, length }: FitOptions) {
   const frameRef = useRef<View>(null);
   const allergensRef = useRef<View>(null);
   const rulesRef = useRef<View>(null);
   const wholeRef = useRef<View>(null);
   const measured = useRef({ frame: 0, allergens: 0 });
-  const [search, setSearch] = useState(() => firstTry(largest, mayDefer));
+  const [search, setSearch] = useState(() => firstTry(largest, length));
   const [searchedFor, setSearchedFor] = useState(subject);
 
   if (searchedFor !== subject) {
     setSearchedFor(subject);
-    setSearch(firstTry(largest, mayDefer));
+    setSearch(firstTry(largest, length));
   }
 
   useLayoutEffect(() => {
@@ -51,9 +51,9 @@ export function useTypeFit({ subject, largest, reserved, mayDefer }: FitOptions)
     const frame = heightOf(frameRef);
     const { current } = measured;
     const hasChanged = frame !== current.frame || heightOf(allergensRef) !== current.allergens;
-    if (frame > 0 && hasChanged) setSearch(firstTry(largest, mayDefer));
+    if (frame > 0 && hasChanged) setSearch(firstTry(largest, length));
   };
 
-  const { scale, defersMembers } = search;
-  return { scale, defersMembers, frameRef, allergensRef, rulesRef, wholeRef, onLayout };
+  const { scale, brevity } = search;
+  return { scale, brevity, frameRef, allergensRef, rulesRef, wholeRef, onLayout };
 }

@@ -18,6 +18,7 @@ export function useConflictText() {
       const allergens = clashes.filter(clash => clash.reason === reason).map(c => c.allergen);
       return t(`editor.reasons.${reason}`, { names: listOf(allergens) });
     });
-    return [t(`editor.${kind}`, { name: nameOf(food) }), ...reasons].join('\n');
+    const verdict = clashes[0]?.reason === 'againstDiet' ? 'blockedByDiet' : kind;
+    return [t(`editor.${verdict}`, { name: nameOf(food) }), ...reasons].join('\n');
   };
 }

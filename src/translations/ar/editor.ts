@@ -57,6 +57,8 @@ export default {
     mayContain: 'قد يحتوي على: {{names}}',
     relative: 'كثيرًا ما يسبب رد فعل لدى من لديهم حساسية من: {{names}}',
     named: 'يوحي اسمه بوجود: {{names}}',
+    againstDiet: 'لا يناسب النظام الغذائي: {{names}}',
+    mayBeAgainstDiet: 'قد لا يناسب النظام الغذائي: {{names}}',
   },
   discard: {
     title: 'تجاهل التغييرات؟',
@@ -80,4 +82,6 @@ export default {
   undo: 'تراجع',
   blockedFoods: 'هذه الأطعمة الآمنة تتعارض الآن مع أحد مسببات الحساسية: {{names}}',
   removeBlocked: 'إزالة هذه الأطعمة',
+  dietHint: 'يقرأ العاملون هذا على أنه اختيار، مع الأطعمة التي يجب تركها.',
+  blockedByDiet: 'لا يمكن أن يكون «{{name}}» طعامًا آمنًا في هذه البطاقة.',
 };

@@ -30,4 +30,5 @@ export default {
     title: 'Etwas ist schiefgelaufen',
     body: 'Deine gespeicherten Karten sind sicher.',
   },
+  diet: 'Ernährungsweise',
 };

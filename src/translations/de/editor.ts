@@ -59,6 +59,8 @@ export default {
     mayContain: 'Es kann enthalten: {{names}}',
     relative: 'Es löst oft eine Reaktion aus bei Menschen mit dieser Allergie: {{names}}',
     named: 'Der Name deutet auf Folgendes hin: {{names}}',
+    againstDiet: 'Es passt nicht zur Ernährungsweise: {{names}}',
+    mayBeAgainstDiet: 'Es passt vielleicht nicht zur Ernährungsweise: {{names}}',
   },
   discard: {
     title: 'Änderungen verwerfen?',
@@ -84,4 +86,6 @@ export default {
   blockedFoods:
     'Diese sicheren Lebensmittel stehen jetzt im Konflikt mit einem Allergen: {{names}}',
   removeBlocked: 'Diese Lebensmittel entfernen',
+  dietHint: 'Das Personal liest das als eigene Wahl, mit den wegzulassenden Lebensmitteln.',
+  blockedByDiet: '„{{name}}“ kann auf dieser Karte kein sicheres Lebensmittel sein.',
 };

@@ -42,6 +42,7 @@ export default {
     dishes: 'Gerichte',
     sweets: 'Süßes',
     drinks: 'Getränke',
+    diets: 'Ernährungsweisen',
   },
   category: 'Kategorien',
   chosen: 'Gewählt',
@@ -49,4 +50,6 @@ export default {
   narrowing:
     'Die zu meidenden Sorten auswählen. Bis eine gewählt ist, bleibt die ganze Gruppe auf der Karte: {{name}}',
   allCategories: 'Alle Kategorien',
+  alsoDairy:
+    'Manche Menschen mit Alpha-Gal-Syndrom reagieren auch auf Milchprodukte. Auch „{{name}}“ hinzufügen?',
 };

@@ -9,7 +9,11 @@ export default {
   remove: 'Remove {{name}}',
   untranslated: 'untranslated',
   notSaved: "That couldn't be saved. Check that the device has free space, then try again.",
-  severity: { anaphylaxis: 'Anaphylaxis', allergy: 'Allergy', intolerance: 'Intolerance' },
+  severity: {
+    anaphylaxis: 'Anaphylaxis',
+    allergy: 'Allergy',
+    intolerance: 'Intolerance',
+  },
   conflictCopy: '{{name}} (conflict copy)',
   startup: {
     title: "Your cards couldn't be opened",
@@ -18,5 +22,9 @@ export default {
     otherTab: 'The app is open in another tab. Close that tab, then try again.',
     insecure: 'This browser can store cards only on an https address, or on localhost.',
   },
-  crash: { title: 'Something went wrong', body: 'Your saved cards are safe.' },
+  crash: {
+    title: 'Something went wrong',
+    body: 'Your saved cards are safe.',
+  },
+  diet: 'Diet',
 };

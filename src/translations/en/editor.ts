@@ -56,6 +56,8 @@ export default {
     mayContain: 'It may contain: {{names}}',
     relative: 'It often causes a reaction in people allergic to: {{names}}',
     named: 'Its name suggests: {{names}}',
+    againstDiet: 'It does not fit the diet: {{names}}',
+    mayBeAgainstDiet: 'It may not fit the diet: {{names}}',
   },
   discard: {
     title: 'Discard changes?',
@@ -79,4 +81,6 @@ export default {
   undo: 'Undo',
   blockedFoods: 'These safe foods now conflict with an allergen: {{names}}',
   removeBlocked: 'Remove these foods',
+  dietHint: 'Staff read this as a choice, with the foods to leave out.',
+  blockedByDiet: '{{name}} cannot be a safe food on this card.',
 };

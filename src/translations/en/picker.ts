@@ -40,6 +40,7 @@ export default {
     dishes: 'Dishes',
     sweets: 'Sweets',
     drinks: 'Drinks',
+    diets: 'Diets',
   },
   category: 'Categories',
   chosen: 'Chosen',
@@ -47,4 +48,5 @@ export default {
   narrowing:
     'Tick the kinds to avoid. Until you tick one, the card keeps the whole group: {{name}}',
   allCategories: 'All categories',
+  alsoDairy: 'Some people with alpha-gal syndrome also react to dairy. Also add: {{name}}?',
 };

@@ -30,4 +30,5 @@ export default {
     title: 'Algo ha salido mal',
     body: 'Las tarjetas que guardaste están a salvo.',
   },
+  diet: 'Dieta',
 };

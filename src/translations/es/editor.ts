@@ -59,6 +59,8 @@ export default {
     mayContain: 'Puede contener: {{names}}',
     relative: 'A menudo causa reacción en personas con alergia a: {{names}}',
     named: 'Su nombre sugiere: {{names}}',
+    againstDiet: 'No encaja con la dieta: {{names}}',
+    mayBeAgainstDiet: 'Puede no encajar con la dieta: {{names}}',
   },
   discard: {
     title: '¿Descartar los cambios?',
@@ -82,4 +84,6 @@ export default {
   undo: 'Deshacer',
   blockedFoods: 'Estos alimentos aptos ahora son incompatibles con un alérgeno: {{names}}',
   removeBlocked: 'Quitar estos alimentos',
+  dietHint: 'El personal lo lee como una elección, con los alimentos que debe omitir.',
+  blockedByDiet: '«{{name}}» no puede ser un alimento apto en esta tarjeta.',
 };

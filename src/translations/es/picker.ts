@@ -42,6 +42,7 @@ export default {
     dishes: 'Platos',
     sweets: 'Dulces',
     drinks: 'Bebidas',
+    diets: 'Dietas',
   },
   category: 'Categorías',
   chosen: 'Elegidos',
@@ -49,4 +50,6 @@ export default {
   narrowing:
     'Marca los tipos que hay que evitar. Hasta que marques uno, la tarjeta mantiene todo el grupo: {{name}}',
   allCategories: 'Todas las categorías',
+  alsoDairy:
+    'Algunas personas con síndrome alfa-gal también reaccionan a los lácteos. ¿Añadir también «{{name}}»?',
 };

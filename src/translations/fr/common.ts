@@ -30,4 +30,5 @@ export default {
     title: 'Un problème est survenu',
     body: 'Vos fiches enregistrées sont intactes.',
   },
+  diet: 'Régime',
 };

@@ -60,6 +60,8 @@ export default {
     mayContain: 'Peut contenir\u00a0: {{names}}',
     relative: 'Provoque souvent une réaction chez les personnes allergiques à\u00a0: {{names}}',
     named: 'Son nom évoque\u00a0: {{names}}',
+    againstDiet: 'Cela ne convient pas au régime\u00a0: {{names}}',
+    mayBeAgainstDiet: 'Cela peut ne pas convenir au régime\u00a0: {{names}}',
   },
   discard: {
     title: 'Abandonner les modifications\u00a0?',
@@ -85,4 +87,6 @@ export default {
   blockedFoods:
     'Ces aliments autorisés sont désormais incompatibles avec un allergène\u00a0: {{names}}',
   removeBlocked: 'Retirer ces aliments',
+  dietHint: 'Le personnel le lit comme un choix, avec les aliments à ne pas utiliser.',
+  blockedByDiet: '«\u00a0{{name}}\u00a0» ne peut pas être un aliment autorisé sur cette fiche.',
 };

@@ -43,6 +43,7 @@ export default {
     dishes: 'Plats',
     sweets: 'Desserts et sucreries',
     drinks: 'Boissons',
+    diets: 'Régimes',
   },
   category: 'Catégories',
   chosen: 'Choisis',
@@ -50,4 +51,6 @@ export default {
   narrowing:
     'Cochez les sortes à éviter. Tant qu’aucune n’est cochée, la fiche garde tout le groupe\u00a0: {{name}}',
   allCategories: 'Toutes les catégories',
+  alsoDairy:
+    'Certaines personnes atteintes du syndrome alpha-gal réagissent aussi aux produits laitiers. Ajouter aussi «\u00a0{{name}}\u00a0»\u00a0?',
 };

@@ -28,4 +28,5 @@ export default {
     title: 'Qualcosa è andato storto',
     body: 'Le schede che hai salvato sono al sicuro.',
   },
+  diet: 'Dieta',
 };

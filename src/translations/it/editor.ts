@@ -59,6 +59,8 @@ export default {
     mayContain: 'Può contenere: {{names}}',
     relative: 'Spesso causa una reazione nelle persone allergiche a: {{names}}',
     named: 'Il nome fa pensare a: {{names}}',
+    againstDiet: 'Non è adatto alla dieta: {{names}}',
+    mayBeAgainstDiet: 'Potrebbe non essere adatto alla dieta: {{names}}',
   },
   discard: {
     title: 'Scartare le modifiche?',
@@ -83,4 +85,6 @@ export default {
   undo: 'Ripristina',
   blockedFoods: 'Questi alimenti consentiti ora sono incompatibili con un allergene: {{names}}',
   removeBlocked: 'Rimuovi questi alimenti',
+  dietHint: 'Il personale lo legge come una scelta, con gli alimenti da escludere.',
+  blockedByDiet: '“{{name}}” non può essere un alimento consentito in questa scheda.',
 };

@@ -41,6 +41,7 @@ export default {
     dishes: 'Piatti',
     sweets: 'Dolci',
     drinks: 'Bevande',
+    diets: 'Diete',
   },
   category: 'Categorie',
   chosen: 'Scelti',
@@ -48,4 +49,6 @@ export default {
   narrowing:
     'Seleziona i tipi da evitare. Finché non ne selezioni uno, la scheda mantiene tutto il gruppo: {{name}}',
   allCategories: 'Tutte le categorie',
+  alsoDairy:
+    'Alcune persone con sindrome alfa-gal reagiscono anche ai latticini. Aggiungere anche “{{name}}”?',
 };

@@ -59,6 +59,8 @@ export default {
     mayContain: '次のものが含まれている可能性があります：{{names}}',
     relative: '次のアレルギーがある人は、この食品でも症状が出ることがよくあります：{{names}}',
     named: '名前から、次のものを含む可能性があります：{{names}}',
+    againstDiet: '食事の方針に合いません：{{names}}',
+    mayBeAgainstDiet: '食事の方針に合わない場合があります：{{names}}',
   },
   discard: {
     title: '変更を破棄しますか？',
@@ -82,4 +84,6 @@ export default {
   undo: '元に戻す',
   blockedFoods: '次の「食べられるもの」がアレルゲンに該当します：{{names}}',
   removeBlocked: 'これらの食品を外す',
+  dietHint: 'スタッフには本人の方針として、使わない食材とともに表示されます。',
+  blockedByDiet: '「{{name}}」はこのカードの「食べられるもの」にできません。',
 };

@@ -41,10 +41,12 @@ export default {
     dishes: '料理',
     sweets: 'お菓子・デザート',
     drinks: '飲み物',
+    diets: '食事の方針',
   },
   category: 'カテゴリー',
   chosen: '選択中',
   didYouMean: 'もしかして',
   narrowing: '避ける種類を選んでください。選ぶまでは、グループ全体がカードに残ります：{{name}}',
   allCategories: 'すべてのカテゴリー',
+  alsoDairy: 'アルファガル症候群では乳製品で症状が出る人もいます。「{{name}}」も追加しますか？',
 };

@@ -27,4 +27,5 @@ export default {
     title: '문제가 발생했습니다',
     body: '저장된 카드는 안전합니다.',
   },
+  diet: '식단',
 };

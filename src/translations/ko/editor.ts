@@ -58,6 +58,8 @@ export default {
     mayContain: '다음이 들어 있을 수 있습니다: {{names}}',
     relative: '다음에 알레르기가 있는 사람에게 자주 반응을 일으킵니다: {{names}}',
     named: '이름으로 보아 다음이 들어 있을 수 있습니다: {{names}}',
+    againstDiet: '식단에 맞지 않습니다: {{names}}',
+    mayBeAgainstDiet: '식단에 맞지 않을 수 있습니다: {{names}}',
   },
   discard: {
     title: '변경 내용을 버릴까요?',
@@ -81,4 +83,6 @@ export default {
   undo: '실행 취소',
   blockedFoods: '다음 안심 음식이 이제 알레르기 유발 식품에 해당합니다: {{names}}',
   removeBlocked: '이 음식들 삭제',
+  dietHint: '직원에게는 본인의 선택으로, 빼야 할 재료와 함께 표시됩니다.',
+  blockedByDiet: '‘{{name}}’은(는) 이 카드의 안심 음식이 될 수 없습니다.',
 };

@@ -41,6 +41,7 @@ export default {
     dishes: '요리',
     sweets: '디저트',
     drinks: '음료',
+    diets: '식단',
   },
   category: '분류',
   chosen: '선택됨',
@@ -48,4 +49,5 @@ export default {
   narrowing:
     '피해야 할 종류를 선택하세요. 하나를 선택할 때까지는 그룹 전체가 카드에 남습니다: {{name}}',
   allCategories: '전체 분류',
+  alsoDairy: '알파갈 증후군이 있으면 유제품에도 반응하는 경우가 있습니다. ‘{{name}}’도 추가할까요?',
 };

@@ -27,4 +27,5 @@ export default {
     title: 'Algo deu errado',
     body: 'Seus cartões salvos estão seguros.',
   },
+  diet: 'Dieta',
 };

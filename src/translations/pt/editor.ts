@@ -60,6 +60,8 @@ export default {
     mayContain: 'Pode conter: {{names}}',
     relative: 'Muitas vezes causa reação em pessoas com alergia a: {{names}}',
     named: 'O nome sugere: {{names}}',
+    againstDiet: 'Não se encaixa na dieta: {{names}}',
+    mayBeAgainstDiet: 'Pode não se encaixar na dieta: {{names}}',
   },
   discard: {
     title: 'Descartar alterações?',
@@ -83,4 +85,6 @@ export default {
   undo: 'Desfazer',
   blockedFoods: 'Estes alimentos permitidos agora são incompatíveis com um alérgeno: {{names}}',
   removeBlocked: 'Remover estes alimentos',
+  dietHint: 'A equipe lê isto como uma opção, com os alimentos a deixar de fora.',
+  blockedByDiet: '“{{name}}” não pode ser um alimento permitido neste cartão.',
 };

@@ -41,6 +41,7 @@ export default {
     dishes: 'Pratos',
     sweets: 'Doces',
     drinks: 'Bebidas',
+    diets: 'Dietas',
   },
   category: 'Categorias',
   chosen: 'Escolhidos',
@@ -48,4 +49,6 @@ export default {
   narrowing:
     'Marque os tipos a evitar. Até você marcar um, o cartão mantém o grupo inteiro: {{name}}',
   allCategories: 'Todas as categorias',
+  alsoDairy:
+    'Algumas pessoas com síndrome alfa-gal também reagem a laticínios. Adicionar também “{{name}}”?',
 };

@@ -28,4 +28,5 @@ export default {
     title: 'Bir sorun oluştu',
     body: 'Kayıtlı kartlarınız güvende.',
   },
+  diet: 'Beslenme tercihi',
 };

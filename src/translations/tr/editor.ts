@@ -58,6 +58,8 @@ export default {
     mayContain: 'Şunları içerebilir: {{names}}',
     relative: 'Şunlara alerjisi olanlarda sıklıkla reaksiyona yol açar: {{names}}',
     named: 'Adı şunları düşündürüyor: {{names}}',
+    againstDiet: 'Şu beslenme tercihine uymuyor: {{names}}',
+    mayBeAgainstDiet: 'Şu beslenme tercihine uymayabilir: {{names}}',
   },
   discard: {
     title: 'Değişiklikler silinsin mi?',
@@ -81,4 +83,6 @@ export default {
   undo: 'Geri al',
   blockedFoods: 'Şu güvenli yiyecekler artık bir alerjenle çakışıyor: {{names}}',
   removeBlocked: 'Bu yiyecekleri kaldır',
+  dietHint: 'Personel bunu bir tercih olarak, kullanılmayacak yiyeceklerle birlikte okur.',
+  blockedByDiet: '“{{name}}” bu kartta güvenli yiyecek olamaz.',
 };

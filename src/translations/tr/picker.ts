@@ -41,6 +41,7 @@ export default {
     dishes: 'Yemekler',
     sweets: 'Tatlılar',
     drinks: 'İçecekler',
+    diets: 'Beslenme tercihleri',
   },
   category: 'Kategoriler',
   chosen: 'Seçilenler',
@@ -48,4 +49,6 @@ export default {
   narrowing:
     'Kaçınılacak türleri işaretleyin. Birini işaretleyene kadar grubun tamamı kartta kalır: {{name}}',
   allCategories: 'Tüm kategoriler',
+  alsoDairy:
+    'Alfa-gal sendromu olan bazı kişiler süt ürünlerine de tepki verir. Bu da eklensin mi: {{name}}?',
 };

@@ -26,4 +26,5 @@ export default {
     title: '出现了问题',
     body: '您已保存的卡片不受影响。',
   },
+  diet: '饮食选择',
 };

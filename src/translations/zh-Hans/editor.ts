@@ -56,6 +56,8 @@ export default {
     mayContain: '它可能含有：{{names}}',
     relative: '对以下食物过敏的人，吃它也常会出现反应：{{names}}',
     named: '从名称看，它可能含有：{{names}}',
+    againstDiet: '不符合饮食选择：{{names}}',
+    mayBeAgainstDiet: '可能不符合饮食选择：{{names}}',
   },
   discard: {
     title: '要放弃更改吗？',
@@ -79,4 +81,6 @@ export default {
   undo: '撤销',
   blockedFoods: '以下可以吃的食物现在与过敏原冲突：{{names}}',
   removeBlocked: '移除这些食物',
+  dietHint: '店员会看到这是个人选择，以及不要放的食材。',
+  blockedByDiet: '“{{name}}”不能列为这张卡片上可以吃的食物。',
 };

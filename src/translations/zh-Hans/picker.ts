@@ -40,10 +40,12 @@ export default {
     dishes: '菜肴',
     sweets: '甜食',
     drinks: '饮品',
+    diets: '饮食选择',
   },
   category: '类别',
   chosen: '已选',
   didYouMean: '你是不是要找',
   narrowing: '请勾选要避开的种类。勾选之前，卡片上仍保留整个类别：{{name}}',
   allCategories: '全部类别',
+  alsoDairy: '有些阿尔法半乳糖综合征患者对奶制品也过敏。也添加“{{name}}”吗？',
 };

@@ -1,4 +1,5 @@
 import type { Line, Section, Sheet } from '../../composition/composed';
+import { essentialsOf } from '../../composition/shorten';
 import { Writer } from '../../composition/writer';
 import { memoise } from '../../library/memoise';
 import { sectionCuts, type Cuts } from './cuts';
@@ -97,12 +98,15 @@ function withStandingCondition(section: Section, sheet: Sheet, fits: Fits): Sect
 /** One page if it can be, in the largest type; the hiding examples give way before anything else. */
 export function paginate(sheet: Sheet, paper: Paper): Layout {
   const ruler = new Ruler(sheet, paper.spacing);
-  const essentials = sheet.sections.filter(({ kind }) => kind !== 'hiding');
+  const essentials = essentialsOf(sheet, 'members');
   const onOnePage = (page: Section[], from: number): Layout | null => {
     const typeSize = largestType(from, paper, size => fitsAt(size, ruler, paper, false)(page));
     return typeSize === null ? null : { typeSize, pages: [page] };
   };
-  const single = onOnePage(sheet.sections, paper.easyType) ?? onOnePage(essentials, SMALLEST_TYPE);
+  const single =
+    onOnePage(sheet.sections, paper.easyType) ??
+    onOnePage(essentialsOf(sheet, 'mainExamples'), SMALLEST_TYPE) ??
+    onOnePage(essentials, SMALLEST_TYPE);
   if (single) return single;
 
   const fitsTightly = fitsAt(paper.easyType, ruler, paper, true);

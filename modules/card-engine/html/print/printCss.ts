@@ -6,8 +6,9 @@ const FONTS =
   'Arial,Helvetica,"Liberation Sans",Roboto,"Noto Sans Arabic","Noto Sans Thai",sans-serif';
 
 const runInCss = (padding: number) => `
-.header .text,.rule,.forbidden{display:inline}
-.allergy .title,.intolerance .title{display:inline-flex;margin:0;padding:${padding / 2}em ${padding}em;border-radius:.3em;vertical-align:middle}
+.header .text,.rule,.forbidden,.chosen{display:inline}
+.members .icon{display:none}
+.allergy .title,.intolerance .title,.diet .title{display:inline-flex;margin:0;padding:${padding / 2}em ${padding}em;border-radius:.3em;vertical-align:middle}
 `;
 
 /** No height is fixed and nothing is clipped, so a wrong estimate costs a page and never a name. */
@@ -23,19 +24,20 @@ body{font-family:${FONTS}}
 section+section{margin-top:${gap}em}
 .heading,.holder{display:inline;font-size:${heading}em}
 .holder .name{padding:0 ${HOLDER_PADDING}em;border-radius:.3em;background:#D5EDED}
-.severity,.foods{padding:${padding}em;border-width:${BORDER}em;border-radius:${padding + 0.3}em}
+.severity,.diet,.foods{padding:${padding}em;border-width:${BORDER}em;border-radius:${padding + 0.3}em}
 .band{padding:${padding / 2}em ${padding}em;border-radius:.3em}
-.severity .title{margin:-${padding}em -${padding}em ${padding}em;padding:${padding / 2}em ${2 * padding}em;border-radius:${padding + 0.15}em ${padding + 0.15}em 0 0}
+.severity .title,.diet .title{margin:-${padding}em -${padding}em ${padding}em;padding:${padding / 2}em ${2 * padding}em;border-radius:${padding + 0.15}em ${padding + 0.15}em 0 0}
 .foods .title{margin-top:-${padding / 2}em}
 .foods .text{margin-bottom:${padding / 2}em}
 .conditional{box-shadow:${padding / 2}em 0 var(--paper),-${padding / 2}em 0 var(--paper)}
-.mark{width:${MARK}em;height:${MARK}em}
+.mark,.band .icon,.members .icon{width:${MARK}em;height:${MARK}em}
 .icon{width:${icon}em;height:${icon}em}
 .mark,.icon{margin-inline-end:${MARK_GAP}em}
 li{display:inline}
 .explained{display:block}
+.detail+.detail::before{content:'· '}
 .item{display:inline-flex;max-width:100%;padding-inline-end:${ITEM_GAP}em;vertical-align:middle}
 .allowed .icon{width:${icon * FOOD_ICON}em;height:${icon * FOOD_ICON}em}
-.forbidden .item .name{font-size:${name}em}
+.forbidden .item .name,.chosen .item .name{font-size:${name}em}
 ${spacing.runIn ? runInCss(padding) : ''}`;
 }

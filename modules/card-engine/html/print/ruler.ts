@@ -1,8 +1,17 @@
 import type { Sentence, Sheet, Term } from '../../composition/composed';
+import { saidUnder } from '../../composition/forbidden';
 import { memoise } from '../../library/memoise';
 import { punctuated } from '../sectionHtml';
 import { boxed, wordPieces, type Piece } from './flow';
-import { FOOD_ICON, HOLDER_PADDING, ITEM_GAP, leadingOf, MARK_GAP, type Spacing } from './formats';
+import {
+  FOOD_ICON,
+  HOLDER_PADDING,
+  ITEM_GAP,
+  leadingOf,
+  MARK,
+  MARK_GAP,
+  type Spacing,
+} from './formats';
 
 /** A piece that is centred on a line of text stands a little off its baseline. */
 const OFF_CENTRE = 0.2;
@@ -48,16 +57,22 @@ export class Ruler {
 
   sentence(sentence: Sentence, face: Face, namesFace: Face, width: number): Piece[] {
     const { lead, names } = this.punctuated(sentence);
+    const picture = sentence.kind === 'members' && !this.spacing.runIn ? MARK + MARK_GAP : 0;
     const pieces = [...face.words(lead)];
     for (const { term, after } of names) {
-      pieces.push(this.name(term, after, namesFace, width));
-      if (term.detail) pieces.push(...this.detail(term.detail, width));
+      const name = this.name(term, after, namesFace, width - picture);
+      pieces.push({ width: name.width + picture, height: Math.max(name.height, picture) });
+      pieces.push(...this.saidUnder(term, width));
     }
     return pieces;
   }
 
-  private detail(detail: Sentence, width: number): Piece[] {
-    return this.sentence(detail, this.plain(1), this.plain(1), width);
+  private saidUnder(term: Term, width: number): Piece[] {
+    const plain = this.plain(1);
+    return saidUnder(term).flatMap((each, at) => [
+      ...plain.words(at > 0 ? '·' : ''),
+      ...this.sentence(each, plain, each.kind === 'hiding' ? plain : this.bold(1), width),
+    ]);
   }
 
   private name(term: Term, after: string, face: Face, width: number): Piece {
@@ -80,6 +95,7 @@ export class Ruler {
     );
     const height = Math.max(icon, name.height, this.leading + OFF_CENTRE);
     const item = { width: name.width + beside, height };
-    return term.detail ? boxed([[item, ...this.detail(term.detail, width)]], width) : item;
+    const under = this.saidUnder(term, width);
+    return under.length > 0 ? boxed([[item, ...under]], width) : item;
   }
 }

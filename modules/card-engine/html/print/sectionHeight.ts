@@ -1,5 +1,6 @@
 import type { Line, Section } from '../../composition/composed';
-import { markOf } from '../sectionHtml';
+import { hasRows, isBlock, saidUnder } from '../../composition/forbidden';
+import { signHtml } from '../sectionHtml';
 import { boxed, stackHeight, type Piece } from './flow';
 import { BORDER, MARK, MARK_GAP, type Spacing } from './formats';
 import type { Ruler } from './ruler';
@@ -12,11 +13,11 @@ const BASELINE_ROUNDING = 0.1;
 
 /** A name with its members or its condition takes a paragraph of its own. */
 function listParagraphs(line: Line, { ruler, width }: Frame): Piece[][] {
-  const itemOf = line.role === 'forbidden' ? ruler.forbiddenAt(width) : ruler.allowedAt(width);
+  const itemOf = line.role === 'allowed' ? ruler.allowedAt(width) : ruler.forbiddenAt(width);
   const paragraphs = [[...ruler.plain(1).words(line.text)]];
   if (!ruler.spacing.runIn) paragraphs.push([]);
   for (const term of line.terms) {
-    if (term.detail) paragraphs.push([itemOf(term)], []);
+    if (saidUnder(term).length > 0) paragraphs.push([itemOf(term)], []);
     else paragraphs[paragraphs.length - 1]?.push(itemOf(term));
   }
   return paragraphs;
@@ -31,10 +32,10 @@ function bandPiece(line: Line, { ruler, width }: Frame): Piece {
 }
 
 function lineParagraphs(line: Line, section: Section, frame: Frame): Piece[][] {
-  if (line.role === 'forbidden' || line.role === 'allowed') return listParagraphs(line, frame);
+  if (hasRows(line)) return listParagraphs(line, frame);
   // The anaphylaxis band has its line to itself, even where the others run in.
   if (section.severity === 'anaphylaxis') return [[bandPiece(line, frame)], []];
-  if (markOf(line, section)) return [[bandPiece(line, frame)]];
+  if (signHtml(line, section)) return [[bandPiece(line, frame)]];
   const { ruler, width } = frame;
   const scale = line.role === 'heading' || line.role === 'holder' ? ruler.spacing.heading : 1;
   const face = (isBold: boolean) => (isBold ? ruler.bold(scale) : ruler.plain(scale));
@@ -42,9 +43,9 @@ function lineParagraphs(line: Line, section: Section, frame: Frame): Piece[][] {
 }
 
 /** Whether a line starts where the one before it ends. */
-function runsOn(line: Line, { kind }: Section, { runIn }: Spacing): boolean {
+function runsOn(line: Line, section: Section, { runIn }: Spacing): boolean {
   if (line.role === 'heading' || line.role === 'holder') return true;
-  return runIn && (kind === 'header' || kind === 'severity');
+  return runIn && !line.iconKey && (section.kind === 'header' || isBlock(section));
 }
 
 /** Words narrower than estimated can pull a first name up to the rule's line, and make it taller. */
@@ -59,7 +60,7 @@ export function sectionHeight(section: Section, page: Frame): number {
   const { ruler } = page;
   const { gap, padding } = ruler.spacing;
   const isHeader = section.kind === 'header';
-  const isBoxed = section.kind === 'severity' || section.kind === 'foods';
+  const isBoxed = isBlock(section) || section.kind === 'foods';
   const frame = isBoxed ? { ...page, width: page.width - 2 * (padding + BORDER) } : page;
 
   const number = { width: PAGE_NUMBER_WIDTH, height: 0 };

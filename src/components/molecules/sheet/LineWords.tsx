@@ -1,6 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
-import type { Line } from '@engine';
+import { hasRows, type Line } from '@engine';
 import { space } from '@styles/spacing';
 import { OwnerText } from './OwnerText';
 import { typeSize, useSheetLook } from './sheetLook';
@@ -21,34 +21,34 @@ export type LineWordsProps = {
 export function LineWords({ line, mark, color, listsIcons }: LineWordsProps) {
   const { scale } = useSheetLook();
   const { role, text, ownerText, terms } = line;
-  if (role === 'holder') return <TermList terms={terms} size={typeSize('holder', scale)} isBold />;
+  if (role === 'holder') return <TermList terms={terms} size={typeSize('text', scale)} />;
 
   const isHeading = ['heading', 'title', 'alarm', 'question'].includes(role);
-  const hasRows = role === 'forbidden' || role === 'allowed';
+  const isList = hasRows(line);
   const size = typeSize(role === 'alarm' || role === 'question' ? role : 'text', scale);
   return (
     <>
       {text ? (
         <AppText
           {...(isHeading && { role: 'heading', 'aria-level': role === 'heading' ? 1 : 2 })}
-          variant={isHeading ? 'titleSmall' : 'bodyLarge'}
+          variant={isHeading || line.iconKey === 'cross_contact' ? 'titleSmall' : 'bodyLarge'}
           size={size}
           color={color}
         >
           {text}
         </AppText>
       ) : null}
-      {hasRows && <OwnerText text={ownerText} />}
-      {hasRows && (
+      {isList && <OwnerText text={ownerText} />}
+      {isList && (
         <View
           style={[styles.rows, { gap: (role === 'allowed' ? space.medium : space.small) * scale }]}
         >
           {terms.map(term => (
-            <TermRow key={term.key} term={term} mark={role === 'forbidden' ? mark : undefined} />
+            <TermRow key={term.key} term={term} role={role} mark={mark} />
           ))}
         </View>
       )}
-      {!hasRows && terms.length > 0 && (
+      {!isList && terms.length > 0 && (
         <TermList
           terms={terms}
           size={typeSize('listed', scale)}
@@ -56,9 +56,8 @@ export function LineWords({ line, mark, color, listsIcons }: LineWordsProps) {
           mark={listsIcons ? mark : undefined}
         />
       )}
-      {!hasRows && <OwnerText text={ownerText} terms={terms} color={color} />}
-      {!hasRows &&
-        terms.map(({ key, detail }) => detail && <TermDetail key={key} detail={detail} />)}
+      {!isList && <OwnerText text={ownerText} terms={terms} color={color} />}
+      {!isList && terms.map(term => <TermDetail key={term.key} term={term} mark={mark} />)}
     </>
   );
 }

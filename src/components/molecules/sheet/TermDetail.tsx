@@ -1,21 +1,33 @@
-import type { Sentence } from '@engine';
+import { View } from 'react-native';
+import { saidUnder, type Term } from '@engine';
 import { OwnerText } from './OwnerText';
 import { typeSize, useSheetLook } from './sheetLook';
 import { TermList } from './TermList';
 
-export type TermDetailProps = { detail: Sentence; isBold?: boolean };
+export type TermDetailProps = {
+  term: Term;
+  /** The colour of the "no" mark on members' pictures. */
+  mark?: string;
+};
 
-export function TermDetail({ detail, isBold }: TermDetailProps) {
+/** All that is said under a name. A group's members are pictured, and nearly as large as it is. */
+export function TermDetail({ term, mark }: TermDetailProps) {
   const { scale } = useSheetLook();
-  return (
-    <>
-      <TermList
-        lead={detail.text}
-        terms={detail.terms}
-        size={typeSize('text', scale)}
-        isBold={isBold}
-      />
-      <OwnerText text={detail.ownerText} terms={detail.terms} />
-    </>
-  );
+  const text = typeSize('text', scale);
+  return saidUnder(term).map(sentence => {
+    const areMembers = sentence.kind === 'members';
+    return (
+      <View key={sentence.text}>
+        <TermList
+          lead={sentence.text}
+          leadSize={text}
+          terms={sentence.terms}
+          size={areMembers ? typeSize('member', scale) : text}
+          mark={areMembers ? mark : undefined}
+          isBold
+        />
+        <OwnerText text={sentence.ownerText} terms={sentence.terms} />
+      </View>
+    );
+  });
 }

@@ -9,17 +9,21 @@ import { withInkRoom } from '@styles/typography';
 import { useSheetLook } from './sheetLook';
 import { TermName } from './TermName';
 
+/** A picture's size, against its name's. */
+const PICTURE = 1.7;
+
 export type TermListProps = {
   terms: Term[];
   size: number;
   lead?: string;
+  leadSize?: number;
   isBold?: boolean;
   /** Gives each name its icon, with a "no" mark of this colour. */
   mark?: string;
 };
 
 /** Each name is a box of its own, so lines break between names: half a name can be another food. */
-export function TermList({ terms, size, lead, isBold, mark }: TermListProps) {
+export function TermList({ terms, size, lead, leadSize = size, isBold, mark }: TermListProps) {
   const { sheet } = useSheetLook();
   const { separator } = localeOf(sheet.lang);
   const nameOf = (term: Term, isLast: boolean) => {
@@ -33,7 +37,9 @@ export function TermList({ terms, size, lead, isBold, mark }: TermListProps) {
     if (isPlain) return text;
     return (
       <View key={term.key} style={[styles.item, term.kind === 'untranslated' && styles.list]}>
-        {mark && term.iconKey && <FoodIcon iconKey={term.iconKey} size={size * 2} mark={mark} />}
+        {mark && term.iconKey && (
+          <FoodIcon iconKey={term.iconKey} size={Math.round(size * PICTURE)} mark={mark} />
+        )}
         {text}
         {term.kind === 'untranslated' && <Tag glyph='translate' label={sheet.marker} />}
       </View>
@@ -41,7 +47,7 @@ export function TermList({ terms, size, lead, isBold, mark }: TermListProps) {
   };
   return (
     <View style={[styles.list, mark !== undefined && styles.spaced]}>
-      {lead ? <AppText size={size}>{withInkRoom(lead)}</AppText> : null}
+      {lead ? <AppText size={leadSize}>{withInkRoom(lead)}</AppText> : null}
       {terms.map((term, at) => nameOf(term, at === terms.length - 1))}
     </View>
   );
@@ -49,6 +55,6 @@ export function TermList({ terms, size, lead, isBold, mark }: TermListProps) {
 
 const styles = StyleSheet.create({
   list: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.tiny },
-  spaced: { columnGap: space.medium, rowGap: space.tiny, paddingVertical: space.tiny },
+  spaced: { columnGap: space.small, rowGap: 2, paddingVertical: 2 },
   item: { flexDirection: 'row', alignItems: 'center', columnGap: space.tiny, maxWidth: '100%' },
 });

@@ -1,7 +1,7 @@
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Glyph } from '@components/atomic/Glyph';
-import type { Term } from '@engine';
+import type { Line, Term } from '@engine';
 import { layout } from '@styles/layout';
 import { iconSize, READING_WIDTH, space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
@@ -15,31 +15,39 @@ const MARGINS = 68;
 
 export type TermRowProps = {
   term: Term;
-  /** The colour of its "no" mark. A safe food has none. */
-  mark?: string;
+  /** Only a forbidden food is crossed out, in the colour `mark`. */
+  role: Line['role'];
+  mark: string;
 };
 
-/** One allergen or safe food in large type, with what is said under it. */
-export function TermRow({ term, mark }: TermRowProps) {
+/** One allergen, diet or safe food in large type, with what is said under it. */
+export function TermRow({ term, role, mark }: TermRowProps) {
   const { scale } = useSheetLook();
   const { colors } = useAppTheme();
   const { width, fontScale } = useWindowDimensions();
+  const isSafe = role === 'allowed';
   const picture = Math.round(iconSize.tile * scale);
   const room =
     Math.min(width, READING_WIDTH) - picture - MARGINS - (term.isTicked ? iconSize.food : 0);
-  const size = unbrokenSize(term.text, typeSize(mark ? 'name' : 'food', scale), room / fontScale);
+  const size = unbrokenSize(term.text, typeSize(isSafe ? 'food' : 'name', scale), room / fontScale);
   return (
     <View>
       <View style={[layout.row, styles.row]}>
-        {term.iconKey && <FoodIcon iconKey={term.iconKey} size={picture} mark={mark} />}
+        {term.iconKey && (
+          <FoodIcon
+            iconKey={term.iconKey}
+            size={picture}
+            mark={role === 'forbidden' ? mark : undefined}
+          />
+        )}
         <View style={layout.fill}>
           <TermList terms={[term]} size={size} isBold />
           <OwnerText terms={[term]} />
-          {!mark && term.detail && <TermDetail detail={term.detail} isBold />}
+          {isSafe && <TermDetail term={term} />}
         </View>
         {term.isTicked && <Glyph name='check-circle' color={colors.safe} />}
       </View>
-      {mark && term.detail && <TermDetail detail={term.detail} />}
+      {!isSafe && <TermDetail term={term} mark={mark} />}
     </View>
   );
 }

@@ -20,7 +20,7 @@ const SIZES = {
   ownerText: 14,
   text: 16,
   listed: 18,
-  holder: 26,
+  member: 20,
   food: 24,
   name: 28,
   question: 26,

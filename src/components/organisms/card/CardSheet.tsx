@@ -5,7 +5,7 @@ import { SheetLookContext } from '@components/molecules/sheet/sheetLook';
 import { SheetSection } from '@components/molecules/sheet/SheetSection';
 import { MORE_BELOW_HEIGHT, MoreBelow } from '@components/molecules/MoreBelow';
 import { ScrollPage } from '@components/templates/ScrollPage';
-import { forbiddenTerms, withMembersLast, type Section, type Sheet } from '@engine';
+import { hasRows, isBlock, saidUnder, shortened, type Section, type Sheet } from '@engine';
 import type { SheetPlayback } from '@hooks/voice/useSpeaker';
 import { useTypeFit } from '@hooks/cards/useTypeFit';
 import { layout } from '@styles/layout';
@@ -13,7 +13,7 @@ import { space } from '@styles/spacing';
 
 /** More rows than a phone's screen holds. */
 const ROWS_ON_SCREEN = 8;
-const OPENING: Section['kind'][] = ['header', 'severity', 'alarm'];
+const OPENING: Section['kind'][] = ['header', 'severity', 'diet', 'alarm'];
 
 export type CardSheetProps = {
   sheet: Sheet;
@@ -31,21 +31,23 @@ export function CardSheet(props: CardSheetProps) {
   const { sheet, playback, largestScale = 1, above, below } = props;
 
   const showsOwnerText = props.showsOwnerText && sheet.lang !== sheet.ownerLang;
-  const allergens = forbiddenTerms(sheet);
+  const allergens = sheet.sections
+    .filter(isBlock)
+    .flatMap(({ lines }) => lines.filter(hasRows))
+    .flatMap(line => line.terms);
+  const isExplained = allergens.some(term => saidUnder(term).length > 0);
   const subject = `${sheet.lang} ${showsOwnerText} ${allergens.map(term => term.key).join()}`;
-  const { scale, defersMembers, frameRef, allergensRef, rulesRef, wholeRef, onLayout } = useTypeFit(
-    {
-      subject,
-      largest: largestScale,
-      reserved: MORE_BELOW_HEIGHT,
-      mayDefer: allergens.length < ROWS_ON_SCREEN && allergens.some(term => term.detail),
-    }
-  );
+  const { scale, brevity, frameRef, allergensRef, rulesRef, wholeRef, onLayout } = useTypeFit({
+    subject,
+    largest: largestScale,
+    reserved: MORE_BELOW_HEIGHT,
+    length: allergens.length >= ROWS_ON_SCREEN ? 'long' : isExplained ? 'usual' : 'bare',
+  });
   // Type shrinks only to bring the allergens into view. What follows them can scroll.
   const lowerLook = { sheet, scale: Math.max(scale, 1), showsOwnerText };
   const { lineId, playLine } = playback;
   const gap = { gap: space.small * scale };
-  const sections = (defersMembers ? withMembersLast(sheet) : sheet).sections;
+  const sections = shortened(sheet, brevity).sections;
   const allergensEnd = sections.filter(({ kind }) => OPENING.includes(kind)).length;
   const rulesEnd = allergensEnd + Number(sections[allergensEnd]?.kind === 'precautions');
 

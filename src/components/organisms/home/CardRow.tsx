@@ -8,7 +8,14 @@ import { Tag } from '@components/atomic/Tag';
 import { Touchable } from '@components/atomic/Touchable';
 import { TypedText } from '@components/atomic/TypedText';
 import { NameList } from '@components/molecules/NameList';
-import { choiceIcon, highestSeverity, inCardOrder, matchLanguage, type Card } from '@engine';
+import {
+  choiceIcon,
+  highestSeverity,
+  inCardOrder,
+  isDiet,
+  matchLanguage,
+  type Card,
+} from '@engine';
 import type { ShownSyncState } from '@hooks/account/useSyncStates';
 import { useCardLanguage } from '@hooks/cards/useCardLanguage';
 import { useNames } from '@hooks/cards/useNames';
@@ -47,7 +54,19 @@ export function CardRow({
   const pictured = allergens.slice(0, MOST_ICONS);
   const more = allergens.length > MOST_ICONS ? `+${allergens.length - MOST_ICONS}` : '';
   const severity = highestSeverity(allergens);
-  const severityName = t(`common.severity.${severity}`);
+  const isDietOnly = allergens.every(isDiet);
+  const severityName = t(isDietOnly ? 'common.diet' : `common.severity.${severity}`);
+  const badge = isDietOnly
+    ? {
+        glyph: 'silverware-fork-knife' as const,
+        ground: colors.surfaceVariant,
+        color: colors.onSurface,
+      }
+    : {
+        glyph: SEVERITY_GLYPHS[severity],
+        ground: colors[severity].band,
+        color: colors[severity].onBand,
+      };
   const language = [
     t(`languages.${primary}`),
     ...(shownIn === primary ? [] : [t('home.lastShown', { language: t(`languages.${shownIn}`) })]),
@@ -86,12 +105,7 @@ export function CardRow({
             {holderOf(card)}
           </TypedText>
         </View>
-        <Tag
-          glyph={SEVERITY_GLYPHS[severity]}
-          label={severityName}
-          ground={colors[severity].band}
-          color={colors[severity].onBand}
-        />
+        <Tag label={severityName} {...badge} />
       </View>
       {card.label ? (
         <TypedText variant='labelLarge' color={colors.primary}>

@@ -7,6 +7,7 @@ import { OptionGroup } from '@components/molecules/OptionGroup';
 import {
   choiceIcon,
   choiceKey,
+  isDiet,
   isKnown,
   membersOf,
   SEVERITIES,
@@ -52,15 +53,21 @@ export function AllergenField(props: AllergenFieldProps) {
         isCustom={!isKnown(allergenCode)}
         onRemove={() => onRemoved(name, edits.remove(key))}
       />
-      <OptionGroup
-        label={t('editor.severityOf', { name })}
-        options={[...levels].reverse()}
-        value={severity}
-        labelOf={level => t(`common.severity.${level}`)}
-        lookOf={level => ({ ...colors[level], glyph: SEVERITY_GLYPHS[level] })}
-        onChange={level => edits.update(key, held => withSeverity(held, level))}
-      />
-      <Hint>{t(`editor.severityHints.${severity}`)}</Hint>
+      {isDiet(allergen) ? (
+        <Hint>{t('editor.dietHint')}</Hint>
+      ) : (
+        <>
+          <OptionGroup
+            label={t('editor.severityOf', { name })}
+            options={[...levels].reverse()}
+            value={severity}
+            labelOf={level => t(`common.severity.${level}`)}
+            lookOf={level => ({ ...colors[level], glyph: SEVERITY_GLYPHS[level] })}
+            onChange={level => edits.update(key, held => withSeverity(held, level))}
+          />
+          <Hint>{t(`editor.severityHints.${severity}`)}</Hint>
+        </>
+      )}
       {groupNames ? <Hint>{t('editor.partOf', { names: groupNames })}</Hint> : null}
       <CheckRow
         title={t('editor.crossContact')}

@@ -65,7 +65,13 @@ export function AllergenPickerScreen({ navigation, route }: EditorScreenProps<'A
     <>
       {mentioned.length > 0 &&
         question(t('picker.alsoMentioned', { names: namesOf(mentioned) }), mentioned)}
-      {companion && question(t('picker.alsoAsk', { name: namesOf([companion]) }), [companion])}
+      {companion &&
+        question(
+          t(companion === 'milk' ? 'picker.alsoDairy' : 'picker.alsoAsk', {
+            name: namesOf([companion]),
+          }),
+          [companion]
+        )}
       {groups.map(group => (
         <Notice
           key={group}
