@@ -9,7 +9,7 @@ export function createServices(database: Database, mailer: Mailer, runtime: Runt
   return {
     accounts: createAccountService(database, mailer, runtime),
     cards: createCardService(database, runtime),
-    accountExists: database.accounts.exists,
+    accountExists: (userId: string) => database.accounts.exists(userId),
     checkHealth: database.ping,
   };
 }

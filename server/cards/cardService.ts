@@ -107,6 +107,6 @@ export function createCardService({ cards }: Database, runtime: Runtime) {
       return card ? publicCard([card, ...copies]) : null;
     },
 
-    stampOfLink: cards.stampOfLink,
+    stampOfLink: (token: string) => cards.stampOfLink(token),
   };
 }

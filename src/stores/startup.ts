@@ -2,6 +2,7 @@ import { NewerDatabaseError } from '@database/connection';
 import { loadFonts, storageObstacle } from '@device/launch';
 import { deviceLanguage } from '@device/locale';
 import { logFailure } from '@device/log';
+import { codeOf, isKnown, loadSearchWords, type Card } from '@engine';
 import { useCardStore } from './cards';
 import { loadAcceptedGaps } from './gaps';
 import { loadCopied } from './keptCards';
@@ -13,13 +14,19 @@ import { loadLinkRequests } from './sync';
 
 export type StartupFault = 'failed' | 'newer' | 'otherTab' | 'insecure';
 
+const hasOwnWords = ({ allergens, safeFoods }: Card) =>
+  [...allergens, ...safeFoods].some(choice => !isKnown(codeOf(choice)));
+
 async function loadData(): Promise<StartupFault | null> {
   try {
     const obstacle = await storageObstacle();
     if (obstacle) return obstacle;
     const { database, cards } = await openStorage();
-    const loadCards = async () =>
-      useCardStore.setState({ cards: await cards.live(), deleted: await cards.unsentDeletes() });
+    const loadCards = async () => {
+      const live = await cards.live();
+      if (live.some(hasOwnWords)) await loadSearchWords();
+      useCardStore.setState({ cards: live, deleted: await cards.unsentDeletes() });
+    };
     await Promise.all([
       loadSettings(),
       loadCards(),

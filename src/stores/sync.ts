@@ -3,6 +3,7 @@ import { apiAddress } from '@api/address';
 import { ApiError, failureOf } from '@api/contracts';
 import { addLinkRequest, readLinkRequests, type LinkRequest } from '@database/syncRows';
 import { logFailure } from '@device/log';
+import { loadSearchWords } from '@engine';
 import type { SyncOutcome } from '@sync/round';
 import { createScheduler } from '@sync/scheduler';
 import { currentSession, endSession, useSessionStore } from './session';
@@ -38,9 +39,11 @@ export function sessionExpired() {
 
 /** A guest never syncs, so the web build fetches this only now. That can fail too. */
 const loadSyncCode = () =>
-  import('@sync/remote').catch(() => {
-    throw new ApiError('offline');
-  });
+  // A pulled card can hold own words, which must be judged before it is shown.
+  Promise.all([import('@sync/remote'), loadSearchWords()]).then(
+    ([code]) => code,
+    () => Promise.reject(new ApiError('offline'))
+  );
 
 async function sync(): Promise<'done' | 'retry'> {
   const session = currentSession();

@@ -71,7 +71,7 @@ export function blocks(
   const explained = (allergen: AllergenChoice): Term => {
     const code = allergen.allergenCode;
     const slaughter = (code === 'halal' || code === 'kosher') && write.sentence(`diet_${code}`);
-    const remarks = [slaughter, whoAvoids?.(allergen), hiding.get(code)];
+    const remarks = [whoAvoids?.(allergen), hiding.get(code), slaughter];
     return {
       ...write.choice(allergen),
       detail: membersOf(write, code ?? ''),

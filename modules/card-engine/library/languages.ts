@@ -19,12 +19,6 @@ export function localeOf(lang: Language): Locale {
   return locales[lang];
 }
 
-/** All the words that find an entry, beside its name. */
-export function searchWordsOf(code: string, lang: Language): string[] {
-  const { synonyms = [], kin = [], dishes = [] } = localeOf(lang).searchWords()[code] ?? {};
-  return [...synonyms, ...kin, ...dishes];
-}
-
 export function directionOf(lang: Language): Direction {
   return localeOf(lang).direction === 'rtl' ? 'rtl' : 'ltr';
 }

@@ -7,7 +7,7 @@ export type Script = 'Latn' | 'Arab' | 'Thai' | 'Hans' | 'Jpan' | 'Kore';
 type Naming = { name: string; spoken?: string };
 
 /** Words that find an entry and are never printed. */
-type SearchWords = {
+export type SearchWords = {
   synonyms?: string[];
   /** Other species with no entry of their own: haddock under fish, nectarine under peach. */
   kin?: string[];
@@ -24,8 +24,6 @@ export type Locale = {
   separator: string;
   templates: Record<PhraseKey, string>;
   names: Record<string, Naming>;
-  /** A function, so that the app reads the file only when typed text needs it. */
-  searchWords: () => Record<string, SearchWords>;
   /** Where this language's cuisines hide an allergen, if not as data/hiding.json says. */
   hiding: Record<string, string[]>;
 };

@@ -1,4 +1,5 @@
-import { localeOf, type Language } from '../library/languages';
+import { type Language } from '../library/languages';
+import { searchWordsIn } from '../library/searchWords';
 import { LIMITS } from '../model/card';
 import { fold, nameKey } from '../model/text';
 import { codesAt, codesNamedBy, languagesWriting } from './vocabulary';
@@ -35,7 +36,7 @@ export function queryOf(typed: string, owner: Language): Query {
 export function namedAtHome({ words, own }: Query): string[] {
   const key = words.join('');
   const isDishOf = (code: string) =>
-    own.some(lang => localeOf(lang).searchWords()[code]?.dishes?.map(nameKey).includes(key));
+    own.some(lang => searchWordsIn(lang)[code]?.dishes?.map(nameKey).includes(key));
   const codes = codesNamedBy(words, own);
   return [...codes.filter(code => !isDishOf(code)), ...codes.filter(isDishOf)];
 }

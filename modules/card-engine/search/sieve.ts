@@ -1,5 +1,6 @@
 import { localeOf, type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
+import { searchWordsIn } from '../library/searchWords';
 import { fold } from '../model/text';
 import { nameParts, respelt, typedForms } from './words';
 
@@ -21,8 +22,8 @@ const NONE: string[] = [];
 
 /** Each entry's words as they are written, its printed names first. */
 const entriesOf = memoise((lang: Language) => {
-  const { names, searchWords } = localeOf(lang);
-  const lists = searchWords();
+  const { names } = localeOf(lang);
+  const lists = searchWordsIn(lang);
   return Object.keys(names).map(code => {
     const { name, spoken } = names[code] ?? { name: code };
     const { synonyms = NONE, kin = NONE, dishes = NONE } = lists[code] ?? {};

@@ -1,5 +1,6 @@
-import { localeOf, type Language } from '../library/languages';
+import { type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
+import { searchWordsIn } from '../library/searchWords';
 import { nameKey } from '../model/text';
 import { wordingsOf } from './vocabulary';
 import { HAN, lettersOf, oneSlipApart, stem, stemKey } from './words';
@@ -9,7 +10,7 @@ const FEWEST = { forName: 3, forEnding: 4, forSynonym: 5, byEar: 6, forKin: 6 };
 
 /** A language's wordings as they are compared with a query, letter by letter. */
 export const spellingsOf = memoise((lang: Language) => {
-  const searchWords = Object.values(localeOf(lang).searchWords());
+  const searchWords = Object.values(searchWordsIn(lang));
   const kin = new Set(searchWords.flatMap(words => words.kin ?? []).map(nameKey));
   return wordingsOf(lang).map(({ code, text, key, isName }) => {
     const letters = lettersOf(text, lang);

@@ -1,7 +1,8 @@
 import { allergensByCode, foodsByCode } from '../library/catalogue';
-import { languages, localeOf, type Language } from '../library/languages';
+import { languages, type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
 import { lineage } from '../library/relations';
+import { searchWordsIn } from '../library/searchWords';
 import { fold } from '../model/text';
 import { namedAbroad, namedAtHome, queryOf } from '../search/query';
 import { entriesNamed, languagesWriting } from '../search/vocabulary';
@@ -15,7 +16,7 @@ function keysOf(folded: string, lang: Language): string[] {
 function finder(field: 'kin' | 'dishes') {
   const indexOf = memoise((lang: Language) => {
     const index = new Map<string, string[]>();
-    for (const [code, words] of Object.entries(localeOf(lang).searchWords())) {
+    for (const [code, words] of Object.entries(searchWordsIn(lang))) {
       const keys = (words[field] ?? []).flatMap(typedForms).flatMap(form => keysOf(form, lang));
       for (const key of new Set(keys)) index.set(key, [...(index.get(key) ?? []), code]);
     }

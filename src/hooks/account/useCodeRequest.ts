@@ -30,7 +30,7 @@ export function useCodeRequest(typedEmail: string) {
     /** Goes on to the code without asking for one. */
     skip: () =>
       run(async () => setSent({ email: await cleanEmail(typedEmail), delivery: 'unknown' })),
-    reset() {
+    reset: () => {
       dismiss();
       setSent(null);
     },

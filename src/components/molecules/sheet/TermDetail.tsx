@@ -13,7 +13,8 @@ export type TermDetailProps = {
 /** All that is said under a name. A group's members are pictured, and nearly as large as it is. */
 export function TermDetail({ term, mark }: TermDetailProps) {
   const { scale } = useSheetLook();
-  const text = typeSize('text', scale);
+  // A long name cannot grow past its line, so what is said under it must not outgrow it.
+  const text = typeSize('text', Math.min(scale, 1.1));
   return saidUnder(term).map(sentence => {
     const areMembers = sentence.kind === 'members';
     return (

@@ -2,12 +2,5 @@ import type { Locale } from '../../locale';
 import hiding from './hiding.json';
 import names from './names.json';
 import phrases from './phrases.json';
-import searchWords from './searchWords.json';
 
-export const locale = {
-  script: 'Latn',
-  ...phrases,
-  names,
-  hiding,
-  searchWords: () => searchWords,
-} satisfies Locale;
+export const locale = { script: 'Latn', ...phrases, names, hiding } satisfies Locale;

@@ -1,4 +1,11 @@
-import { allergensOffered, foodsOffered, languages, localeOf, searchAllergens } from '@engine';
+import {
+  allergensOffered,
+  foodsOffered,
+  languages,
+  localeOf,
+  searchWordsIn,
+  searchAllergens,
+} from '@engine';
 
 test.each([
   ...['bonito', 'Skipjack', 'katsuobushi', 'yellowtail', 'seabass', 'haddock', 'lubina'],
@@ -41,7 +48,7 @@ describe.each(languages)('%s', lang => {
   });
 
   test('no kin or dish is offered as its food', () => {
-    const wrong = Object.entries(localeOf(lang).searchWords()).flatMap(
+    const wrong = Object.entries(searchWordsIn(lang)).flatMap(
       ([code, { kin = [], dishes = [] }]) => [
         ...[...kin, ...dishes].filter(word => foodsOffered(word).includes(code)),
       ]
