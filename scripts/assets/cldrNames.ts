@@ -16,6 +16,15 @@ function cldrNames(lang: string, kind: 'territories' | 'languages'): Names {
 /** Their full names carry a legal status that no traveller types. */
 const KNOWN_BY_SHORT_NAME = ['HK', 'MO', 'PS'];
 
+/** What travellers type, and CLDR has under no form. */
+const ALSO_TYPED: Record<string, string[]> = {
+  AE: ['UAE', 'Dubai'],
+  GB: ['Britain', 'England', 'Scotland', 'Wales'],
+  ID: ['Bali'],
+  NL: ['Holland'],
+  US: ['USA', 'America'],
+};
+
 function namesIn(lang: string) {
   const territories = cldrNames(lang, 'territories');
   const tongues = cldrNames(lang, 'languages');
@@ -23,7 +32,11 @@ function namesIn(lang: string) {
     const all = ['', '-alt-short', '-alt-variant'].flatMap(form => territories[code + form] ?? []);
     const name = (KNOWN_BY_SHORT_NAME.includes(code) && all[1]) || all[0];
     if (!name) throw new Error(`CLDR has no name for ${code} in ${lang}`);
-    return { code, name, every: all.join(' / ') };
+    return {
+      code,
+      name,
+      every: [...all, ...((lang === 'en' && ALSO_TYPED[code]) || [])].join(' / '),
+    };
   });
   const tags = new Set([...languages, ...countries.flatMap(country => country.languages)]);
   const capitalised = (tag: string) => {

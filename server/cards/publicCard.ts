@@ -5,6 +5,8 @@ export function publicCard([card, ...copies]: [LiveRecord, ...LiveRecord[]]) {
   const dates = [card, ...copies].map(({ updatedAt }) => updatedAt);
   return {
     ...withCopies(contentOf(card), copies.map(contentOf)),
+    contactName: '',
+    contactPhone: '',
     id: card.id,
     updatedAt: dates.reduce((a, b) => (Date.parse(b) > Date.parse(a) ? b : a)),
   };

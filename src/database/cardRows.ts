@@ -5,6 +5,7 @@ const CARD_COLUMNS = [
   ...['id', 'ownerId', 'holderName', 'label', 'relationship', 'note', 'primaryLanguage'],
   ...['carriesInjector', 'shareToken', 'shareRevoked', 'version', 'createdAt', 'updatedAt'],
   ...['deletedAt', 'syncState', 'editId', 'conflictOf', 'revokeCount', 'unknownFields'],
+  ...['contactName', 'contactPhone'],
 ];
 const CHILD_COLUMNS = {
   card_allergens: [

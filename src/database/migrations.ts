@@ -87,4 +87,9 @@ export const MIGRATIONS: readonly string[] = [
     PRIMARY KEY (cardId, ownerId)
   );
   `,
+  `
+  ALTER TABLE cards ADD COLUMN contactName TEXT NOT NULL DEFAULT '';
+  ALTER TABLE cards ADD COLUMN contactPhone TEXT NOT NULL DEFAULT '';
+  DELETE FROM settings WHERE name = 'abroadAt';
+  `,
 ];

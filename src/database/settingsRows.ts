@@ -28,6 +28,10 @@ export async function writeShownLanguage(sql: Sql, cardIds: readonly string[], l
   );
 }
 
+export async function deleteShownLanguages(sql: Sql) {
+  await sql.runAsync('DELETE FROM shown_languages');
+}
+
 export async function copyShownLanguage(sql: Sql, moves: [from: string, to: string][]) {
   await sql.runAsync(
     `REPLACE INTO shown_languages

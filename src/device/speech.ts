@@ -14,6 +14,8 @@ export type Outcome = 'done' | 'stopped' | 'failed' | 'noVoice';
 export type Reading = {
   script: Utterance[];
   lang: Language;
+  /** Whose accent to prefer. */
+  country?: string;
   ownerLang: Language;
   rate: number;
   /** Freshly listed: given an identifier that it no longer has, an engine picks any voice. */
@@ -88,7 +90,7 @@ export async function readAloud(reading: Reading): Promise<Outcome> {
   const { script, voices, signal } = reading;
   const langs = { reader: reading.lang, owner: reading.ownerLang };
   const ranked = {
-    reader: rankVoices(voices, langs.reader),
+    reader: rankVoices(voices, langs.reader, reading.country),
     owner: rankVoices(voices, langs.owner),
   };
   if (ranked.reader.length === 0) return 'noVoice';

@@ -1,4 +1,4 @@
-import { localeOf, type Language } from '@engine';
+import { localeOf, regionOf, type Language } from '@engine';
 
 export type DeviceVoice = {
   identifier: string;
@@ -34,13 +34,27 @@ function isUsable({ identifier, name, localService }: DeviceVoice): boolean {
   return localService !== false && !/-network$/i.test(identifier) && !NOVELTY.test(name);
 }
 
-/** The voices that speak this language with no network, best first. Never one of another. */
-export function rankVoices(voices: readonly DeviceVoice[], lang: Language): DeviceVoice[] {
-  const [language = '', region = ''] = subtags(localeOf(lang).voiceLocale);
+/** The voices that speak this language with no network, best first: the country's accent leads. */
+export function rankVoices(
+  voices: readonly DeviceVoice[],
+  lang: Language,
+  country?: string
+): DeviceVoice[] {
+  const [language = '', usual] = subtags(localeOf(lang).voiceLocale);
+  const accents = [usual, regionOf(lang, country)?.accent, country].map(each =>
+    each?.toLowerCase()
+  );
+  const closeness = (voice: DeviceVoice) =>
+    Math.max(
+      0,
+      ...subtags(voice.language)
+        .slice(1)
+        .map(subtag => accents.lastIndexOf(subtag) + 1)
+    );
   const merit = (voice: DeviceVoice) =>
-    (/-local$/i.test(voice.identifier) ? 8 : 0) +
-    (ROBOTIC.test(voice.identifier) ? 0 : 4) +
-    (subtags(voice.language).includes(region) ? 2 : 0) +
+    (/-local$/i.test(voice.identifier) ? 16 : 0) +
+    (ROBOTIC.test(voice.identifier) ? 0 : 8) +
+    2 * closeness(voice) +
     (voice.quality === 'Enhanced' ? 1 : 0);
   const candidates = voices.filter(voice => speaks(voice, language) && isUsable(voice));
   return candidates.sort((a, b) => merit(b) - merit(a));

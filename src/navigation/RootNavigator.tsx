@@ -6,6 +6,7 @@ import { loadSearchWords } from '@engine';
 import { useVoiceRefresh } from '@hooks/voice/useVoices';
 import { CanEatScreen } from '@screens/CanEatScreen';
 import { CardScreen } from '@screens/CardScreen';
+import { CountryScreen } from '@screens/CountryScreen';
 import { EmergencyScreen } from '@screens/EmergencyScreen';
 import { HomeScreen } from '@screens/HomeScreen';
 import { ShowScreen } from '@screens/ShowScreen';
@@ -68,6 +69,7 @@ export function RootNavigator() {
         <Stack.Screen name='Show' component={ShowScreen} options={{ gestureEnabled: false }} />
         <Stack.Screen name='CanEat' component={CanEatScreen} />
         <Stack.Screen name='Emergency' component={EmergencyScreen} />
+        <Stack.Screen name='Country' component={CountryScreen} />
         <Stack.Screen name='Qr' component={QrScreen} />
         <Stack.Screen name='Pdf' component={PdfScreen} />
         <Stack.Screen name='Settings' component={SettingsScreen} />

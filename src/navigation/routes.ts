@@ -11,6 +11,7 @@ export type RootRoutes = {
   CanEat: { cardIds: string[] };
   /** With no ids, it may be about anyone whose card is not another account's. */
   Emergency: { cardIds?: string[] };
+  Country: undefined;
   Qr: { cardId: string };
   Pdf: { cardId: string };
   Settings: undefined;

@@ -1,4 +1,4 @@
-import { matchLanguage, type Language } from '@engine';
+import { matchLanguage, type Destination, type Language, type Sighting } from '@engine';
 
 export const VOICE_RATE = { min: 0.5, max: 1.5, step: 0.1 } as const;
 export const APPEARANCES = ['system', 'light', 'dark'] as const;
@@ -10,8 +10,15 @@ export type Settings = {
   appearance: (typeof APPEARANCES)[number];
   showsOwnerLanguage: boolean;
   recentLanguages: Language[];
-  /** When a card was last shown in a language other than the owner's, in ms since 1970. */
-  abroadAt: number;
+  destination: Destination | null;
+  recentCountries: string[];
+  /** The country of the time zone, and whether the owner has declined to go by it. */
+  zoneCountry: Sighting | null;
+  isZoneDeclined: boolean;
+  /** A correction made on the emergency screen. It holds while that country is assumed. */
+  emergencyLanguage: { country: string | null; lang: Language } | null;
+  /** The cards of the last family card. */
+  familyIds: string[];
   /** The server ended the session, and the owner has not yet been told. */
   wasSignedOut: boolean;
   /** The same, for an account that no longer exists. */
@@ -29,7 +36,12 @@ export function withDefaults(stored: Partial<Settings>, deviceLanguage: Language
     voiceRate: 1,
     appearance: 'system',
     showsOwnerLanguage: false,
-    abroadAt: 0,
+    destination: null,
+    recentCountries: [],
+    zoneCountry: null,
+    isZoneDeclined: false,
+    emergencyLanguage: null,
+    familyIds: [],
     wasSignedOut: false,
     wasAccountDeleted: false,
     lastUserId: null,

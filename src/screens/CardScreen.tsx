@@ -41,11 +41,7 @@ function CardView({
   const isTranslated = composed.lang !== composed.ownerLang;
   const { titlesOf } = useNames();
 
-  const show = () => {
-    // The emergency screen opens in the language that was used last.
-    showIn(cardIds, composed.lang);
-    navigation.navigate('Show', { cardIds });
-  };
+  const show = () => navigation.navigate('Show', { cardIds });
 
   const notices = (
     <>

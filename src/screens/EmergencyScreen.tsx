@@ -1,19 +1,24 @@
 import { useState } from 'react';
 import { View } from 'react-native';
+import { ActionButton } from '@components/atomic/ActionButton';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { OptionGroup } from '@components/molecules/OptionGroup';
 import { CardSheet } from '@components/organisms/card/CardSheet';
+import { CallButton } from '@components/organisms/emergency/CallButton';
+import { PlaceNumbers } from '@components/organisms/emergency/PlaceNumbers';
 import { LanguageControl } from '@components/organisms/language/LanguageControl';
 import { PlayBar } from '@components/organisms/voice/PlayBar';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
-import { composeEmergency, groupByHolder, mergeCards, personKey, type Language } from '@engine';
-import { useOwnCards, useShownCards } from '@hooks/cards/useCards';
-import { useLocalLanguage } from '@hooks/cards/useLocalLanguage';
-import { useNames } from '@hooks/cards/useNames';
+import { composeEmergency, groupByHolder, mergeCards, personKey, tagOf } from '@engine';
 import { useBrightScreen } from '@hooks/app/useOnScreen';
 import { useSetting } from '@hooks/app/useSettings';
+import { useCardLanguage } from '@hooks/cards/useCardLanguage';
+import { useOwnCards, useShownCards } from '@hooks/cards/useCards';
+import { useNames } from '@hooks/cards/useNames';
+import { useTimeZoneCheck, useWhereabouts } from '@hooks/place/usePlace';
 import { usePlayback } from '@hooks/voice/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
+import { changeView } from '@stores/settings';
 import { layout } from '@styles/layout';
 import { useText } from '@translations/text';
 
@@ -25,40 +30,80 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
   const ownIds = useOwnCards().map(card => card.id);
   const cards = useShownCards(cardIds ?? ownIds);
   const people = groupByHolder(cards).map(mergeCards);
-  const [chosen, setChosen] = useState('');
+  const [chosen, setChosen] = useState<string | null>(null);
   const person = people.length === 1 ? people[0] : people.find(each => personKey(each) === chosen);
 
+  const places = useWhereabouts();
+  const country = places[0]?.country;
+  const code = country?.code ?? null;
+  const correction = useSetting('emergencyLanguage');
+  const cardLang = useCardLanguage(cards[0]);
+  const lang = correction?.country === code ? correction.lang : (places[0]?.lang ?? cardLang);
   const ownerLang = useSetting('ownerLanguage');
-  const localLang = useLocalLanguage(cards[0], cardIds !== undefined);
-  const [picked, setPicked] = useState<Language | null>(null);
-  const lang = picked ?? localLang;
 
-  const sheet = composeEmergency(person ?? null, lang, ownerLang, people);
+  const sheet = composeEmergency(person ?? null, tagOf(lang, country?.code), ownerLang, people);
   const playback = usePlayback(sheet);
   useBrightScreen();
+  useTimeZoneCheck();
 
+  const chooseCountry = () => navigation.navigate('Country');
   const names = new Map(people.map(each => [personKey(each), personOf(each)]));
-  const question = people.length > 1 && (
-    <View style={layout.stack}>
-      <SectionHeading>{t('card.whoseReaction')}</SectionHeading>
-      <OptionGroup
-        label={t('card.whoseReaction')}
-        options={[...names.keys()]}
-        value={chosen}
-        onChange={setChosen}
-        labelOf={key => names.get(key) ?? key}
-      />
-    </View>
+  const questions = (
+    <>
+      <PlaceNumbers places={places} onChoose={chooseCountry} />
+      {people.length > 1 && (
+        <View style={layout.stack}>
+          <SectionHeading>{t('card.whoseReaction')}</SectionHeading>
+          <OptionGroup
+            label={t('card.whoseReaction')}
+            options={[...names.keys()]}
+            value={chosen}
+            onChange={setChosen}
+            labelOf={key => names.get(key) ?? key}
+          />
+        </View>
+      )}
+    </>
   );
 
   return (
     <ScreenFrame
       title={t('card.emergency')}
       onBack={() => navigation.goBack()}
-      actions={<LanguageControl value={lang} onChange={setPicked} />}
-      footer={<PlayBar playback={playback} />}
+      actions={
+        <LanguageControl
+          value={lang}
+          onChange={picked => changeView({ emergencyLanguage: { country: code, lang: picked } })}
+        />
+      }
+      footer={
+        <>
+          {!country && (
+            <ActionButton
+              tone='alarm'
+              glyph='phone'
+              label={t('emergency.askCountry')}
+              onPress={chooseCountry}
+            />
+          )}
+          {country?.ambulance && (
+            <CallButton isMain number={country.ambulance} whose={t(`countries.${country.code}`)} />
+          )}
+          <PlayBar playback={playback} isMain={false} />
+        </>
+      }
     >
-      <CardSheet sheet={sheet} playback={playback} showsOwnerText below={question} />
+      <CardSheet
+        sheet={sheet}
+        playback={playback}
+        showsOwnerText
+        afterOpening={questions}
+        below={
+          person?.contactPhone ? (
+            <CallButton number={person.contactPhone} whose={person.contactName ?? ''} />
+          ) : null
+        }
+      />
     </ScreenFrame>
   );
 }

@@ -12,11 +12,13 @@ import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
 import { sharePdf } from '@device/files';
 import {
+  countryOfTag,
   languages,
   MOST_PRINT_LANGUAGES,
   PRINT_FORMATS,
   printDocument,
   printFileName,
+  tagOf,
   type Card,
   type ComposedCard,
   type Language,
@@ -55,7 +57,8 @@ function PdfForm({
   };
   const create = () =>
     run(() => {
-      const options = { format, languages: chosen, ownerLang: composed.ownerLang, withCanEat };
+      const tags = chosen.map(lang => tagOf(lang, countryOfTag(composed.tag)));
+      const options = { format, languages: tags, ownerLang: composed.ownerLang, withCanEat };
       return sharePdf(printDocument(card, options, iconShapes), printFileName(card, format));
     });
 

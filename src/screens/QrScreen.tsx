@@ -43,7 +43,7 @@ function QrView({
   const [wantsReadable, setWantsReadable] = useState(false);
 
   const compact = encodeOfflineCode({ ...card, primaryLanguage: composed.lang });
-  const readable = cameraText(card, composed.lang, composed.ownerLang);
+  const readable = cameraText(card, composed.tag, composed.ownerLang);
   const isReadable = wantsReadable && readable !== null;
   const isLive = !isReadable && link.url !== null;
   const isCompact = !isLive && !isReadable;

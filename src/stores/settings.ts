@@ -1,5 +1,6 @@
 import { create } from 'zustand';
 import * as rows from '@database/settingsRows';
+import type { Sql } from '@database/statements';
 import { labelPage } from '@device/launch';
 import { deviceLanguage } from '@device/locale';
 import { logFailure } from '@device/log';
@@ -39,22 +40,28 @@ export async function saveSettings(changes: Partial<Settings>) {
   useSettingsStore.setState(changes);
 }
 
-/** Applies at once and is stored after: a full disk must not keep a card from being shown. */
-export function changeView(changes: Partial<Settings>) {
-  useSettingsStore.setState(changes);
+/** What is shown changes at once and is stored after: a full disk must not keep a card from staff. */
+function storeAfter(write: (sql: Sql) => Promise<void>) {
   storage()
-    .database.transaction(sql => rows.writeSettings(sql, changes))
+    .database.transaction(write)
     .catch(error => logFailure('database', error));
 }
 
+export function changeView(changes: Partial<Settings>) {
+  useSettingsStore.setState(changes);
+  storeAfter(sql => rows.writeSettings(sql, changes));
+}
+
 export function showIn(cardIds: readonly string[], lang: Language) {
-  const { recentLanguages, ownerLanguage } = useSettingsStore.getState();
+  const { recentLanguages } = useSettingsStore.getState();
   changeView({
     recentLanguages: [...new Set([lang, ...recentLanguages])].slice(0, RECENT_LANGUAGES),
-    ...(lang !== ownerLanguage && { abroadAt: Date.now() }),
   });
   useShownStore.setState(Object.fromEntries(cardIds.map(id => [id, lang])));
-  storage()
-    .database.transaction(sql => rows.writeShownLanguage(sql, cardIds, lang))
-    .catch(error => logFailure('database', error));
+  storeAfter(sql => rows.writeShownLanguage(sql, cardIds, lang));
+}
+
+export function forgetShownLanguages() {
+  useShownStore.setState({}, true);
+  storeAfter(rows.deleteShownLanguages);
 }

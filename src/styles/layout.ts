@@ -5,6 +5,8 @@ export const layout = StyleSheet.create({
   fill: { flex: 1 },
   /** Shares a wrapping row with one other, while both labels fit. */
   half: { flexGrow: 1, minWidth: '45%' },
+  /** Wraps its label before it squeezes its neighbour. */
+  shrink: { flexShrink: 1, maxWidth: '50%' },
   row: { flexDirection: 'row', alignItems: 'center', gap: space.small },
   wrap: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.small },
   stack: { gap: space.small },

@@ -1,5 +1,8 @@
 import fc from 'fast-check';
-import { allergens, foods, languages, RELATIONSHIPS, SEVERITIES } from '@engine';
+import { allergens as library, foods, isDiet, languages, RELATIONSHIPS, SEVERITIES } from '@engine';
+
+/** Diets are stored like allergens, but have no severity, and tests of their own. */
+export const allergens = library.filter(({ code }) => !isDiet({ allergenCode: code }));
 
 export const allergen = (allergenCode, severity = 'allergy', crossContact = false) => ({
   allergenCode,
@@ -24,6 +27,8 @@ export const mia = (fields = {}) => ({
   note: '',
   primaryLanguage: 'en',
   carriesInjector: false,
+  contactName: '',
+  contactPhone: '',
   allergens: [allergen('peanut', 'anaphylaxis', true), allergen('rye')],
   safeFoods: [],
   ...fields,
@@ -68,6 +73,8 @@ export const anyCard = (mostAllergens = 40, mostFoods = 60) =>
     note: fc.oneof(fc.constant(''), typedName),
     primaryLanguage: anyLanguage,
     carriesInjector: fc.boolean(),
+    contactName: fc.constant(''),
+    contactPhone: fc.constant(''),
     allergens: distinct(
       mostly(
         fc.tuple(codeFrom(allergens), ...level).map(parts => allergen(...parts)),

@@ -1,4 +1,5 @@
 const fresh = () => ({
+  timeZone: 'UTC',
   locales: ['en-US'],
   keychain: new Map(),
   brightness: 0.4,
@@ -16,6 +17,7 @@ export const phone = fresh();
 export const resetPhone = () => Object.assign(phone, fresh());
 
 export const localization = {
+  getCalendars: () => [{ timeZone: phone.timeZone }],
   getLocales: () => phone.locales.map(languageTag => ({ languageTag })),
 };
 

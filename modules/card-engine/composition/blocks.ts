@@ -31,7 +31,10 @@ function membersOf(write: Writer, code: string): Sentence | null {
 /** Where each allergen hides. A long card has fewer examples, and only for its worst allergens. */
 function hidingOf(write: Writer, ordered: readonly AllergenChoice[]) {
   const hidden = ordered
-    .map(({ allergenCode: code }) => ({ code, foods: hidingPlaces(code ?? '', write.lang) }))
+    .map(({ allergenCode: code }) => ({
+      code,
+      foods: hidingPlaces(code ?? '', write.lang, write.region),
+    }))
     .filter(({ foods }) => foods.length > 0)
     .slice(0, MOST_WITH_EXAMPLES);
   return new Map(

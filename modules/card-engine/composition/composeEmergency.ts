@@ -1,25 +1,48 @@
-import { withoutDiets } from '../library/diets';
+import type { PhraseKey } from '../library/locale';
 import type { CardContent } from '../model/card';
-import { severityOf } from '../model/choices';
 import type { Holder } from '../model/holders';
-import type { Sheet } from './composed';
-import { inCardOrder } from './order';
-import { holderLine } from './sections';
+import { SEVERITY_TITLES } from './blocks';
+import type { Line, Section, Sheet } from './composed';
+import { bySeverity } from './order';
+import { claimOf, holderLine, noteLines } from './sections';
 import { section, Writer } from './writer';
 
-function aboutHolder(write: Writer, card: CardContent, among: readonly Holder[]) {
-  const list = (key: 'emergency_allergies' | 'emergency_intolerances') => {
-    const terms = inCardOrder(withoutDiets(card.allergens))
-      .filter(each => (severityOf(each) === 'intolerance') === (key === 'emergency_intolerances'))
-      .map(each => write.choice(each));
-    return write.list('forbidden', key, terms);
-  };
-  return section('member', [
-    holderLine(write, [card], among),
-    ...(card.carriesInjector ? [write.line('title', 'emergency_injector')] : []),
-    ...list('emergency_allergies'),
-    ...list('emergency_intolerances'),
-  ]);
+function injectorRequest({ carriesInjector, relationship }: CardContent): PhraseKey[] {
+  if (!carriesInjector) return [];
+  return [relationship === 'self' ? 'emergency_injector_self' : 'emergency_injector_other'];
+}
+
+function contactLines(write: Writer, { contactName, contactPhone }: CardContent): Line[] {
+  const parts = [contactName, contactPhone].flatMap(part =>
+    part ? write.typed('person', part) : []
+  );
+  return write.list('text', 'emergency_contact', parts);
+}
+
+function aboutHolder(write: Writer, card: CardContent, among: readonly Holder[]): Section[] {
+  const injector = injectorRequest(card).map((key): Line => ({
+    ...write.line('text', key),
+    iconKey: 'injector',
+  }));
+  const known = bySeverity(card.allergens).flatMap(({ severity, allergens }) => {
+    const lead = severity === 'intolerance' ? 'emergency_intolerances' : 'emergency_allergies';
+    const terms = allergens.map(allergen => write.choice(allergen));
+    const lines = [
+      write.line('title', SEVERITY_TITLES[severity]),
+      write.line('forbidden', lead, terms),
+    ];
+    return section('severity', lines, severity);
+  });
+  return [
+    // The note comes early, since it may say where the auto-injector is.
+    ...section('member', [
+      holderLine(write, [card], among),
+      ...injector,
+      ...noteLines(write, card.note),
+    ]),
+    ...known,
+    ...section('note', contactLines(write, card)),
+  ];
 }
 
 /**
@@ -33,6 +56,23 @@ export function composeEmergency(
   among: readonly Holder[] = []
 ): Sheet {
   const write = new Writer(lang, ownerLang);
-  const call = [write.line('alarm', 'emergency_reaction'), write.line('alarm', 'emergency_call')];
+  const call = [
+    write.line('alarm', 'emergency_call'),
+    write.line('question', 'emergency_reaction'),
+    write.line('text', 'emergency_where'),
+  ];
   return write.sheet([...section('alarm', call), ...(card ? aboutHolder(write, card, among) : [])]);
+}
+
+/** For a carer's page: the contact, and the call for help if the card holds an allergy. */
+export function carerSection(write: Writer, card: CardContent): Section[] {
+  const call: PhraseKey[] = [
+    'emergency_call',
+    'emergency_reaction',
+    'emergency_where',
+    ...injectorRequest(card),
+  ];
+  const isAtRisk = claimOf(card.allergens) === 'allergy' || card.carriesInjector;
+  const lines = isAtRisk ? [write.line('title', 'emergency_if'), write.line('text', call)] : [];
+  return section('precautions', [...lines, ...contactLines(write, card)]);
 }

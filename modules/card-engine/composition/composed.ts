@@ -67,6 +67,8 @@ export type Section = {
 /** Sections in reading order, with all that a layout needs to show or speak them. */
 export type Sheet = {
   lang: Language;
+  /** The language with the country that it was composed for, if any: es-MX. */
+  tag: string;
   ownerLang: Language;
   direction: Direction;
   /** The "untranslated" marker, in the reader's language. */

@@ -72,7 +72,7 @@ function listLines(write: Writer, terms: Term[]): Line[] {
 
 /** The ready questions about a composed card. `mindsContact` is whether it has a cross-contact flag. */
 export function composeConversation(sheet: Sheet, mindsContact: boolean): Conversation {
-  const write = new Writer(sheet.lang, sheet.ownerLang);
+  const write = new Writer(sheet.tag, sheet.ownerLang);
   const terms = forbiddenTerms(sheet);
   const number = terms.length === 1 ? '_one' : '';
 

@@ -2,6 +2,7 @@ import { CUSTOM_ALLERGEN_ICON, CUSTOM_FOOD_ICON, isKnown, nameOf } from '../libr
 import { directionOf, localeOf, matchLanguage, type Language } from '../library/languages';
 import type { PhraseKey } from '../library/locale';
 import { memoise } from '../library/memoise';
+import { countryOfTag, regionOf, tagOf, type Region } from '../library/regions';
 import type { Choice, Severity } from '../model/card';
 import { codeOf, spellingKey, typedName } from '../model/choices';
 import { personKey, type Holder } from '../model/holders';
@@ -48,15 +49,21 @@ export function section(kind: Section['kind'], lines: Line[], severity: Severity
 export class Writer {
   readonly lang: Language;
   readonly ownerLang: Language;
+  /** Where the sheet is read, if the reader's tag says: its words and dishes then lead. */
+  readonly country: string | undefined;
+  readonly region: Region | undefined;
   private lineCount = 0;
 
   constructor(lang: string, ownerLang: string) {
     this.lang = matchLanguage(lang);
+    this.country = countryOfTag(lang);
+    this.region = regionOf(this.lang, this.country);
     this.ownerLang = matchLanguage(ownerLang);
   }
 
   entry(code: string): Term {
-    const { text, spoken } = wordsIn(this.lang)(code);
+    const local = this.region?.names[code];
+    const { text, spoken } = local ? { text: local, spoken: local } : wordsIn(this.lang)(code);
     return {
       key: code,
       kind: 'library',
@@ -116,6 +123,13 @@ export class Writer {
   sheet(sections: Section[]): Sheet {
     const { lang, ownerLang } = this;
     const marker = phrase('untranslated', lang);
-    return { lang, ownerLang, direction: directionOf(lang), marker, sections };
+    return {
+      lang,
+      tag: tagOf(lang, this.country),
+      ownerLang,
+      direction: directionOf(lang),
+      marker,
+      sections,
+    };
   }
 }

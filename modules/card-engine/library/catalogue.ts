@@ -2,6 +2,7 @@ import allergenData from './data/allergens.json';
 import foodData from './data/foods.json';
 import hidingData from './data/hiding.json';
 import { languages, localeOf, type Language } from './languages';
+import type { Region } from './regions';
 
 export type AllergenCategory = keyof typeof allergenData;
 export type FoodCategory = keyof typeof foodData;
@@ -84,9 +85,9 @@ export const CONDITIONS = new Map([
 ]);
 
 /** Foods in which cooks who speak this language may overlook the allergen. */
-export function hidingPlaces(code: string, lang: Language): string[] {
+export function hidingPlaces(code: string, lang: Language, region?: Region): string[] {
   if (!allergensByCode.has(code)) return [];
   const listed = CONDITIONS.get(code) ?? code;
   const general: Record<string, string[]> = hidingData;
-  return localeOf(lang).hiding[listed] ?? general[listed] ?? [];
+  return region?.hiding[listed] ?? localeOf(lang).hiding[listed] ?? general[listed] ?? [];
 }

@@ -35,6 +35,9 @@ export type CardContent = {
   note: string;
   primaryLanguage: string;
   carriesInjector?: boolean;
+  /** Whom to call in an emergency. Never on a public link or in a code. */
+  contactName?: string;
+  contactPhone?: string;
   allergens: AllergenChoice[];
   safeFoods: FoodChoice[];
 };

@@ -72,6 +72,8 @@ export function contentOf(card: CardContent): Required<CardContent> {
     note: card.note,
     primaryLanguage: card.primaryLanguage,
     carriesInjector: card.carriesInjector ?? false,
+    contactName: card.contactName ?? '',
+    contactPhone: card.contactPhone ?? '',
     allergens: card.allergens.map(({ allergenCode, customName, severity, crossContact }) => ({
       allergenCode,
       customName,

@@ -5,8 +5,10 @@ import { mergeAllergens, spellingKey } from './choices';
 export function mergeCards(cards: [CardContent, ...CardContent[]]): CardContent {
   const [first] = cards;
   const lists = cards.map(card => new Set(card.safeFoods.map(spellingKey)));
+  const contact = cards.find(card => card.contactPhone) ?? cards.find(card => card.contactName);
   return {
     ...first,
+    ...(contact && { contactName: contact.contactName, contactPhone: contact.contactPhone }),
     note: [...new Set(cards.map(card => card.note))].filter(Boolean).join('\n'),
     carriesInjector: cards.some(card => card.carriesInjector),
     allergens: mergeAllergens(

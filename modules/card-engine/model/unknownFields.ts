@@ -13,6 +13,8 @@ const CARD_FIELDS: Record<keyof Card | 'changedAt', true> = {
   note: true,
   primaryLanguage: true,
   carriesInjector: true,
+  contactName: true,
+  contactPhone: true,
   allergens: true,
   safeFoods: true,
   shareToken: true,

@@ -16,7 +16,12 @@ const childRows = z
   .refine(rows => new Set(rows.map(({ id }) => id)).size === rows.length, 'Row ids repeat');
 
 /** Fields that a sender may lack, as an older version would. The stored value then stays. */
-const OPTIONAL = { label: true, carriesInjector: true } as const;
+const OPTIONAL = {
+  label: true,
+  carriesInjector: true,
+  contactName: true,
+  contactPhone: true,
+} as const;
 
 type Content = Pick<CardContent, keyof typeof OPTIONAL> &
   Omit<Pick<Card, keyof CardContent>, keyof typeof OPTIONAL>;
@@ -49,6 +54,8 @@ const sizes: z.ZodType = z.looseObject({
   holderName: text('nameTooLong'),
   label: text('labelTooLong'),
   note: text('noteTooLong'),
+  contactName: text('nameTooLong'),
+  contactPhone: text('badPhone'),
   allergens: list(LIMITS.allergens, 'tooManyAllergens'),
   safeFoods: list(LIMITS.safeFoods, 'tooManyFoods'),
 });

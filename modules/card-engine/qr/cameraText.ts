@@ -1,6 +1,7 @@
 import { Base64 } from 'js-base64';
 import { composeCard } from '../composition/composeCard';
-import type { Section, Sheet } from '../composition/composed';
+import type { Line, Section, Sheet } from '../composition/composed';
+import { hasRows } from '../composition/forbidden';
 import { plainText } from '../composition/plainText';
 import { essentialsOf } from '../composition/shorten';
 import type { CardContent } from '../model/card';
@@ -15,23 +16,41 @@ function utf8Length(text: string): number {
   return Base64.toUint8Array(Base64.encode(text)).length;
 }
 
+/** The heading, each severity with its bare names, and word of an auto-injector or a note. */
+function namesOnly(sections: Section[]): Section[] {
+  const bare = (line: Line): Line => ({
+    ...line,
+    text: '',
+    terms: line.terms.map(term => ({ ...term, detail: null, remarks: [] })),
+  });
+  return sections.flatMap(section => {
+    if (section.kind === 'injector' || section.kind === 'note') return section;
+    const lines = section.lines.flatMap(line =>
+      hasRows(line) ? bare(line) : line.role === 'text' ? [] : line
+    );
+    return lines.length > 0 ? { ...section, lines } : [];
+  });
+}
+
 /**
  * The card's own sentences, for a QR code that any camera shows. The hiding examples give way,
- * then Can Eat, then the note, which leaves word of itself, then the auto-injector. Null where the
- * rest is too long.
+ * then Can Eat, then the note, which leaves word of itself, then all but the severities and names, and
+ * last the auto-injector. Null where even that is too long.
  */
 export function cameraText(card: CardContent, lang: string, ownerLang: string): string | null {
   const { canEat, ...whole } = composeCard(card, lang, ownerLang);
   const leftOut = { allergens: 0, foods: 0, note: card.note !== '' };
   const noteless = composePartial({ ...card, note: '', safeFoods: [] }, leftOut, lang, ownerLang);
   const essentials = (sheet: Sheet) => essentialsOf(sheet, 'members');
-  const short = [essentials(whole), essentials(noteless)];
+  const brief = namesOnly(noteless.sections);
 
   const versions: Section[][] = [
     [...whole.sections, ...canEat.sections],
     [...essentials(whole), ...canEat.sections],
-    ...short,
-    ...short.map(sections => sections.filter(({ kind }) => kind !== 'injector')),
+    essentials(whole),
+    essentials(noteless),
+    brief,
+    brief.filter(({ kind }) => kind !== 'injector'),
   ];
   const texts = versions.map(sections => plainText({ ...whole, sections }));
   return (

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { LIMITS, RELATIONSHIPS, SEVERITIES, type Choice } from '../model/card';
 import { choiceKey, codeOf, severityOf } from '../model/choices';
+import { cleanPhone, isPhone } from '../model/phone';
 import { characterCount, cleanLine, cleanParagraphs } from '../model/text';
 import { customNameProblem } from './customName';
 
@@ -10,6 +11,7 @@ export type Problem =
   | 'nameTooLong'
   | 'labelTooLong'
   | 'noteTooLong'
+  | 'badPhone'
   | 'customRequired'
   | 'customTooLong'
   | 'allergenRequired'
@@ -65,6 +67,11 @@ export const contentSchema = z.object({
   note: typedText(LIMITS.note, 'noteTooLong', cleanParagraphs),
   primaryLanguage: z.string().regex(/^[A-Za-z]{2,3}(-[A-Za-z0-9]{1,8}){0,4}$/),
   carriesInjector: z.boolean(),
+  contactName: typedText(LIMITS.holderName, 'nameTooLong'),
+  contactPhone: z
+    .string()
+    .overwrite(cleanPhone)
+    .refine(phone => phone === '' || isPhone(phone), says('badPhone')),
   allergens: z
     .array(allergen)
     .min(1, says('allergenRequired'))

@@ -9,17 +9,15 @@ export type EmptyStateProps = {
   title: string;
   body?: string;
   iconKeys?: string[];
-  /** The colour of a "no" mark on each icon. */
-  mark?: string;
   children?: ReactNode;
 };
 
-export function EmptyState({ title, body, iconKeys = [], mark, children }: EmptyStateProps) {
+export function EmptyState({ title, body, iconKeys = [], children }: EmptyStateProps) {
   return (
     <ScrollView contentContainerStyle={styles.page}>
       <View style={styles.icons}>
         {iconKeys.map(key => (
-          <FoodIcon key={key} iconKey={key} size={iconSize.hero} mark={mark} />
+          <FoodIcon key={key} iconKey={key} size={iconSize.hero} />
         ))}
       </View>
       <AppText role='heading' aria-level={2} variant='headlineSmall' isCentred style={styles.text}>

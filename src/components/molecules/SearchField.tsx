@@ -11,6 +11,7 @@ import { useText } from '@translations/text';
 
 export type SearchFieldProps = {
   label: string;
+  autoFocus?: boolean;
   onChangeText: (text: string) => void;
   onSubmit: () => void;
   /** Given while there is something to clear. */
@@ -19,7 +20,8 @@ export type SearchFieldProps = {
 };
 
 /** Paper's `Searchbar` is laid out by the system's direction, and adds two idle buttons. */
-export function SearchField({ label, onChangeText, onSubmit, onClear, ref }: SearchFieldProps) {
+export function SearchField(props: SearchFieldProps) {
+  const { label, autoFocus, onChangeText, onSubmit, onClear, ref } = props;
   const t = useText();
   const theme = useAppTheme();
   const { colors } = theme;
@@ -34,6 +36,7 @@ export function SearchField({ label, onChangeText, onSubmit, onClear, ref }: Sea
         placeholderTextColor={colors.onSurfaceVariant}
         autoCapitalize='none'
         autoCorrect={false}
+        autoFocus={autoFocus}
         enterKeyHint='search'
         onChangeText={text => {
           forgetLastTap();

@@ -16,11 +16,14 @@ export function useDifferences() {
         .filter(Boolean)
         .join(' · '),
     });
+  const contactLine = ({ contactName, contactPhone }: Card) =>
+    contactName || contactPhone ? `${t('emergency.contact')}: ${contactName} ${contactPhone}` : [];
+  const detailLines = (cards: Card[]) => [...cards.map(nameLine), ...cards.flatMap(contactLine)];
 
   return ([first, ...rest]: Card[], [other, ...others]: Card[]): string[] => {
     if (!first || !other) return [];
     const only = onlyIn([first, ...rest], [other, ...others]);
-    const otherNames = [other, ...others].map(nameLine);
+    const otherDetails = detailLines([other, ...others]);
     return [
       ...only.allergens.map(rated),
       ...(only.carriesInjector ? [t('editor.injector')] : []),
@@ -28,7 +31,7 @@ export function useDifferences() {
       ...(only.safeFoods.length > 0
         ? [t('account.conflict.foods', { names: listOf(only.safeFoods) })]
         : []),
-      ...new Set([first, ...rest].map(nameLine).filter(name => !otherNames.includes(name))),
+      ...new Set(detailLines([first, ...rest]).filter(line => !otherDetails.includes(line))),
     ].map(line => `• ${line}`);
   };
 }

@@ -1,16 +1,16 @@
-import { composeFamily, type Card, type Language } from '@engine';
+import { composeFamily, tagOf, type Card, type Language } from '@engine';
 import { useCardLanguage } from './useCardLanguage';
 import { useShownCards } from './useCards';
 import { useSetting } from '@hooks/app/useSettings';
 
-function open(cards: Card[], lang: Language, ownerLang: Language) {
+function open(cards: Card[], tag: string, ownerLang: Language) {
   const [first, ...rest] = cards;
   if (!first) return null;
   return {
     cards,
     /** The card itself, unless this is a family card. */
     single: rest.length === 0 ? first : null,
-    composed: composeFamily([first, ...rest], lang, ownerLang),
+    composed: composeFamily([first, ...rest], tag, ownerLang),
   };
 }
 
@@ -20,10 +20,10 @@ function open(cards: Card[], lang: Language, ownerLang: Language) {
  */
 export function useComposedCard(ids: readonly string[]) {
   const cards = useShownCards(ids);
-  const lang = useCardLanguage(cards[0]);
+  const tag = tagOf(useCardLanguage(cards[0]), useSetting('destination')?.code);
   const ownerLang = useSetting('ownerLanguage');
   const isComplete = cards.length === new Set(ids).size;
-  return isComplete ? open(cards, lang, ownerLang) : null;
+  return isComplete ? open(cards, tag, ownerLang) : null;
 }
 
 export type OpenedCard = NonNullable<ReturnType<typeof useComposedCard>>;

@@ -4,9 +4,12 @@ import { onForegroundChange } from '@device/foreground';
 import { readAloud, type Outcome } from '@device/speech';
 import { chooseVoice } from '@device/voiceChoice';
 import {
+  countryOfTag,
+  matchLanguage,
   phrase,
   plainText,
   speechScript,
+  tagOf,
   type Language,
   type Sheet,
   type Utterance,
@@ -25,10 +28,11 @@ let latest: AbortController | null = null;
 
 async function perform(
   script: Utterance[],
-  lang: Language,
+  tag: string,
   report: (now: Playback) => void,
   signal: AbortSignal
 ) {
+  const lang = matchLanguage(tag);
   const known = useVoiceStore.getState().voices;
   // Say at once that a voice is missing, and still look again in case it has just been installed.
   report({ ...IDLE, status: known && !chooseVoice(known, lang) ? 'noVoice' : 'playing' });
@@ -37,18 +41,28 @@ async function perform(
   let skipped: Utterance[] = [];
   const onLine = (lineId: string) => report({ status: 'playing', lineId, skipped });
   const onSkip = (utterance: Utterance) => (skipped = [...skipped, utterance]);
-  const reading = { script, lang, ownerLang, rate, voices, signal, onLine, onSkip };
+  const reading = {
+    script,
+    lang,
+    country: countryOfTag(tag),
+    ownerLang,
+    rate,
+    voices,
+    signal,
+    onLine,
+    onSkip,
+  };
   const outcome = await readAloud(reading);
   const status = outcome === 'noVoice' || outcome === 'failed' ? outcome : 'idle';
   report({ status, lineId: null, skipped });
 }
 
-function begin(script: Utterance[], lang: Language, report: (now: Playback) => void) {
+function begin(script: Utterance[], tag: string, report: (now: Playback) => void) {
   latest?.abort();
   const controller = (latest = new AbortController());
   const { signal } = controller;
   signal.addEventListener('abort', () => report(IDLE));
-  void perform(script, lang, now => !signal.aborted && report(now), signal);
+  void perform(script, tag, now => !signal.aborted && report(now), signal);
   return controller;
 }
 
@@ -69,8 +83,8 @@ function useSpeaker(subject: string) {
   }, [navigation, subject]);
 
   const stop = () => own.current?.abort();
-  const speak = (script: Utterance[], lang: Language) => {
-    own.current = begin(script, lang, setPlayback);
+  const speak = (script: Utterance[], tag: string) => {
+    own.current = begin(script, tag, setPlayback);
   };
   return { ...playback, stop, speak };
 }
@@ -82,7 +96,7 @@ export function usePlayback(sheet: Sheet) {
     setWhole(!lineId);
     speak(
       speechScript(sheet).filter(each => !lineId || each.lineId === lineId),
-      sheet.lang
+      sheet.tag
     );
   };
   return {
@@ -97,7 +111,11 @@ export type SheetPlayback = ReturnType<typeof usePlayback>;
 
 export function useVoiceTest() {
   const { speak, status, stop } = useSpeaker('');
+  const country = useSettingsStore(settings => settings.destination?.code);
   const test = (lang: Language) =>
-    speak([{ lineId: lang, text: phrase('voice_test', lang), voice: 'reader' }], lang);
+    speak(
+      [{ lineId: lang, text: phrase('voice_test', lang), voice: 'reader' }],
+      tagOf(lang, country)
+    );
   return { test, status, stop };
 }

@@ -11,6 +11,8 @@ export function startingValues(source: CardContent | undefined, cardLanguage: La
     note: '',
     primaryLanguage: cardLanguage,
     carriesInjector: false,
+    contactName: '',
+    contactPhone: '',
     allergens: [],
     safeFoods: [],
   };

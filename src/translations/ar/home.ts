@@ -6,7 +6,6 @@ export default {
   family: 'بطاقة العائلة',
   familyHint: 'يُرجى اختيار بطاقتين أو أكثر لعرضها في بطاقة واحدة.',
   showTogether: 'عرضها معًا',
-  lastShown: 'لغة آخر عرض: {{language}}',
   sync: {
     local: 'على هذا الجهاز فقط',
     pending: 'بانتظار المزامنة',

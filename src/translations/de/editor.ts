@@ -48,6 +48,7 @@ export default {
       'Auf eine Karte passen höchstens {{safeFoods}} sichere Lebensmittel. Entferne zuerst eines.',
     duplicate: 'Das steht schon auf dieser Karte.',
     conflict: 'Entferne die gesperrten Lebensmittel, um zu speichern.',
+    badPhone: 'Eine Telefonnummer hat 3 bis 17 Ziffern und keine Buchstaben.',
   },
   blocked: '{{name}}: Konflikt mit einem Allergen.',
   caution: '{{name}}: Das Personal sieht daneben eine Bedingung.',

@@ -6,7 +6,6 @@ export default {
   family: 'Familienkarte',
   familyHint: 'Wähle mindestens zwei Karten, um sie als eine zu zeigen.',
   showTogether: 'Zusammen zeigen',
-  lastShown: 'zuletzt gezeigt auf: {{language}}',
   sync: {
     local: 'Nur auf diesem Gerät',
     pending: 'Synchronisierung ausstehend',

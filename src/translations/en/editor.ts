@@ -45,6 +45,7 @@ export default {
     tooManyFoods: 'A card holds at most {{safeFoods}} safe foods. Remove one first.',
     duplicate: 'That is already on this card.',
     conflict: 'Remove the blocked foods to save.',
+    badPhone: 'A phone number has 3 to 17 digits, and no letters.',
   },
   blocked: '{{name}} conflicts with an allergen.',
   caution: 'Staff will see a condition beside {{name}}.',

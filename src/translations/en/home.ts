@@ -6,7 +6,6 @@ export default {
   family: 'Family card',
   familyHint: 'Pick two or more cards to show as one.',
   showTogether: 'Show together',
-  lastShown: 'last shown in: {{language}}',
   sync: {
     local: 'On this device only',
     pending: 'Waiting to sync',

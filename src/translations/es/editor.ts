@@ -48,6 +48,7 @@ export default {
       'Una tarjeta admite como máximo {{safeFoods}} alimentos aptos. Quita uno primero.',
     duplicate: 'Ya está en esta tarjeta.',
     conflict: 'Quita los alimentos bloqueados para guardar.',
+    badPhone: 'Un teléfono tiene de 3 a 17 cifras y ninguna letra.',
   },
   blocked: '{{name}}: incompatible con un alérgeno.',
   caution: 'El personal verá una condición junto a «{{name}}».',

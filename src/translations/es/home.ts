@@ -6,7 +6,6 @@ export default {
   family: 'Tarjeta familiar',
   familyHint: 'Elige dos o más tarjetas para mostrarlas como una sola.',
   showTogether: 'Mostrar juntas',
-  lastShown: 'última vez en: {{language}}',
   sync: {
     local: 'Solo en este dispositivo',
     pending: 'Pendiente de sincronizar',

@@ -49,6 +49,7 @@ export default {
       'Une fiche est limitée à {{safeFoods}} aliments autorisés. Retirez-en un d’abord.',
     duplicate: 'Cet élément figure déjà sur la fiche.',
     conflict: 'Retirez les aliments bloqués pour enregistrer.',
+    badPhone: 'Un numéro compte de 3 à 17 chiffres, sans lettres.',
   },
   blocked: '{{name}}\u00a0: incompatible avec un allergène.',
   caution: 'Le personnel verra une condition à côté de la mention «\u00a0{{name}}\u00a0».',

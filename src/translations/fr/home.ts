@@ -6,7 +6,6 @@ export default {
   family: 'Fiche famille',
   familyHint: 'Choisissez au moins deux fiches à réunir en une seule.',
   showTogether: 'Montrer ensemble',
-  lastShown: 'dernière fois en\u00a0: {{language}}',
   sync: {
     local: 'Sur cet appareil uniquement',
     pending: 'Synchronisation en attente',

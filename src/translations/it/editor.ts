@@ -48,6 +48,7 @@ export default {
       'Una scheda può contenere al massimo {{safeFoods}} alimenti consentiti. Prima rimuovine uno.',
     duplicate: 'È già in questa scheda.',
     conflict: 'Rimuovi gli alimenti bloccati per salvare.',
+    badPhone: 'Un numero ha da 3 a 17 cifre e nessuna lettera.',
   },
   blocked: '{{name}}: incompatibile con un allergene.',
   caution: 'Il personale vedrà una condizione accanto a “{{name}}”.',

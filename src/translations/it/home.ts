@@ -6,7 +6,6 @@ export default {
   family: 'Scheda famiglia',
   familyHint: 'Scegli due o più schede da mostrare come una sola.',
   showTogether: 'Mostra insieme',
-  lastShown: 'ultima volta in: {{language}}',
   sync: {
     local: 'Solo su questo dispositivo',
     pending: 'Da sincronizzare',

@@ -6,7 +6,6 @@ export default {
   family: '家族カード',
   familyHint: '1枚にまとめて見せるカードを、2枚以上選んでください。',
   showTogether: 'まとめて見せる',
-  lastShown: '前回の表示：{{language}}',
   sync: {
     local: 'この端末のみ',
     pending: '同期待ち',

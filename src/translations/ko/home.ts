@@ -6,7 +6,6 @@ export default {
   family: '가족 카드',
   familyHint: '하나로 합쳐 보여 줄 카드를 두 장 이상 선택하세요.',
   showTogether: '함께 보여주기',
-  lastShown: '최근 표시 언어: {{language}}',
   sync: {
     local: '이 기기에만 저장됨',
     pending: '동기화 대기 중',

@@ -49,6 +49,7 @@ export default {
       'Um cartão pode ter no máximo {{safeFoods}} alimentos permitidos. Remova um primeiro.',
     duplicate: 'Já está neste cartão.',
     conflict: 'Remova os alimentos bloqueados para salvar.',
+    badPhone: 'Um telefone tem de 3 a 17 dígitos e nenhuma letra.',
   },
   blocked: '{{name}}: incompatível com um alérgeno.',
   caution: 'Os atendentes verão uma condição ao lado de “{{name}}”.',

@@ -6,7 +6,6 @@ export default {
   family: 'Cartão da família',
   familyHint: 'Escolha dois ou mais cartões para mostrar como um só.',
   showTogether: 'Mostrar juntos',
-  lastShown: 'última vez em: {{language}}',
   sync: {
     local: 'Só neste aparelho',
     pending: 'Aguardando sincronização',

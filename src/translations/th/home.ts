@@ -6,7 +6,6 @@ export default {
   family: 'บัตรครอบครัว',
   familyHint: 'เลือกบัตรตั้งแต่สองใบขึ้นไปเพื่อแสดงรวมเป็นใบเดียว',
   showTogether: 'แสดงรวมกัน',
-  lastShown: 'ภาษาที่แสดงล่าสุด: {{language}}',
   sync: {
     local: 'อยู่ในอุปกรณ์นี้เท่านั้น',
     pending: 'รอซิงค์',

@@ -47,6 +47,7 @@ export default {
       'Bir kartta en fazla {{safeFoods}} güvenli yiyecek olabilir. Önce birini kaldırın.',
     duplicate: 'Bu zaten kartta var.',
     conflict: 'Kaydetmek için engellenen yiyecekleri kaldırın.',
+    badPhone: 'Telefon numarası 3 ile 17 rakamdan oluşur ve harf içermez.',
   },
   blocked: '{{name}}: bir alerjenle çakışıyor.',
   caution: '{{name}}: personel bunun yanında bir koşul görecek.',

@@ -6,7 +6,6 @@ export default {
   family: 'Aile kartı',
   familyHint: 'Tek kart olarak göstermek için en az iki kart seçin.',
   showTogether: 'Birlikte göster',
-  lastShown: 'son gösterim dili: {{language}}',
   sync: {
     local: 'Yalnızca bu cihazda',
     pending: 'Eşitlenmeyi bekliyor',

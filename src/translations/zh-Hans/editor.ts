@@ -45,6 +45,7 @@ export default {
     tooManyFoods: '一张卡片最多可添加 {{safeFoods}} 种可以吃的食物。请先移除一种。',
     duplicate: '这张卡片上已有此项。',
     conflict: '请先移除有冲突的食物，再保存。',
+    badPhone: '电话号码应为 3 到 17 位数字，不含字母。',
   },
   blocked: '“{{name}}”与过敏原冲突。',
   caution: '店员会在“{{name}}”旁看到一项限制条件。',

@@ -5,7 +5,6 @@ export default {
   family: '家庭卡片',
   familyHint: '选择两张或更多卡片，合为一张出示。',
   showTogether: '一起出示',
-  lastShown: '上次出示：{{language}}',
   sync: {
     local: '仅在此设备上',
     pending: '等待同步',

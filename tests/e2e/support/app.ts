@@ -128,6 +128,14 @@ export class App {
     return this.confirm(new RegExp(`${phrase('back_to_card', this.lang)}$`));
   }
 
+  /** From Home. */
+  async chooseCountry(code) {
+    const { place, countries } = this.text;
+    await this.page.getByRole('button', { name: place.question }).click();
+    await this.search(countries[code]);
+    await this.tap(new RegExp(`^${countries[code]}, `));
+  }
+
   async leaveShow() {
     await this.tap(this.text.card.leaveShow);
     await this.confirm(this.text.card.leave);

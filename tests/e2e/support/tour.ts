@@ -6,7 +6,7 @@ import { settled } from './layout';
 
 /** From a fresh install through every screen and dialog, calling `inspect(name)` on each. */
 export async function tour(app, { holder, cardLang = app.lang }, inspect) {
-  const { account, card, common, editor, home, picker, settings, share } = app.text;
+  const { account, card, common, editor, home, picker, place, settings, share } = app.text;
   const stop = async (name, landmark) => {
     await expect(landmark).toBeVisible();
     await settled(app.page);
@@ -18,6 +18,10 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
   };
 
   await stop('empty home', app.seen(home.emptyTitle));
+  await visit('countries', place.question, app.page.getByRole('searchbox'));
+  await app.back();
+  await app.chooseCountry('ID');
+  await stop('destination', app.seen(app.text.countries.ID).first());
   await app.tap(home.create);
   await visit('editor errors', editor.save, app.seen(editor.problems.nameRequired));
   await app.role('textbox', editor.holderName).fill(holder);

@@ -43,7 +43,7 @@ describe('a shared link', () => {
     const { card, token } = await share({ safeFoods: [food('rice')] });
     const { status, body } = await view(token);
     expect(status).toBe(200);
-    for (const part of ['Mia', 'Peanut', 'Foods my child can eat', 'Rice', 'January 1, 2026']) {
+    for (const part of ['Mia', 'Peanut', 'Foods this person can eat', 'Rice', 'January 1, 2026']) {
       expect(body).toContain(part);
     }
     await owner.push(edited(card, { allergens: [allergen('sesame')] }));

@@ -20,16 +20,22 @@ test.each([
   ['de: name "sumac" is surplus', ({ de }) => (de.names.sumac = { name: 'Sumach' })],
   ['ko: phrase "closing" is missing', ({ ko }) => delete ko.templates.closing],
   ['fr: phrase "hello" is surplus', ({ fr }) => (fr.templates.hello = 'Bonjour')],
-  ['es: phrase "no_trace" has the placeholders none', ({ es }) => (es.templates.no_trace = 'Sin')],
+  [
+    'es: phrase "no_trace_of" has the placeholders none',
+    ({ es }) => (es.templates.no_trace_of = 'Sin'),
+  ],
   [
     'placeholders {alergeno}, and needs {allergen}',
-    ({ es }) => (es.templates.no_trace = 'Sin: {alergeno}'),
+    ({ es }) => (es.templates.no_trace_of = 'Sin: {alergeno}'),
   ],
   [
     'placeholders {allergen}, and needs none',
     ({ es }) => (es.templates.closing = 'Sin: {allergen}'),
   ],
-  ['es: phrase "no_trace" must end with', ({ es }) => (es.templates.no_trace = 'Sin {allergen}.')],
+  [
+    'es: phrase "no_trace_of" must end with',
+    ({ es }) => (es.templates.no_trace_of = 'Sin {allergen}.'),
+  ],
   [
     '"shellfish" and "soy" are both named',
     ({ de }) => (de.names.soy.name = de.names.shellfish.name.toUpperCase()),

@@ -4,16 +4,16 @@ import { alternativesOf, unbrokenSize } from '@styles/nameFit';
 import { firstTry, nextTry } from '@styles/typeFit';
 
 /** Runs the search on a card whose heights grow with the scale to some power. */
-function fit(largest, frame, parts, power, members = 0) {
-  const heights = (scale, defers = false) => {
+function fit(largest, frame, parts, power, saved = null) {
+  const heights = (scale, brevity = 'whole') => {
     const [allergens, rules, whole] = parts.map(height => height * scale ** power);
-    return { frame, allergens: allergens - (defers ? members * scale ** power : 0), rules, whole };
+    return { frame, allergens: allergens - (saved?.[brevity] ?? 0) * scale ** power, rules, whole };
   };
-  let search = firstTry(largest, members > 0);
+  let search = firstTry(largest, saved ? 'usual' : 'bare');
   let tries = 1;
   for (
     let next;
-    (next = nextTry(search, heights(search.scale, search.defersMembers))) && tries < 50;
+    (next = nextTry(search, heights(search.scale, search.brevity))) && tries < 50;
     tries++
   )
     search = next;
@@ -58,11 +58,16 @@ test('a long name is set smaller before it is broken, but stays large', () => {
   expect(unbrokenSize('マカダミアナッツ', 40, 80)).toBe(18);
 });
 
-test('members move down only where that brings every allergen into view', () => {
-  expect(fit(1, 600, [700, 800, 900], 1, 200)).toMatchObject({ scale: 0.85, defersMembers: false });
-  expect(fit(1, 600, [1200, 1300, 1400], 1, 500)).toMatchObject({
-    scale: 0.85,
-    defersMembers: true,
+test.each([
+  [650, 0.9, 'whole'],
+  [800, 0.85, 'mainExamples'],
+  [1100, 0.65, 'members'],
+  [1400, 0.65, 'names'],
+  [3000, 1, 'members'],
+])('blocks %i high are set at %f, with %s in them', (height, scale, brevity) => {
+  const saved = { mainExamples: 100, members: 200, names: 500 };
+  expect(fit(1, 600, [height, height + 100, height + 200], 1, saved)).toMatchObject({
+    scale,
+    brevity,
   });
-  expect(fit(1, 600, [2000, 2100, 2200], 1, 200)).toMatchObject({ scale: 1, defersMembers: false });
 });

@@ -1,5 +1,7 @@
 import { composeCard } from '../../composition/composeCard';
 import type { Sheet } from '../../composition/composed';
+import { carerSection } from '../../composition/composeEmergency';
+import { Writer } from '../../composition/writer';
 import { matchLanguage } from '../../library/languages';
 import type { CardContent } from '../../model/card';
 import { pageSections } from '../cardHtml';
@@ -39,7 +41,7 @@ export function printDocument(
   options: PrintOptions,
   iconShapes: IconShapes
 ): PrintDocument {
-  const languages = [...new Set(options.languages.map(tag => matchLanguage(tag)))];
+  const languages = [...new Map(options.languages.map(tag => [matchLanguage(tag), tag])).values()];
   if (languages.length < 1 || languages.length > MOST_PRINT_LANGUAGES) {
     throw new RangeError(`A PDF has 1 to ${MOST_PRINT_LANGUAGES} languages.`);
   }
@@ -47,11 +49,13 @@ export function printDocument(
   const content = options.withCanEat ? card : { ...card, safeFoods: [] };
   const sheets = languages.map((lang): Sheet => {
     const composed = composeCard(content, lang, options.ownerLang);
-    return { ...composed, sections: pageSections(composed) };
+    const isFullPage = options.format === 'a4' || options.format === 'letter';
+    const forCarer = isFullPage ? carerSection(new Writer(lang, options.ownerLang), card) : [];
+    return { ...composed, sections: [...pageSections(composed), ...forCarer] };
   });
   const sections = sheets.flatMap(sheet => sheet.sections);
   const html = [
-    `<!doctype html><html lang="${languages[0]}"><head><meta charset="utf-8">`,
+    `<!doctype html><html lang="${sheets[0]?.lang}"><head><meta charset="utf-8">`,
     '<meta name="viewport" content="width=device-width,initial-scale=1">',
     `<title>${escapeHtml(printTitle(card, options.format))}</title>`,
     `<style>${printCss(paper)}</style></head><body>`,

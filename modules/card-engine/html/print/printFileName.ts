@@ -2,21 +2,21 @@ import type { CardContent } from '../../model/card';
 import { cleanLine } from '../../model/text';
 import type { PrintFormat } from './formats';
 
-type Named = Pick<CardContent, 'holderName' | 'label'>;
+type Named = Pick<CardContent, 'holderName'>;
 
 /** At four bytes each, still within the 255 that file systems allow. */
 const MOST_LETTERS = 50;
 // All of ASCII but letters and digits, which leaves nothing special to a path or a URI; and emoji.
 const SEPARATORS = /[^A-Za-z0-9\u00c0-\u1fff\u3040-\ud7af\u{20000}-\u{2ffff}]+/gu;
 
-/** Browsers offer a page's title as the name of its PDF. */
-export function printTitle({ holderName, label = '' }: Named, format: PrintFormat): string {
-  const words = cleanLine(`${holderName} ${label}`.normalize('NFKC')).replace(SEPARATORS, ' ');
+/** Browsers offer a page's title as the name of its PDF. The label is the owner's alone. */
+export function printTitle({ holderName }: Named, format: PrintFormat): string {
+  const words = cleanLine(holderName.normalize('NFKC')).replace(SEPARATORS, ' ');
   const name = Array.from(words.trim()).slice(0, MOST_LETTERS).join('');
   return [...name.split(' '), 'allergy-card', format].filter(Boolean).join('-');
 }
 
-/** Such as `Mia-School-allergy-card-wallet.pdf`. */
+/** Such as `Mia-allergy-card-wallet.pdf`. */
 export function printFileName(card: Named, format: PrintFormat): string {
   return `${printTitle(card, format)}.pdf`;
 }

@@ -13,7 +13,7 @@ import { useSheetLook } from './sheetLook';
 export type SheetSectionProps = {
   section: Section;
   spokenLineId: string | null;
-  onPlayLine: (lineId: string) => void;
+  onPlayLine?: (lineId: string) => void;
 };
 
 export function SheetSection({ section, spokenLineId, onPlayLine }: SheetSectionProps) {
@@ -43,7 +43,7 @@ export function SheetSection({ section, spokenLineId, onPlayLine }: SheetSection
         accessible={false}
         tabIndex={-1}
         key={line.id}
-        onPress={singleTap(() => onPlayLine(line.id))}
+        onPress={singleTap(() => onPlayLine?.(line.id))}
         style={[
           layout.row,
           styles.line,

@@ -23,12 +23,13 @@ export type CardSheetProps = {
   largestScale?: number;
   /** For the owner, in the owner's language. */
   above?: ReactNode;
+  afterOpening?: ReactNode;
   below?: ReactNode;
 };
 
 /** Lays out what the engine composed. It adds no word and leaves none out. */
 export function CardSheet(props: CardSheetProps) {
-  const { sheet, playback, largestScale = 1, above, below } = props;
+  const { sheet, playback, largestScale = 1, above, afterOpening, below } = props;
 
   const showsOwnerText = props.showsOwnerText && sheet.lang !== sheet.ownerLang;
   const allergens = sheet.sections
@@ -48,7 +49,7 @@ export function CardSheet(props: CardSheetProps) {
   const { lineId, playLine } = playback;
   const gap = { gap: space.small * scale };
   const sections = shortened(sheet, brevity).sections;
-  const allergensEnd = sections.filter(({ kind }) => OPENING.includes(kind)).length;
+  const allergensEnd = [...sections, null].findIndex(each => !each || !OPENING.includes(each.kind));
   const rulesEnd = allergensEnd + Number(sections[allergensEnd]?.kind === 'precautions');
 
   const part = (from: number, to: number) =>
@@ -78,6 +79,7 @@ export function CardSheet(props: CardSheetProps) {
               <View ref={allergensRef} collapsable={false} style={[styles.opening, gap]}>
                 {above}
                 {part(0, allergensEnd)}
+                {afterOpening}
               </View>
               <SheetLookContext value={lowerLook}>{part(allergensEnd, rulesEnd)}</SheetLookContext>
             </View>

@@ -15,11 +15,15 @@ export type CardListProps = {
   /** Turns the rows into checkboxes. */
   checkedIds: string[] | null;
   onPress: (id: string) => void;
+  onShow: (id: string) => void;
   header: ReactElement;
 };
 
-/** Every card, grouped by holder, and another account's apart. No recycling list: its rows would be read out of order. */
-export function CardList({ cards, checkedIds, onPress, header }: CardListProps) {
+/**
+ * Every card, grouped by holder, and another account's apart. It is no recycling list, whose rows
+ * would be read out of order.
+ */
+export function CardList({ cards, checkedIds, onPress, onShow, header }: CardListProps) {
   const t = useText();
   const syncStateOf = useSyncStateOf();
   const isReadOnly = useIsReadOnly();
@@ -45,7 +49,7 @@ export function CardList({ cards, checkedIds, onPress, header }: CardListProps) 
               <SectionHeading>{t('home.sync.otherAccount')}</SectionHeading>
             </View>
           )}
-          <CardRow {...item} onPress={onPress} />
+          <CardRow {...item} onPress={onPress} onShow={onShow} />
           {item.closesGroup && !checkedIds && <GapNotice card={item.card} />}
         </View>
       )}

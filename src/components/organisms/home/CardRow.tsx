@@ -1,4 +1,5 @@
 import { StyleSheet, View } from 'react-native';
+import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Glyph } from '@components/atomic/Glyph';
@@ -35,6 +36,7 @@ export type CardRowProps = {
   /** Makes the row a checkbox. */
   isChecked?: boolean;
   onPress: (id: string) => void;
+  onShow: (id: string) => void;
 };
 
 export function CardRow({
@@ -44,6 +46,7 @@ export function CardRow({
   closesGroup,
   isChecked,
   onPress,
+  onShow,
 }: CardRowProps) {
   const t = useText();
   const { colors } = useAppTheme();
@@ -67,10 +70,10 @@ export function CardRow({
         ground: colors[severity].band,
         color: colors[severity].onBand,
       };
-  const language = [
-    t(`languages.${primary}`),
-    ...(shownIn === primary ? [] : [t('home.lastShown', { language: t(`languages.${shownIn}`) })]),
-  ].join(' · ');
+  const language = t(`languages.${primary}`);
+  const show = [t('card.show'), ...(shownIn === primary ? [] : [t(`languages.${shownIn}`)])].join(
+    ' · '
+  );
   const spoken = [
     titleOf(card),
     listOf(allergens),
@@ -80,11 +83,7 @@ export function CardRow({
   ];
 
   return (
-    <Touchable
-      role={isChecked === undefined ? 'button' : 'checkbox'}
-      label={spoken.join('. ')}
-      isChecked={isChecked}
-      onPress={() => onPress(card.id)}
+    <View
       style={[
         styles.row,
         opensGroup && styles.first,
@@ -93,54 +92,75 @@ export function CardRow({
         { backgroundColor: isChecked ? colors.secondaryContainer : colors.surface },
       ]}
     >
-      <View style={[layout.wrap, styles.apart]}>
-        <View style={[layout.row, styles.holder]}>
-          {isChecked !== undefined && (
-            <Glyph
-              name={isChecked ? 'checkbox-marked' : 'checkbox-blank-outline'}
-              color={colors.primary}
-            />
-          )}
-          <TypedText variant={opensGroup ? 'titleLarge' : 'titleMedium'}>
-            {holderOf(card)}
-          </TypedText>
+      <Touchable
+        role={isChecked === undefined ? 'button' : 'checkbox'}
+        label={spoken.join('. ')}
+        isChecked={isChecked}
+        onPress={() => onPress(card.id)}
+        style={styles.summary}
+      >
+        <View style={[layout.wrap, styles.apart]}>
+          <View style={[layout.row, styles.holder]}>
+            {isChecked !== undefined && (
+              <Glyph
+                name={isChecked ? 'checkbox-marked' : 'checkbox-blank-outline'}
+                color={colors.primary}
+              />
+            )}
+            <TypedText variant={opensGroup ? 'titleLarge' : 'titleMedium'}>
+              {holderOf(card)}
+            </TypedText>
+          </View>
+          <Tag label={severityName} {...badge} />
         </View>
-        <Tag label={severityName} {...badge} />
-      </View>
-      {card.label ? (
-        <TypedText variant='labelLarge' color={colors.primary}>
-          {card.label}
-        </TypedText>
-      ) : null}
-      <View style={[layout.wrap, styles.icons]}>
-        {pictured.map((allergen, at) => (
-          <FoodIcon key={at} iconKey={choiceIcon(allergen)} size={iconSize.food} />
-        ))}
-        {more ? (
-          <AppText variant='titleSmall' lang='en'>
-            {more}
-          </AppText>
+        {card.label ? (
+          <TypedText variant='labelLarge' color={colors.primary}>
+            {card.label}
+          </TypedText>
         ) : null}
+        <View style={[layout.wrap, styles.icons]}>
+          {pictured.map((allergen, at) => (
+            <FoodIcon key={at} iconKey={choiceIcon(allergen)} size={iconSize.food} />
+          ))}
+          {more ? (
+            <AppText variant='titleSmall' lang='en'>
+              {more}
+            </AppText>
+          ) : null}
+        </View>
+        {more ? null : <NameList names={pictured.map(nameOf)} />}
+      </Touchable>
+      <View style={[layout.wrap, styles.apart, styles.foot]}>
+        <View style={styles.holder}>
+          <Hint>{language}</Hint>
+          <View style={[layout.row, styles.sync]}>
+            <SyncDot
+              state={
+                syncState === 'signedOut' || syncState === 'otherAccount' ? 'local' : syncState
+              }
+            />
+            <Hint variant='labelSmall'>{t(`home.sync.${syncState}`)}</Hint>
+          </View>
+        </View>
+        {isChecked === undefined && (
+          <ActionButton
+            tone='soft'
+            glyph='arrow-expand'
+            label={show}
+            spokenLabel={`${show}: ${titleOf(card)}`}
+            onPress={() => onShow(card.id)}
+          />
+        )}
       </View>
-      {more ? null : <NameList names={pictured.map(nameOf)} />}
-      <View style={[layout.row, styles.apart]}>
-        <Hint>{language}</Hint>
-        <SyncDot
-          state={syncState === 'signedOut' || syncState === 'otherAccount' ? 'local' : syncState}
-        />
-      </View>
-    </Touchable>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
-  row: {
-    gap: space.tiny,
-    paddingVertical: space.medium,
-    paddingHorizontal: space.large,
-    borderWidth: 1,
-    borderTopWidth: 0,
-  },
+  row: { borderWidth: 1, borderTopWidth: 0, overflow: 'hidden' },
+  summary: { gap: space.tiny, paddingTop: space.medium, paddingHorizontal: space.large },
+  foot: { paddingHorizontal: space.large, paddingTop: space.tiny, paddingBottom: space.small },
+  sync: { gap: space.tiny },
   first: { borderTopWidth: 1, borderTopLeftRadius: CORNER, borderTopRightRadius: CORNER },
   last: { borderBottomLeftRadius: CORNER, borderBottomRightRadius: CORNER },
   apart: { justifyContent: 'space-between', rowGap: space.tiny },

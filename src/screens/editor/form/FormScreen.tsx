@@ -132,6 +132,19 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
         </View>
         <TypedField name='label' label={t('editor.label')} hint={t('editor.labelHint')} />
         <TypedField name='note' label={t('editor.note')} hint={t('editor.noteHint')} multiline />
+        <SectionHeading>{t('emergency.contact')}</SectionHeading>
+        <TypedField
+          name='contactName'
+          label={t('emergency.contactName')}
+          autoCapitalize='words'
+          autoCorrect={false}
+        />
+        <TypedField
+          name='contactPhone'
+          label={t('emergency.contactPhone')}
+          hint={t('emergency.contactHint')}
+          inputMode='tel'
+        />
       </ScrollPage>
     </ScreenFrame>
   );

@@ -3,7 +3,9 @@ import { TextField, type TextFieldProps } from '@components/molecules/TextField'
 import { useEditor } from '../editorSession';
 import { useProblemText } from '../messages';
 
-export type TypedFieldProps = TextFieldProps & { name: 'holderName' | 'label' | 'note' };
+export type TypedFieldProps = TextFieldProps & {
+  name: 'holderName' | 'label' | 'note' | 'contactName' | 'contactPhone';
+};
 
 export function TypedField({ name, ...props }: TypedFieldProps) {
   const { form } = useEditor();

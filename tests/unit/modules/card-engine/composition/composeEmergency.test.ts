@@ -1,22 +1,34 @@
 import { choiceName, composeEmergency, languages, phrase, plainText } from '@engine';
 import { allergen, customAllergen, fullestCard, mia } from '../../../../helpers/cards';
 
-const CALL = 'This is a severe allergic reaction.\nCall an ambulance now.';
+const CALL =
+  'Call an ambulance now.\nAnaphylaxis: this is a severe allergic reaction.\nPlease tell them where we are.';
 const said = (card, lang = 'en') => plainText(composeEmergency(card, lang, 'en'));
 
 test('the call for help needs no card', () => {
   expect(said(null)).toBe(CALL);
 });
 
-test('it lists allergies worst first, and intolerances apart', () => {
+test('it gives the note, the allergens by severity and the contact', () => {
   const allergens = [
     allergen('lactose', 'intolerance'),
     allergen('rye'),
     customAllergen('sumac', 'anaphylaxis'),
   ];
-  expect(said(mia({ allergens }))).toBe(
-    `${CALL}\n\nMia\nKnown allergies:\n• sumac [untranslated]\n• Rye\nKnown intolerances:\n• Lactose`
-  );
+  const card = mia({
+    allergens,
+    note: 'Pen in red bag',
+    contactName: 'Ana',
+    contactPhone: '+44 20',
+  });
+  expect(said(card).split('\n\n')).toEqual([
+    CALL,
+    'Mia\nNote: Pen in red bag [untranslated]',
+    'Severe allergy: life-threatening; even traces\nKnown allergies:\n• sumac [untranslated]',
+    'Allergy\nKnown allergies:\n• Rye',
+    'Intolerance\nKnown intolerances:\n• Lactose',
+    'Emergency contact: Ana, +44 20',
+  ]);
 });
 
 test.each(languages)(
@@ -25,9 +37,9 @@ test.each(languages)(
     const card = fullestCard();
     const text = said(card, lang);
     expect(card.allergens.filter(each => !text.includes(choiceName(each, lang)))).toEqual([]);
-    expect(text).not.toContain(phrase('emergency_injector', lang));
+    expect(text).not.toContain(phrase('emergency_injector_other', lang));
     expect(said({ ...card, carriesInjector: true }, lang)).toContain(
-      phrase('emergency_injector', lang)
+      phrase('emergency_injector_other', lang)
     );
   }
 );

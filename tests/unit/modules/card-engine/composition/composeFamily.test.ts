@@ -32,12 +32,12 @@ const keysIn = (sheet, wanted) =>
 test('it says what a shared dish must be free of, and who must avoid what', () => {
   const text = plainText(family(mia(), leo({ note: 'No garnish' })));
   expect(text).toMatch(
-    /Mia, Leo\n[^]*even traces\nA shared dish must not contain.*\n• Rye\n• Peanut\n/
+    /Mia, Leo\n[^]*even traces\nA shared dish must not contain.*\n• Rye — Applies to: Mia \(Allergy\), Leo .*\n• Peanut — Applies to: Mia .*\n.*must not touch: Peanut\n/
   );
-  expect(text).toMatch(/must not touch any of these: Peanut, Milk \(dairy\)/);
   expect(text).toMatch(
-    /Mia\n.*even traces: Peanut\nAllergy: Rye\n\nLeo\n.*even traces: Rye\nIntolerance: Milk \(dairy\)\nNote: No garnish \[untranslated\]/
+    /• Milk \(dairy\) — Applies to: Leo .*\nPlease use no shared utensils or oil.\n/
   );
+  expect(text).toContain('Note: Leo, No garnish [untranslated]');
 });
 
 test('it names exactly those who carry an auto-injector, on any of their cards', () => {
@@ -88,7 +88,10 @@ test('no allergen is lost, lowered or unflagged', () => {
       anyLanguage,
       (cards, lang) => {
         const sheet = composeFamily(cards, lang, 'en');
-        const flagged = keysIn(sheet, ({ kind }) => kind === 'precautions');
+        const flagged = sheet.sections.flatMap(({ lines: [, list, request] }) => {
+          if (request?.iconKey !== 'cross_contact') return [];
+          return (request.terms.length > 0 ? request : list).terms.map(({ key }) => key);
+        });
         for (const each of cards.flatMap(card => card.allergens)) {
           const asGrave = SEVERITIES.slice(0, SEVERITIES.indexOf(severityOf(each)) + 1);
           expect(keysIn(sheet, ({ severity }) => asGrave.includes(severity))).toContain(

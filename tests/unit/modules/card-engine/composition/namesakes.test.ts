@@ -21,7 +21,7 @@ describe.each(languages)('two people with one name, in %s', lang => {
     const family = composeFamily([parent, child, leo], lang, 'en');
     const everyone = [asParent, asChild, 'Leo'];
     expect(namesIn(family, 'header')).toEqual(everyone);
-    expect(namesIn(family, 'member')).toEqual(everyone);
+    expect(plainText(family)).toMatch(new RegExp(`${phrase('family_who', lang)} \\W?alex`));
     expect(namesIn(family.canEat, 'header')).toEqual(everyone);
     expect(namesIn(family, 'injector')).toEqual([asParent]);
     expect(new Set(peopleIn(family, 'header').map(({ key }) => key)).size).toBe(3);
@@ -30,7 +30,7 @@ describe.each(languages)('two people with one name, in %s', lang => {
   test('are told apart in an emergency', () => {
     const sheet = composeEmergency(child, lang, 'en', [parent, child]);
     expect(namesIn(sheet, 'member')).toEqual([asChild]);
-    expect(plainText(sheet)).not.toContain(phrase('emergency_injector', lang));
+    expect(plainText(sheet)).not.toContain(phrase('emergency_injector_self', lang));
     expect(namesIn(composeEmergency(leo, lang, 'en', [parent, leo]), 'member')).toEqual(['Leo']);
   });
 });

@@ -1,13 +1,12 @@
+import { composeCard, composeFamily, languages, localeOf, phrase, speechScript } from '@engine';
 import {
+  allergen,
   allergens,
-  composeCard,
-  composeFamily,
-  languages,
-  localeOf,
-  phrase,
-  speechScript,
-} from '@engine';
-import { allergen, customAllergen, food, fullestCard, mia } from '../../../../helpers/cards';
+  customAllergen,
+  food,
+  fullestCard,
+  mia,
+} from '../../../../helpers/cards';
 
 const scriptOf = (chosen, lang) =>
   speechScript(composeCard(mia({ allergens: chosen }), lang, 'en'));
@@ -63,9 +62,7 @@ test.each(languages)("in %s the reader's voice says people's names, in their sen
   const said = script.map(({ text }) => text);
   expect(script.filter(({ voice }) => voice !== 'reader')).toEqual([]);
   expect(said).toContain(`${phrase('injector', lang)} Mia`);
-  expect(said.slice(said.indexOf(phrase('family_members', lang)))).toEqual(
-    expect.arrayContaining(['Mia', 'Leo'])
-  );
+  expect(said).toContain(`${phrase('family_who', lang)} Mia${localeOf(lang).separator}Leo`);
 });
 
 test('a condition is said after its own food alone', () => {

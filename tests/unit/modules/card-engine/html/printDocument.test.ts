@@ -61,8 +61,8 @@ describe('printDocument', () => {
   it('sets larger paper in larger type, and gives up the examples before adding a page', () => {
     const [[wallet], [a4]] = ['wallet', 'a4'].map(format => pagesOf(mia(), { format }));
     expect(typeSize(a4)).toBeGreaterThan(2 * typeSize(wallet));
-    expect(a4).toContain(phrase('hiding_header', 'en'));
-    expect(wallet).not.toContain(phrase('hiding_header', 'en'));
+    const examples = page => page.split(phrase('hiding_foods', 'en')).length - 1;
+    expect([examples(a4), examples(wallet)]).toEqual([2, 1]);
   });
 
   it('numbers the pages of a long card, and repeats the name, severity and rule on each', () => {
@@ -89,8 +89,8 @@ describe('printDocument', () => {
 
   it('prints no page of safe foods without their condition, however many the allergens', () => {
     const isConditional = (card, format, lang) => {
-      const conditions = ['can_eat_condition', 'can_eat_reminder'].map(key =>
-        escapeHtml(phrase(key, lang))
+      const conditions = ['can_eat_condition', 'can_eat_condition_one', 'can_eat_reminder'].map(
+        key => escapeHtml(phrase(key, lang))
       );
       const pages = pagesOf(card, { format, languages: [lang] }).filter(listsFoods);
       expect(pages.filter(page => !conditions.some(text => page.includes(text)))).toEqual([]);
@@ -126,7 +126,7 @@ describe('printDocument', () => {
       const listed = role =>
         (pages.join('').match(new RegExp(`<ul class="${role}">.*?</ul>`, 'gs')) ?? [])
           .flatMap(list => list.match(/<li.*?<\/li>/gs))
-          .map(item => textOf(item.split(' <span class="detail">')[0]).replace(/ \[.*\]$/, ''));
+          .map(item => textOf(item.split(' <span class="detail')[0]).replace(/ \[.*\]$/, ''));
       const names = card.allergens.map(each => escapeHtml(choiceName(each, lang)));
       const foods = composeCard(card, lang, 'en')
         .canEat.sections.flatMap(({ lines }) => lines)
@@ -143,6 +143,20 @@ describe('printDocument', () => {
     });
   });
 
+  it('gives a carer the emergency lines and the contact on a full page only', () => {
+    const card = mia({ contactName: 'Ana', contactPhone: '+44 20 7946 0000' });
+    const has = format =>
+      [phrase('emergency_call', 'en'), card.contactPhone].map(text =>
+        print(card, { format }).html.includes(text)
+      );
+    expect(PRINT_FORMATS.map(has)).toEqual([
+      [false, false],
+      [false, false],
+      [true, true],
+      [true, true],
+    ]);
+  });
+
   it('prints a language once, and refuses none or more than four', () => {
     expect(pagesOf(mia(), { languages: ['ja', 'ja-JP', 'de'] })).toHaveLength(2);
     expect(() => print(mia(), { languages: [] })).toThrow('1 to 4');
@@ -153,7 +167,7 @@ describe('printDocument', () => {
 describe('printFileName', () => {
   it.each([
     ['Mia', '', 'Mia-allergy-card-a4.pdf'],
-    ['Zoë Müller', 'Japan trip', 'Zoë-Müller-Japan-trip-allergy-card-a4.pdf'],
+    ['Zoë Müller', 'Japan trip', 'Zoë-Müller-allergy-card-a4.pdf'],
     ['山田　花子', '', '山田-花子-allergy-card-a4.pdf'],
     ['../a\\b:c*?"<>|#%\u202e', '', 'a-b-c-allergy-card-a4.pdf'],
     ['😀', '', 'allergy-card-a4.pdf'],

@@ -1,11 +1,5 @@
 import { getAllTimezones } from 'countries-and-timezones';
-import {
-  cardLanguagesOf,
-  countries,
-  countriesByCode,
-  countriesOfZone,
-  countryOfZone,
-} from '@engine';
+import { cardLanguagesOf, countries, countriesByCode, countryOfZone } from '@engine';
 
 test('every country has a language, and a number of digits or none', () => {
   expect(countries).toHaveLength(250);
@@ -65,6 +59,8 @@ test.each([
 });
 
 test('every zone points only to listed countries', () => {
-  const codes = Object.keys(getAllTimezones({ deprecated: true })).flatMap(countriesOfZone);
+  const codes = Object.keys(getAllTimezones({ deprecated: true })).flatMap(
+    id => countryOfZone(id) ?? []
+  );
   expect(codes.filter(code => !countriesByCode.has(code))).toEqual([]);
 });

@@ -3,13 +3,15 @@ import {
   CAMERA_MAX_BYTES,
   cameraText,
   choiceName,
+  COMMON_ALLERGENS,
   composeCard,
   languages,
   phrase,
   plainText,
   RELATIONSHIPS,
+  SEVERITIES,
 } from '@engine';
-import { anyCard, anyLanguage, food, fullestCard, mia } from '../../../../helpers/cards';
+import { allergen, anyCard, anyLanguage, food, fullestCard, mia } from '../../../../helpers/cards';
 
 describe('cameraText', () => {
   it('is the whole card where that makes an easy code', () => {
@@ -24,7 +26,7 @@ describe('cameraText', () => {
   });
 
   it('gives up the examples, then Can Eat, then the note, and says that the note is missing', () => {
-    const parts = ['hiding_header', 'can_eat_header_child', 'note_header', 'left_out_note'];
+    const parts = ['hiding_foods', 'can_eat_header_other', 'note_header', 'left_out_note'];
     const stages = new Set();
     for (let length = 1; length <= 300; length += 5) {
       const card = mia({ note: '𠮷'.repeat(length), safeFoods: [food('rice')] });
@@ -32,8 +34,8 @@ describe('cameraText', () => {
       stages.add(parts.filter(key => text.includes(phrase(key, 'en'))).join(' '));
     }
     expect([...stages]).toEqual([
-      'hiding_header can_eat_header_child note_header',
-      'can_eat_header_child note_header',
+      'hiding_foods can_eat_header_other note_header',
+      'can_eat_header_other note_header',
       'note_header',
       'left_out_note',
     ]);
@@ -45,6 +47,16 @@ describe('cameraText', () => {
       cameraText({ ...card, carriesInjector }, lang, 'en') !== null;
     const eitherWay = (card, lang) => isOffered(card, lang, true) === isOffered(card, lang, false);
     fc.assert(fc.property(anyCard(20, 0), anyLanguage, eitherWay), { seed: 7, numRuns: 200 });
+  });
+
+  it.each(languages)('holds ten common allergens in %s', lang => {
+    const codes = COMMON_ALLERGENS.filter(code => code !== 'gluten').slice(0, 10);
+    const card = mia({
+      allergens: codes.map((code, at) => allergen(code, SEVERITIES[at % 3], true)),
+      carriesInjector: true,
+    });
+    const text = cameraText(card, lang, 'en');
+    expect(card.allergens.filter(each => !text.includes(choiceName(each, lang)))).toEqual([]);
   });
 
   it('is null for a card whose allergens do not fit', () => {

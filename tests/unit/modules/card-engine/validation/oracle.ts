@@ -4,7 +4,13 @@ import foodData from '../../../../../modules/card-engine/library/data/foods.json
 
 const ALLERGENS = Object.assign({}, ...Object.values(allergenData));
 const FOODS = Object.assign({}, ...Object.values(foodData));
-const STANDS_FOR = { coeliac: 'gluten', lactose: 'milk', casein: 'milk', whey: 'milk' };
+const STANDS_FOR = {
+  coeliac: 'gluten',
+  alpha_gal: 'mammal_meat',
+  lactose: 'milk',
+  casein: 'milk',
+  whey: 'milk',
+};
 const TOLERATED = ['gluten oat', 'coeliac oat', 'lactose butter', 'lactose hard_cheese'];
 const FAMILIES = [
   ...['goat_milk sheep_milk', 'lamb goat_meat', 'shellfish sea_urchin', 'barley malt'],

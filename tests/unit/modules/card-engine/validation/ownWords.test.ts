@@ -1,4 +1,5 @@
-import { allergens, languages, localeOf, nameOf, searchWordsOf } from '@engine';
+import { languages, localeOf, nameOf, searchWordsOf } from '@engine';
+import { allergens } from '../../../../helpers/cards';
 import { meaningsOf } from '../../../../../modules/card-engine/search/vocabulary';
 import { rule, verdict } from './rule';
 

@@ -1,16 +1,15 @@
 import fc from 'fast-check';
-import {
-  allergens,
-  composeCard,
-  findConflicts,
-  foods,
-  isPlainFood,
-  lineText,
-  nameOf,
-  phrase,
-} from '@engine';
+import { composeCard, findConflicts, foods, isPlainFood, lineText, nameOf, phrase } from '@engine';
 import { savableSchema } from '@engine/schemas';
-import { allergen, anyCard, anyLanguage, customFood, food, mia } from '../../../../helpers/cards';
+import {
+  allergen,
+  allergens,
+  anyCard,
+  anyLanguage,
+  customFood,
+  food,
+  mia,
+} from '../../../../helpers/cards';
 import { expectedVerdict } from './oracle';
 
 test('every food and every allergen get the verdict of the oracle', () => {

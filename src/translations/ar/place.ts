@@ -1,0 +1,17 @@
+export default {
+  question: 'أين أنت؟',
+  search: 'البحث عن بلد',
+  recent: 'الأخيرة',
+  all: 'كل البلدان',
+  noMatch: 'لا يوجد بلد بهذا الاسم. تحقّق من الكتابة.',
+  clear: 'عدم تحديد بلد',
+  opensIn: 'لغة فتح البطاقات: {{language}}',
+  lacks: 'اللغة المحلية ({{local}}) غير متوفرة لدينا. لغة فتح البطاقات: {{language}}',
+  voiceFound: 'في هذا الجهاز صوت لهذه اللغة.',
+  noVoice: 'لا يوجد صوت لهذه اللغة بعد.',
+  ambulance: 'الإسعاف: {{numbers}}',
+  ambulanceUnsure: 'الإسعاف (غير مؤكد): {{numbers}}',
+  noAmbulance: 'لا نعرف رقم الإسعاف هنا. اسأل أحد السكان.',
+  zoneOffer: 'تشير المنطقة الزمنية لهذا الجهاز إلى: {{country}}',
+  use: 'اختيار {{country}}',
+};

@@ -1,0 +1,17 @@
+export default {
+  question: 'Wo bist du?',
+  search: 'Länder suchen',
+  recent: 'Zuletzt',
+  all: 'Alle Länder',
+  noMatch: 'Kein Land heißt so. Prüfe die Schreibweise.',
+  clear: 'Kein Land verwenden',
+  opensIn: 'Karten öffnen sich auf: {{language}}',
+  lacks: 'Die Landessprache ({{local}}) haben wir nicht. Karten öffnen sich auf: {{language}}',
+  voiceFound: 'Dieses Gerät hat eine Stimme dafür.',
+  noVoice: 'Noch keine Stimme dafür.',
+  ambulance: 'Rettungswagen: {{numbers}}',
+  ambulanceUnsure: 'Rettungswagen (unbestätigt): {{numbers}}',
+  noAmbulance: 'Wir kennen die Notrufnummer hier nicht. Frag jemanden vor Ort.',
+  zoneOffer: 'Die Zeitzone dieses Geräts deutet auf: {{country}}',
+  use: '{{country}} wählen',
+};

@@ -1,0 +1,17 @@
+export default {
+  question: 'Where are you?',
+  search: 'Search countries',
+  recent: 'Recent',
+  all: 'All countries',
+  noMatch: 'No country has that name. Check the spelling.',
+  clear: 'Use no country',
+  opensIn: 'Cards open in: {{language}}',
+  lacks: 'We do not have the local language ({{local}}). Cards open in: {{language}}',
+  voiceFound: 'This device has a voice for it.',
+  noVoice: 'No voice for it yet.',
+  ambulance: 'Ambulance: {{numbers}}',
+  ambulanceUnsure: 'Ambulance (not confirmed): {{numbers}}',
+  noAmbulance: 'We do not know the ambulance number here. Ask someone local.',
+  zoneOffer: 'This device’s time zone points to: {{country}}',
+  use: 'Use {{country}}',
+};

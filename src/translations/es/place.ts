@@ -1,0 +1,17 @@
+export default {
+  question: '¿Dónde estás?',
+  search: 'Buscar países',
+  recent: 'Recientes',
+  all: 'Todos los países',
+  noMatch: 'Ningún país se llama así. Revisa cómo está escrito.',
+  clear: 'No usar ningún país',
+  opensIn: 'Las tarjetas se abren en: {{language}}',
+  lacks: 'No tenemos el idioma local ({{local}}). Las tarjetas se abren en: {{language}}',
+  voiceFound: 'Este dispositivo tiene una voz para ese idioma.',
+  noVoice: 'Aún no hay voz para ese idioma.',
+  ambulance: 'Ambulancia: {{numbers}}',
+  ambulanceUnsure: 'Ambulancia (sin confirmar): {{numbers}}',
+  noAmbulance: 'No sabemos el número de ambulancia de aquí. Pregunta a alguien del lugar.',
+  zoneOffer: 'La zona horaria de este dispositivo indica: {{country}}',
+  use: 'Usar {{country}}',
+};

@@ -1,0 +1,17 @@
+export default {
+  question: 'Dove sei?',
+  search: 'Cerca paesi',
+  recent: 'Recenti',
+  all: 'Tutti i paesi',
+  noMatch: 'Nessun paese ha questo nome. Controlla l’ortografia.',
+  clear: 'Non usare nessun paese',
+  opensIn: 'Le schede si aprono in: {{language}}',
+  lacks: 'Non abbiamo la lingua locale ({{local}}). Le schede si aprono in: {{language}}',
+  voiceFound: 'Questo dispositivo ha una voce per questa lingua.',
+  noVoice: 'Manca ancora la voce.',
+  ambulance: 'Ambulanza: {{numbers}}',
+  ambulanceUnsure: 'Ambulanza (non confermato): {{numbers}}',
+  noAmbulance: 'Non conosciamo il numero dell’ambulanza qui. Chiedi a qualcuno del posto.',
+  zoneOffer: 'Il fuso orario di questo dispositivo indica: {{country}}',
+  use: 'Usa {{country}}',
+};

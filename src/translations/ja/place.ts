@@ -1,0 +1,17 @@
+export default {
+  question: '今どの国にいますか？',
+  search: '国・地域を検索',
+  recent: '最近',
+  all: 'すべての国・地域',
+  noMatch: 'その名前の国・地域はありません。表記を確認してください。',
+  clear: '国を設定しない',
+  opensIn: 'カードの表示言語：{{language}}',
+  lacks: '現地の言語（{{local}}）には対応していません。カードの表示言語：{{language}}',
+  voiceFound: 'この端末にはこの言語の音声があります。',
+  noVoice: 'この言語の音声はまだありません。',
+  ambulance: '救急車：{{numbers}}',
+  ambulanceUnsure: '救急車（未確認）：{{numbers}}',
+  noAmbulance: 'この地域の救急番号は分かりません。現地の人に聞いてください。',
+  zoneOffer: 'この端末のタイムゾーンが示す国：{{country}}',
+  use: '{{country}}にする',
+};

@@ -1,0 +1,17 @@
+export default {
+  question: '어느 나라에 있나요?',
+  search: '국가 검색',
+  recent: '최근',
+  all: '모든 국가',
+  noMatch: '그런 이름의 국가가 없습니다. 철자를 확인하세요.',
+  clear: '국가 설정 안 함',
+  opensIn: '카드 표시 언어: {{language}}',
+  lacks: '현지 언어({{local}})는 지원하지 않습니다. 카드 표시 언어: {{language}}',
+  voiceFound: '이 기기에 이 언어의 음성이 있습니다.',
+  noVoice: '이 언어의 음성이 아직 없습니다.',
+  ambulance: '구급차: {{numbers}}',
+  ambulanceUnsure: '구급차(확인되지 않음): {{numbers}}',
+  noAmbulance: '이곳의 구급차 번호는 알지 못합니다. 현지인에게 물어보세요.',
+  zoneOffer: '이 기기의 시간대가 가리키는 국가: {{country}}',
+  use: '{{country}} 선택',
+};

@@ -1,0 +1,17 @@
+export default {
+  question: 'Onde você está?',
+  search: 'Buscar países',
+  recent: 'Recentes',
+  all: 'Todos os países',
+  noMatch: 'Nenhum país tem esse nome. Confira a grafia.',
+  clear: 'Não usar nenhum país',
+  opensIn: 'Os cartões abrem em: {{language}}',
+  lacks: 'Não temos o idioma local ({{local}}). Os cartões abrem em: {{language}}',
+  voiceFound: 'Este aparelho tem uma voz para esse idioma.',
+  noVoice: 'Ainda não há voz para esse idioma.',
+  ambulance: 'Ambulância: {{numbers}}',
+  ambulanceUnsure: 'Ambulância (não confirmado): {{numbers}}',
+  noAmbulance: 'Não sabemos o número da ambulância aqui. Pergunte a alguém do local.',
+  zoneOffer: 'O fuso horário deste aparelho indica: {{country}}',
+  use: 'Usar {{country}}',
+};

@@ -1,0 +1,17 @@
+export default {
+  question: 'Neredesiniz?',
+  search: 'Ülke ara',
+  recent: 'Son seçilenler',
+  all: 'Tüm ülkeler',
+  noMatch: 'Bu adda bir ülke yok. Yazımı kontrol edin.',
+  clear: 'Ülke kullanma',
+  opensIn: 'Kartların açıldığı dil: {{language}}',
+  lacks: 'Yerel dil ({{local}}) uygulamada yok. Kartların açıldığı dil: {{language}}',
+  voiceFound: 'Bu cihazda bu dil için bir ses var.',
+  noVoice: 'Bu dil için henüz ses yok.',
+  ambulance: 'Ambulans: {{numbers}}',
+  ambulanceUnsure: 'Ambulans (doğrulanmadı): {{numbers}}',
+  noAmbulance: 'Buradaki ambulans numarasını bilmiyoruz. Yerli birine sorun.',
+  zoneOffer: 'Bu cihazın saat dilimi şurayı gösteriyor: {{country}}',
+  use: '{{country}} seç',
+};

@@ -1,0 +1,17 @@
+export default {
+  question: '你在哪里？',
+  search: '搜索国家或地区',
+  recent: '最近',
+  all: '所有国家和地区',
+  noMatch: '没有这个名称的国家或地区，请检查输入。',
+  clear: '不使用国家或地区',
+  opensIn: '卡片显示语言：{{language}}',
+  lacks: '暂无当地语言（{{local}}）。卡片显示语言：{{language}}',
+  voiceFound: '本设备有这种语言的语音。',
+  noVoice: '还没有这种语言的语音。',
+  ambulance: '救护车：{{numbers}}',
+  ambulanceUnsure: '救护车（未经确认）：{{numbers}}',
+  noAmbulance: '我们不知道这里的急救电话，请询问当地人。',
+  zoneOffer: '本设备的时区指向：{{country}}',
+  use: '使用{{country}}',
+};
