@@ -57,7 +57,7 @@ const HOMES = {
     ...['expo-brightness', 'expo-crypto', 'expo-file-system', 'expo-font', 'expo-intent-launcher'],
     ...['expo-keep-awake', 'expo-localization', 'expo-print', 'expo-secure-store', 'expo-sharing'],
     ...['expo-speech', 'expo-splash-screen', 'react-native-logs', 'react-native-view-shot'],
-    '@react-native-community/netinfo',
+    ...['expo-clipboard', '@react-native-community/netinfo'],
   ],
   'server/database': ['kysely', 'better-sqlite3', 'pg'],
   'server/mail': ['nodemailer'],

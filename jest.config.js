@@ -16,7 +16,11 @@ const NODE_TESTS = [
 const phone = platform => ({
   displayName: platform,
   preset: `jest-expo/${platform}`,
-  moduleNameMapper,
+  moduleNameMapper: {
+    ...moduleNameMapper,
+    // Only Metro has `require.context`.
+    '/localeFiles$': '<rootDir>/modules/card-engine/library/localeFiles.ts',
+  },
   testMatch: ['<rootDir>/tests/{unit,integration,perf}/**/*.test.{ts,tsx}'],
   testPathIgnorePatterns: NODE_TESTS,
   setupFilesAfterEnv: ['<rootDir>/tests/helpers/phoneSetup.ts'],

@@ -15,17 +15,18 @@ export type {
 export { forbiddenTerms, hasRows, isBlock, saidUnder } from './composition/forbidden';
 export { inCardOrder } from './composition/order';
 export { isolate, lineText, plainText } from './composition/plainText';
-export { BREVITIES, shortened, type Brevity } from './composition/shorten';
+export { BREVITIES, essentialsOf, shortened, type Brevity } from './composition/shorten';
 export { speechScript, type Utterance } from './composition/speechScript';
 export { choiceIcon, choiceName, phrase, SLOT } from './composition/writer';
 export * from './library/catalogue';
 export { isDiet } from './library/diets';
 export * from './library/languages';
 export { memoise } from './library/memoise';
-export type { PhraseKey, Script } from './library/locale';
+export { isLoaded, lexiconOf, loadLanguage, loadSearchWords, localeOf } from './library/locale';
+export type { Locale, PhraseKey } from './library/locale';
 export { membersOf, oftenMeantWith } from './library/relations';
 export { countryOfTag, regionOf, REGIONS, tagOf } from './library/regions';
-export { loadSearchWords, searchWordsIn } from './library/searchWords';
+export { SCRIPTS, type ScriptRules } from './library/scripts';
 export * from './model/card';
 export * from './model/choices';
 export { versionsAmong, withCopies } from './model/conflictCopies';
@@ -36,7 +37,7 @@ export { groupByHolder, personKey } from './model/holders';
 export { mergeCards } from './model/mergeCards';
 export { sameContent } from './model/sameContent';
 export { unknownOfCard, unknownOfRow, withUnknownOf } from './model/unknownFields';
-export { characterCount, cleanLine, cleanParagraphs, nameKey } from './model/text';
+export { accentsOf, characterCount, cleanLine, cleanParagraphs, nameKey } from './model/text';
 export {
   CARD_CSS,
   MOST_PRINT_LANGUAGES,
@@ -46,6 +47,7 @@ export {
   escapeHtml,
   printDocument,
   printFileName,
+  printTitle,
   wordWidth,
 } from './html';
 export type { PrintFormat } from './html';
@@ -87,14 +89,18 @@ export {
   composePartial,
   encodeOfflineCode,
 } from './qr';
-export type { DecodeFailure, DecodedCard, OfflineCode } from './qr';
+export type { CameraCode, DecodeFailure, DecodedCard, OfflineCode } from './qr';
 export { cardLanguagesOf, countries, countriesByCode, type Country } from './places/countries';
 export { whereabouts, type Destination, type Sighting } from './places/whereabouts';
 export { countryOfZone } from './places/zones';
+export { byName } from './search/byName';
 export { entriesMentioned } from './search/mentions';
 export { searchWordsOf } from './search/searchWordsOf';
 export { searchAllergens, searchFoods, searchWarmUp } from './search/search';
 export { entriesNamed } from './search/vocabulary';
+export { arrivalsOf, cardFor, type Arrival } from './transfer/arrivals';
+export { CARD_FILE, writeCardFile, type Incoming } from './transfer/cardFile';
+export type { FileProblem, Opened } from './transfer/readCardFile';
 export { blockedFoods, understatedBy, withAllergens } from './validation/additions';
 export type { Reason } from './validation/clashes';
 export { findConflicts, type Conflict } from './validation/conflicts';

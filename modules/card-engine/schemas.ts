@@ -25,3 +25,4 @@ export {
 export { decodeOfflineCode } from './qr/decodeOfflineCode';
 export { contentSchema } from './validation/contentSchema';
 export { savableSchema } from './validation/savableSchema';
+export { readCardFile, readPasted } from './transfer/readCardFile';

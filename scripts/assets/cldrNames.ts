@@ -1,8 +1,9 @@
 import { readFileSync, writeFileSync } from 'node:fs';
-import { countries, languages } from '@engine';
+import { countries, interfaceLanguages, languages, rowOf, type Language } from '@engine';
 import { whenStale } from '../build/stale';
 
 const OUTPUT = 'src/translations/generated';
+const ENDONYMS = 'modules/endonyms/generated';
 
 type Names = Record<string, string>;
 type CldrFile = { main: Record<string, { localeDisplayNames: Record<string, Names> }> };
@@ -25,6 +26,20 @@ const ALSO_TYPED: Record<string, string[]> = {
   US: ['USA', 'America'],
 };
 
+function languageName(tag: string, lang: string, tongues: Names): string {
+  const name = tongues[tag] ?? tongues[`${tag}-alt-long`];
+  if (!name) throw new Error(`CLDR has no name for ${tag} in ${lang}`);
+  // Georgian has capitals, and starts no word with one.
+  return name.replace(/^\P{Script=Georgian}/u, first => first.toLocaleUpperCase(lang));
+}
+
+/** CLDR files a language under its script where that is not the usual one: sr-Latn. */
+function endonymOf(lang: Language): string {
+  const { script } = rowOf(lang);
+  const locale = new Intl.Locale(lang).maximize().script === script ? lang : `${lang}-${script}`;
+  return languageName(lang, lang, cldrNames(locale, 'languages'));
+}
+
 function namesIn(lang: string) {
   const territories = cldrNames(lang, 'territories');
   const tongues = cldrNames(lang, 'languages');
@@ -39,24 +54,26 @@ function namesIn(lang: string) {
     };
   });
   const tags = new Set([...languages, ...countries.flatMap(country => country.languages)]);
-  const capitalised = (tag: string) => {
-    const name = tongues[tag] ?? tongues[`${tag}-alt-long`];
-    if (!name) throw new Error(`CLDR has no name for ${tag} in ${lang}`);
-    return name.replace(/^./, first => first.toLocaleUpperCase(lang));
-  };
   return {
     countries: Object.fromEntries(forms.map(({ code, name }) => [code, name])),
     countrySearchNames: Object.fromEntries(forms.map(({ code, every }) => [code, every])),
-    languages: Object.fromEntries([...tags].map(tag => [tag, capitalised(tag)])),
+    languages: Object.fromEntries([...tags].map(tag => [tag, languageName(tag, lang, tongues)])),
   };
 }
 
 /** The names of countries and languages for the interface, since Hermes has no `DisplayNames`. */
-export function buildCldrNames() {
+export async function buildCldrNames() {
   const inputs = ['modules/card-engine/places', 'scripts/assets/cldrNames.ts'];
-  const write = () =>
-    languages.forEach(lang =>
+  const writeNames = () =>
+    interfaceLanguages.forEach(lang =>
       writeFileSync(`${OUTPUT}/${lang}.json`, JSON.stringify(namesIn(lang)))
     );
-  return whenStale(OUTPUT, inputs, write, languages.join());
+  const writeEndonyms = () => {
+    const names = languages
+      .map(lang => [lang, endonymOf(lang)] as const)
+      .sort(([, a], [, b]) => a.localeCompare(b, 'en'));
+    writeFileSync(`${ENDONYMS}/endonyms.json`, JSON.stringify(Object.fromEntries(names)));
+  };
+  await whenStale(OUTPUT, inputs, writeNames, languages.join());
+  await whenStale(ENDONYMS, inputs, writeEndonyms, languages.join());
 }

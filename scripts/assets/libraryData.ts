@@ -1,14 +1,20 @@
 import { readFileSync } from 'node:fs';
-import { allergens, findConflicts, foods, languages, localeOf, type Script } from '@engine';
+import {
+  allergens,
+  findConflicts,
+  foods,
+  languages,
+  localeOf,
+  rowOf,
+  type Language,
+  type Locale,
+} from '@engine';
 
-type Naming = { name: string; spoken?: string };
-type Hiding = Record<string, string[]>;
+type Hiding = Locale['hiding'];
 
-export type LocaleData = {
-  script: Script;
-  templates: Record<string, string>;
-  names: Record<string, Naming>;
-  hiding: Hiding;
+export type LocaleData = Omit<Locale, 'phrases'> & {
+  script: string;
+  phrases: Record<string, string>;
 };
 
 /** The library as plain data, so that each check can be tried on a broken copy. */
@@ -21,6 +27,8 @@ export type LibraryData = {
   clashes: (food: string, allergen: string) => boolean;
 };
 
+const dataOf = (lang: Language): LocaleData => ({ ...localeOf(lang), script: rowOf(lang).script });
+
 export function readLibrary(): LibraryData {
   const hiding = readFileSync('modules/card-engine/library/data/hiding.json', 'utf8');
   return {
@@ -28,8 +36,8 @@ export function readLibrary(): LibraryData {
     foods,
     hiding: JSON.parse(hiding) as Hiding,
     locales: {
-      ...Object.fromEntries(languages.map(lang => [lang, localeOf(lang)])),
-      en: localeOf('en'),
+      ...Object.fromEntries(languages.map(lang => [lang, dataOf(lang)])),
+      en: dataOf('en'),
     },
     clashes: (foodCode, allergenCode) =>
       findConflicts({

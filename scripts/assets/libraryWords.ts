@@ -1,4 +1,4 @@
-import { nameKey, SCRIPT_LETTERS, SLOT, type Script } from '@engine';
+import { accentsOf, nameKey, SCRIPTS, SLOT } from '@engine';
 import type { LocaleData } from './libraryData';
 
 const SPEAKS_OF_INTOLERANCE = /intolerance|diet|^avoid_/;
@@ -16,7 +16,7 @@ function keyProblems(kind: string, wanted: string[], texts: Map<string, string>)
 function slotProblems(phrases: Map<string, string>, english: LocaleData): string[] {
   const placeholders = (text: string) => (text.match(/\{[^}]*\}?|\}/g) ?? []).join(' ') || 'none';
   return [...phrases].flatMap(([key, text]) => {
-    const [found, wanted] = [placeholders(text), placeholders(english.templates[key] ?? text)];
+    const [found, wanted] = [placeholders(text), placeholders(english.phrases[key] ?? text)];
     if (found !== wanted)
       return `phrase "${key}" has the placeholders ${found}, and needs ${wanted}`;
     return found === 'none' || (found === SLOT && text.endsWith(SLOT))
@@ -28,7 +28,7 @@ function slotProblems(phrases: Map<string, string>, english: LocaleData): string
 function sharedNames(names: Map<string, string>): string[] {
   const owners = new Map<string, string>();
   return [...names].flatMap(([code, name]) => {
-    const key = nameKey(name);
+    const key = nameKey(name) + accentsOf(name);
     const owner = owners.get(key);
     owners.set(key, code);
     return owner ? `"${owner}" and "${code}" are both named "${name}"` : [];
@@ -49,25 +49,25 @@ function charactersOf(encoding: string, firstRow: number, lastRow: number, first
 // GB 2312 is the Simplified set, and the first level of Big5 the common Traditional characters.
 const SIMPLIFIED = new Set(charactersOf('gbk', 0xb0, 0xf7, 0xa1));
 const BIG5 = new Set(charactersOf('big5', 0xa4, 0xc5, 0x40));
+const ALL_BIG5 = new Set(charactersOf('big5', 0xa4, 0xf9, 0x40));
 
-function scriptProblem(text: string, script: Script): string | null {
-  const own = SCRIPT_LETTERS[script];
-  if (!own.test(text)) return `is not in the script ${script}`;
+function scriptProblem(text: string, script: string): string | null {
+  const own = Object.values(SCRIPTS).find(rules => rules.script === script)?.letters;
+  if (!own?.test(text)) return `is not in the script ${script}`;
   const letters = text.replace(BORROWED, '').match(/\p{L}/gu) ?? [];
   const foreign = letters.filter(letter => !own.test(letter) && letter !== '々');
   if (foreign.length > 0) return `holds letters of another script: ${foreign.join('')}`;
-  if (script !== 'Hans') return null;
-  const traditional = letters.filter(letter => BIG5.has(letter) && !SIMPLIFIED.has(letter));
-  return traditional.length > 0 ? `holds Traditional characters: ${traditional.join('')}` : null;
-}
-
-/** The start of the word for allergy, which its adjective shares. */
-function allergyRoot({ script, templates }: LocaleData): string {
-  return nameKey(templates.allergy ?? '').slice(0, script === 'Thai' ? 3 : 5);
+  if (script !== 'Hans' && script !== 'Hant') return null;
+  const [kind, others, ours] =
+    script === 'Hans'
+      ? (['Traditional', BIG5, SIMPLIFIED] as const)
+      : (['Simplified', SIMPLIFIED, ALL_BIG5] as const);
+  const strays = letters.filter(letter => others.has(letter) && !ours.has(letter));
+  return strays.length > 0 ? `holds ${kind} characters: ${strays.join('')}` : null;
 }
 
 function claimsOfAllergy(phrases: Map<string, string>, locale: LocaleData): string[] {
-  const root = allergyRoot(locale);
+  const root = nameKey(locale.allergyRoot);
   return [...phrases]
     .filter(
       ([key, text]) =>
@@ -80,10 +80,9 @@ function claimsOfAllergy(phrases: Map<string, string>, locale: LocaleData): stri
 
 /** What is wrong with one language's words. */
 export function wordProblems(locale: LocaleData, english: LocaleData, codes: string[]): string[] {
-  const namings = Object.entries(locale.names);
-  const names = new Map(namings.map(([code, { name }]) => [code, name ?? '']));
-  const spoken = new Map(namings.map(([code, naming]) => [code, naming.spoken ?? '']));
-  const phrases = new Map(Object.entries(locale.templates));
+  const names = new Map(Object.entries(locale.names));
+  const spoken = new Map(Object.entries(locale.spoken ?? {}));
+  const phrases = new Map(Object.entries(locale.phrases));
   const scripts = Object.entries({ name: names, 'spoken form': spoken, phrase: phrases }).flatMap(
     ([kind, texts]) =>
       [...texts].flatMap(([key, text]) => {
@@ -93,7 +92,7 @@ export function wordProblems(locale: LocaleData, english: LocaleData, codes: str
   );
   return [
     ...keyProblems('name', codes, names),
-    ...keyProblems('phrase', Object.keys(english.templates), phrases),
+    ...keyProblems('phrase', Object.keys(english.phrases), phrases),
     ...slotProblems(phrases, english),
     ...sharedNames(names),
     ...scripts,

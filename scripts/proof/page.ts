@@ -1,3 +1,4 @@
+import { ENDONYMS } from '@endonyms';
 import {
   allergens,
   directionOf,
@@ -6,6 +7,7 @@ import {
   hidingPlaces,
   localeOf,
   nameOf,
+  rowOf,
   searchWordsOf,
   SLOT,
   type Entry,
@@ -36,8 +38,8 @@ function partsOf(lang: Language, strings: { english: Strings; own: Strings }): P
   const label = (key: string) => `<code>${escapeHtml(key)}</code>`;
   const icon = ({ code, iconKey }: Entry) => iconSvg(iconKey) + label(code);
   const list = (codes: string[], each: Language) =>
-    codes.map(code => nameOf(code, each)).join(localeOf(each).separator);
-  const pair = ['Key', 'English', locale.endonym];
+    codes.map(code => nameOf(code, each)).join(rowOf(each).separator);
+  const pair = ['Key', 'English', ENDONYMS[lang]];
   const texts = (source: Iterable<[string, string]>, translated: Strings) =>
     [...source].map(([key, text]) => [label(key), escapeHtml(text), own(translated.get(key))]);
   const names = (title: string, entries: Entry[]): Part => ({
@@ -46,12 +48,12 @@ function partsOf(lang: Language, strings: { english: Strings; own: Strings }): P
       'The name is printed on the card: it must be what a cook calls exactly this food. The voice reads the spoken form, if there is one. Synonyms are only searched, so add any that people type.',
     columns: [...pair, 'Spoken form', 'Synonyms'],
     rows: entries.map(entry => {
-      const { name, spoken } = locale.names[entry.code] ?? { name: '' };
+      const [name, spoken] = [locale.names[entry.code], locale.spoken?.[entry.code]];
       const also = escapeHtml(searchWordsOf(entry.code, 'en').join(', '));
       return [
         icon(entry),
         `${escapeHtml(entry.names.en)}<small>${also}</small>`,
-        ...[name, spoken, searchWordsOf(entry.code, lang).join(locale.separator)].map(text =>
+        ...[name, spoken, searchWordsOf(entry.code, lang).join(rowOf(lang).separator)].map(text =>
           own(text)
         ),
       ];
@@ -63,7 +65,7 @@ function partsOf(lang: Language, strings: { english: Strings; own: Strings }): P
       title: 'Phrases',
       advice: `Restaurant staff read these. Each must be polite, direct and true of a speaker of any gender. ${SLOT} stands for a list, and stays last.`,
       columns: pair,
-      rows: texts(Object.entries(english.templates), new Map(Object.entries(locale.templates))),
+      rows: texts(Object.entries(english.phrases), new Map(Object.entries(locale.phrases))),
     },
     names('Allergens', allergens),
     {
@@ -102,7 +104,7 @@ function partHtml({ title, advice, columns, rows }: Part, at: number): string {
 /** Every word of a language beside the English, on a page that needs no other file. */
 export function proofPage(lang: Language, strings: { english: Strings; own: Strings }): string {
   const parts = partsOf(lang, strings);
-  const title = escapeHtml(`Proof sheet: ${localeOf(lang).endonym} (${lang})`);
+  const title = escapeHtml(`Proof sheet: ${ENDONYMS[lang]} (${lang})`);
   const contents = parts.map(
     (part, at) => `<li><a href="#part-${at}">${part.title}</a> (${part.rows.length})</li>`
   );

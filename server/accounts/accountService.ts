@@ -1,5 +1,5 @@
 import {
-  matchLanguage,
+  matchInterfaceLanguage,
   type RequestCode,
   type RequestCodeAnswer,
   type Verify,
@@ -28,7 +28,7 @@ export function createAccountService(database: Database, mailer: Mailer, runtime
     const issued = await codes.issue(email, client);
     if (!issued) return;
     const sending = mailer
-      .sendCode(email, issued.code, matchLanguage(lang ?? ''))
+      .sendCode(email, issued.code, matchInterfaceLanguage(lang ?? ''))
       .catch(async (error: unknown) => {
         runtime.log(`A sign-in mail failed: ${errorKind(error)}`);
         await issued.withdraw();

@@ -1,5 +1,5 @@
 import { createTransport } from 'nodemailer';
-import type { Language, RequestCodeAnswer } from '@engine';
+import type { InterfaceLanguage, RequestCodeAnswer } from '@engine';
 import { signInMail } from './signInMail';
 
 // A server that cannot be reached is reported while the person waits. A slow one is given time.
@@ -9,7 +9,7 @@ const STEP_TIMEOUT_MS = 60_000;
 export type Mailer = {
   delivery: RequestCodeAnswer['delivery'];
   /** Rejects unless the code was handed over. */
-  sendCode: (email: string, code: string, lang: Language) => Promise<void>;
+  sendCode: (email: string, code: string, lang: InterfaceLanguage) => Promise<void>;
 };
 
 export function smtpMailer({ url, from }: { url: string; from: string }): Mailer {
@@ -27,7 +27,7 @@ export function smtpMailer({ url, from }: { url: string; from: string }): Mailer
         from,
         to: { name: '', address: email },
         ...signInMail(code, lang),
-        headers: { 'Content-Language': lang, 'Auto-Submitted': 'auto-generated' },
+        headers: { 'Content-InterfaceLanguage': lang, 'Auto-Submitted': 'auto-generated' },
       });
     },
   };

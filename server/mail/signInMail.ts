@@ -1,10 +1,10 @@
-import { CODE_LIMITS, type Language } from '@engine';
+import { CODE_LIMITS, type InterfaceLanguage } from '@engine';
 
 type Wording = { subject: string; enter: string; validity: string; ignore: string };
 
 const { minutes } = CODE_LIMITS;
 
-const WORDING: Record<Language, Wording> = {
+const WORDING: Record<InterfaceLanguage, Wording> = {
   en: {
     subject: 'Your Allergy Cards sign-in code',
     enter: 'Enter this code in the app to sign in:',
@@ -80,7 +80,7 @@ const WORDING: Record<Language, Wording> = {
 };
 
 /** Plain text, with the code on a line of its own. */
-export function signInMail(code: string, lang: Language) {
+export function signInMail(code: string, lang: InterfaceLanguage) {
   const { subject, enter, validity, ignore } = WORDING[lang];
   return { subject, text: `${enter}\n\n${code}\n\n${validity}\n${ignore}\n` };
 }

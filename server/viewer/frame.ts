@@ -1,4 +1,5 @@
-import { directionOf, escapeHtml, languages, localeOf, phrase } from '@engine';
+import { ENDONYMS } from '@endonyms';
+import { directionOf, escapeHtml, phrase } from '@engine';
 import type { Language, PhraseKey } from '@engine';
 import { VIEWER_CSS } from './viewerCss';
 
@@ -10,6 +11,8 @@ type Frame = {
   footer?: string;
   code?: string;
   isCard?: boolean;
+  /** The card's own language, which the list of languages offers first. */
+  cardLang?: Language;
 };
 
 /** For a reader who cannot read the page's present language. */
@@ -20,9 +23,10 @@ export function say(key: PhraseKey, lang: Language): string {
   return escapeHtml(phrase(key, lang));
 }
 
-function switcher(current: Language, code: string | undefined): string {
-  const choices = languages.map(lang => {
-    const { endonym } = localeOf(lang);
+function switcher({ lang: current, cardLang = current, code }: Frame): string {
+  const offered = new Set([current, cardLang, 'en', ...Object.keys(ENDONYMS)] as Language[]);
+  const choices = [...offered].map(lang => {
+    const endonym = ENDONYMS[lang];
     const about = `lang="${lang}"${lang === current ? ' aria-current="true"' : ''}`;
     return code === undefined
       ? `<li><a href="?lang=${lang}" ${about}>${endonym}</a></li>`
@@ -33,19 +37,20 @@ function switcher(current: Language, code: string | undefined): string {
     code === undefined
       ? list
       : `<form method="post"><input type="hidden" name="code" value="${escapeHtml(code)}">${list}</form>`;
-  const summary = `${GLOBE}${say('viewer_language', current)} · ${localeOf(current).endonym}`;
+  const summary = `${GLOBE}${say('viewer_language', current)} · ${ENDONYMS[current]}`;
   return `<nav><details><summary>${summary}</summary>${body}</details></nav>`;
 }
 
 /** A whole page. `title` is plain text; `main` and `footer` are HTML. */
-export function frame({ lang, title, main, footer, code, isCard }: Frame): string {
+export function frame(page: Frame): string {
+  const { lang, title, main, footer, isCard } = page;
   return [
     `<!doctype html><html lang="${lang}" dir="${directionOf(lang)}"><head><meta charset="utf-8">`,
     '<meta name="viewport" content="width=device-width,initial-scale=1">',
     // An empty icon keeps the browser from asking for one.
     '<link rel="icon" href="data:,">',
     `<title>${escapeHtml(title)}</title><style>${VIEWER_CSS}</style></head><body>`,
-    switcher(lang, code),
+    switcher(page),
     `<main>${main}</main>`,
     isCard ? `<p class="more" aria-hidden="true">${say('more_below', lang)}</p>` : '',
     footer ? `<footer>${footer}</footer>` : '',

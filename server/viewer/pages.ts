@@ -6,6 +6,7 @@ import {
   OFFLINE_PREFIX,
   phrase,
   memoise,
+  rowOf,
 } from '@engine';
 import type {
   CardContent,
@@ -24,7 +25,10 @@ const DAY_MS = 86_400_000;
 const MOST_DAYS_KEPT = 1000;
 
 const dayNameIn = memoise((lang: Language) => {
-  const dates = new Intl.DateTimeFormat(lang, { dateStyle: 'long', timeZone: 'UTC' });
+  const dates = new Intl.DateTimeFormat(new Intl.Locale(lang, { script: rowOf(lang).script }), {
+    dateStyle: 'long',
+    timeZone: 'UTC',
+  });
   return memoise((day: number) => dates.format(day * DAY_MS), MOST_DAYS_KEPT);
 });
 
@@ -38,6 +42,7 @@ function cardPage(card: ComposedCard, footer: string, code?: string): string {
     footer,
     code,
     isCard: true,
+    cardLang: card.ownerLang,
   });
 }
 

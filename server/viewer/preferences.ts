@@ -12,7 +12,7 @@ export function field(fields: unknown, name: string): string {
 export function readerLanguage(request: FastifyRequest): Language | undefined {
   // A link can end in its language, and so in whatever a chat app added to it.
   const chosen = [request.body, request.query].flatMap(
-    fields => /^[a-z]+/i.exec(field(fields, 'lang')) ?? []
+    fields => /^[a-z]+(?:[-_][a-z]+)*/i.exec(field(fields, 'lang')) ?? []
   );
   return findLanguage(...chosen) ?? findLanguage(...new Negotiator(request).languages());
 }

@@ -1,13 +1,19 @@
-import { CARD_CSS, SEVERITY_COLORS } from '@engine';
+import { CARD_CSS, languages, rowOf, SEVERITY_COLORS } from '@engine';
 
 const { anaphylaxis, allergy } = SEVERITY_COLORS;
+
+const LINE = 1.45;
+const TALL_LINES = languages
+  .filter(lang => rowOf(lang).extraLeading > 0.1)
+  .map(lang => `:lang(${lang}){line-height:${(LINE + rowOf(lang).extraLeading).toFixed(1)}}`);
 
 // `.more` sticks to the foot of the window until the footer comes up and covers it.
 export const VIEWER_CSS = `${CARD_CSS}
 html{color-scheme:light dark;--ground:#F6FBFA;--primary:#00666A;--on-primary:#fff;--outline:#6F7979;--error:${anaphylaxis.band};background:var(--ground)}
 @media(prefers-color-scheme:dark){html{--ground:#0E1514;--paper:#1A2120;--ink:#DDE4E3;--primary:#80D4D9;--on-primary:#00282A;--outline:#889392;--error:#FFB4AB;--green-paper:#102E1A;--green-ink:#C4EFCD}}
-body{max-width:40rem;margin:auto;padding:12px 16px 32px;font:1.125rem/1.45 system-ui,"Noto Sans Arabic",sans-serif}
-:lang(th),:lang(ar){line-height:1.7}
+body{max-width:40rem;margin:auto;padding:12px 16px 32px;font:1.125rem/${LINE} system-ui,"Noto Sans Arabic",sans-serif}
+${TALL_LINES.join('')}
+.english{display:block;font-size:1rem;line-height:1.3}
 section:lang(ja){word-break:auto-phrase}
 section,form{margin-top:16px}
 h1,.holder{display:inline;margin-inline-end:8px;font-size:1em}

@@ -9,6 +9,7 @@ export type CardChanges = ReadonlyMap<string, Card | null>;
 /** The cards, inside one transaction. */
 export type CardTable = {
   sql: Sql;
+  live(): Promise<Card[]>;
   find(ids: readonly string[]): Promise<Card[]>;
   copiesOf(ids: readonly string[]): Promise<Card[]>;
   ownedBy(ownerId: string): Promise<Card[]>;
@@ -37,6 +38,7 @@ export function createCardRepository(
       const result = await database.transaction(sql =>
         work({
           sql,
+          live: () => readCards(sql, 'live'),
           find: ids => readCards(sql, 'ids', JSON.stringify(ids)),
           copiesOf: ids => readCards(sql, 'copiesOf', JSON.stringify(ids)),
           ownedBy: ownerId => readCards(sql, 'ownedBy', ownerId),

@@ -7,6 +7,7 @@ import { captureRef } from 'react-native-view-shot';
 export type Printable = { html: string; width: number; height: number };
 
 const PDF = { mimeType: 'application/pdf', UTI: 'com.adobe.pdf' };
+const JSON_FILE = { mimeType: 'application/json', UTI: 'public.json' };
 const PNG = { mimeType: 'image/png', UTI: 'public.png' };
 
 /** Both libraries name their files at random, and view-shot gives iOS a bare path. */
@@ -24,5 +25,17 @@ export async function sharePdf({ html, width, height }: Printable, name: string)
 }
 
 export async function sharePicture(view: View, name: string) {
-  await shareAs(await captureRef(view, { format: 'png' }), name, PNG);
+  // The usual way of iOS gives a blank picture of a view that is much taller than the screen.
+  await shareAs(await captureRef(view, { format: 'png', useRenderInContext: true }), name, PNG);
+}
+
+export async function shareJson(text: string, name: string) {
+  const file = new File(Paths.cache, name);
+  file.write(text);
+  await shareAsync(file.uri, JSON_FILE);
+}
+
+/** Any file is offered, since a mail or chat app may have renamed it. Null if none is chosen. */
+export async function pickFile(): Promise<Pick<Blob, 'size' | 'text'> | null> {
+  return (await File.pickFileAsync({ mimeTypes: ['*/*'] })).result;
 }

@@ -46,8 +46,28 @@ export const sharePdf: typeof phone.sharePdf = ({ html }, name) => {
   return Promise.resolve();
 };
 
+function download(href: string, name: string) {
+  Object.assign(document.createElement('a'), { href, download: name }).click();
+}
+
 export const sharePicture: typeof phone.sharePicture = async (view, name) => {
   const { captureRef } = await import('react-native-view-shot');
-  const href = await captureRef(view, { format: 'png', result: 'data-uri' });
-  Object.assign(document.createElement('a'), { href, download: name }).click();
+  download(await captureRef(view, { format: 'png', result: 'data-uri' }), name);
 };
+
+export const shareJson: typeof phone.shareJson = (text, name) => {
+  download(URL.createObjectURL(new Blob([text], { type: 'application/json' })), name);
+  return Promise.resolve();
+};
+
+export const pickFile: typeof phone.pickFile = () =>
+  new Promise(resolve => {
+    const input = Object.assign(document.createElement('input'), { type: 'file', hidden: true });
+    input.onchange = input.oncancel = () => {
+      resolve(input.files?.[0] ?? null);
+      input.remove();
+    };
+    // Safari reports nothing from an input that is not in the page.
+    document.body.append(input);
+    input.click();
+  });

@@ -14,9 +14,11 @@ InteractionManager.setDeadline(FRAME_MS);
 /** Home is laid out once if these arrive while the database opens. */
 const FIRST_FACES = /^(Glyphs|Headings|Latn)/;
 
+let areDeclared = false;
+
 /** The browser fetches any other face only when some text uses it. */
 export const loadFonts: typeof phone.loadFonts = () => {
-  for (const [family, file] of Object.entries(FONTS)) {
+  for (const [family, file] of areDeclared ? [] : Object.entries(FONTS)) {
     const source = `url("${Asset.fromModule(file).uri}")`;
     // An icon has no stand-in among the system's letters.
     const display = family === 'Glyphs' ? 'block' : 'swap';
@@ -24,6 +26,7 @@ export const loadFonts: typeof phone.loadFonts = () => {
     document.fonts.add(face);
     if (FIRST_FACES.test(family)) face.load().catch(error => logFailure('startup', error));
   }
+  areDeclared = true;
   return Promise.resolve();
 };
 

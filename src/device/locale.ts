@@ -1,7 +1,6 @@
 import { getLocales } from 'expo-localization';
-import { matchLanguage, type Language } from '@engine';
 
-/** The first of the device's languages that is bundled, else English. */
-export function deviceLanguage(): Language {
-  return matchLanguage(...getLocales().map(locale => locale.languageTag));
+/** The tags of the device's languages, the favourite first. */
+export function deviceLanguages(): readonly string[] {
+  return getLocales().map(locale => locale.languageTag);
 }

@@ -1,6 +1,4 @@
-import { matchLanguage } from '@engine';
 import type * as phone from './locale';
 
 /** expo-localization also works out number formats here, which slows the launch. */
-export const deviceLanguage: typeof phone.deviceLanguage = () =>
-  matchLanguage(...navigator.languages);
+export const deviceLanguages: typeof phone.deviceLanguages = () => navigator.languages;

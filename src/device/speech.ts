@@ -1,6 +1,6 @@
 import * as Speech from 'expo-speech';
 import { Platform } from 'react-native';
-import { localeOf, type Language, type Utterance } from '@engine';
+import { rowOf, type Language, type Utterance } from '@engine';
 import { logFailure } from './log';
 import { rankVoices, type DeviceVoice } from './voiceChoice';
 
@@ -32,8 +32,8 @@ function silence(): Promise<void> {
 
 /** Android reads "ja-JP" as one unknown language, and then uses the phone's default voice. */
 function languageTag(lang: Language): string {
-  const { voiceLocale } = localeOf(lang);
-  return Platform.OS === 'android' ? voiceLocale.replace(/-.*/, '') : voiceLocale;
+  const { voice } = rowOf(lang);
+  return Platform.OS === 'android' ? voice.replace(/-.*/, '') : voice;
 }
 
 /** Settles once, so a callback that comes late changes nothing. */

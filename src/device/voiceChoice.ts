@@ -1,4 +1,4 @@
-import { localeOf, regionOf, type Language } from '@engine';
+import { findLanguage, memoise, regionOf, rowOf, type Language } from '@engine';
 
 export type DeviceVoice = {
   identifier: string;
@@ -9,24 +9,24 @@ export type DeviceVoice = {
   localService?: boolean;
 };
 
-/** Engines that give three-letter codes, and those that name Mandarin or Standard Arabic. */
-const TWO_LETTER: Record<string, string> = {
-  ...{ eng: 'en', spa: 'es', fra: 'fr', deu: 'de', ita: 'it', por: 'pt', tur: 'tr' },
-  ...{ ara: 'ar', arb: 'ar', tha: 'th', zho: 'zh', cmn: 'zh', jpn: 'ja', kor: 'ko' },
-};
-const NOT_MANDARIN = /\b(hk|hkg|mo|mac|yue|wuu|nan|hak|cantonese)\b/;
+const NOT_MANDARIN = /\b(hk|hkg|mo|mac|yue|wuu|nan|hak|cantonese)\b|[粤粵]/;
 const NOVELTY =
   /^(albert|bad news|bahh|bells|boing|bubbles|cellos|good news|jester|organ|superstar|trinoids|whisper|wobble|zarvox)$/i;
 const ROBOTIC = /eloquence|speech\.synthesis\.voice/i;
 
-function subtags(tag: string): string[] {
-  const [language = '', ...rest] = tag.toLowerCase().split(/[-_#]+/);
-  return [TWO_LETTER[language] ?? language, ...rest];
-}
+const subtags = (tag: string) => tag.toLowerCase().split(/[-_#]+/);
+
+/** Engines give old and three-letter codes too. A Mandarin voice reads either Chinese script. */
+const languageSpoken = memoise((tag: string) => {
+  const lang = findLanguage(subtags(tag)[0] ?? '');
+  return lang && subtags(lang)[0];
+});
 
 function speaks(voice: DeviceVoice, language: string): boolean {
-  if (subtags(voice.language)[0] !== language) return false;
-  const described = `${voice.language} ${voice.identifier}`.toLowerCase().replace(/_/g, ' ');
+  if (languageSpoken(voice.language) !== language) return false;
+  const described = `${voice.language} ${voice.identifier} ${voice.name}`
+    .toLowerCase()
+    .replace(/_/g, ' ');
   return language !== 'zh' || !NOT_MANDARIN.test(described);
 }
 
@@ -40,7 +40,7 @@ export function rankVoices(
   lang: Language,
   country?: string
 ): DeviceVoice[] {
-  const [language = '', usual] = subtags(localeOf(lang).voiceLocale);
+  const [language = '', usual] = subtags(rowOf(lang).voice);
   const accents = [usual, regionOf(lang, country)?.accent, country].map(each =>
     each?.toLowerCase()
   );

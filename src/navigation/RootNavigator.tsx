@@ -30,6 +30,15 @@ const SettingsScreen = lazyScreen(
 );
 const QrScreen = lazyScreen(async () => (await import('@screens/QrScreen')).QrScreen);
 const PdfScreen = lazyScreen(async () => (await import('@screens/PdfScreen')).PdfScreen);
+const PictureScreen = lazyScreen(
+  async () => (await import('@screens/PictureScreen')).PictureScreen
+);
+const SaveCardsScreen = lazyScreen(
+  async () => (await import('@screens/SaveCardsScreen')).SaveCardsScreen
+);
+const OpenCardsScreen = lazyScreen(
+  async () => (await import('@screens/OpenCardsScreen')).OpenCardsScreen
+);
 const SignInScreen = lazyScreen(async () => (await import('@screens/SignInScreen')).SignInScreen);
 const MergeScreen = lazyScreen(async () => (await import('@screens/MergeScreen')).MergeScreen);
 
@@ -72,6 +81,9 @@ export function RootNavigator() {
         <Stack.Screen name='Country' component={CountryScreen} />
         <Stack.Screen name='Qr' component={QrScreen} />
         <Stack.Screen name='Pdf' component={PdfScreen} />
+        <Stack.Screen name='Picture' component={PictureScreen} />
+        <Stack.Screen name='SaveCards' component={SaveCardsScreen} />
+        <Stack.Screen name='OpenCards' component={OpenCardsScreen} />
         <Stack.Screen name='Settings' component={SettingsScreen} />
         <Stack.Screen name='SignIn' component={SignInScreen} />
         <Stack.Screen name='Merge' component={MergeScreen} />

@@ -13,7 +13,10 @@ export type RootRoutes = {
   Emergency: { cardIds?: string[] };
   Country: undefined;
   Qr: { cardId: string };
-  Pdf: { cardId: string };
+  Pdf: { cardIds: string[] };
+  Picture: { cardIds: string[] };
+  SaveCards: undefined;
+  OpenCards: undefined;
   Settings: undefined;
   SignIn: undefined;
   Merge: undefined;

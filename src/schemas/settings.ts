@@ -1,14 +1,28 @@
-import { matchLanguage, type Destination, type Language, type Sighting } from '@engine';
+import {
+  isInterfaceLanguage,
+  matchInterfaceLanguage,
+  matchLanguage,
+  type Destination,
+  type InterfaceLanguage,
+  type Language,
+  type Sighting,
+} from '@engine';
 
 export const VOICE_RATE = { min: 0.5, max: 1.5, step: 0.1 } as const;
 export const APPEARANCES = ['system', 'light', 'dark'] as const;
 
+/** Who scans a QR code: anyone online, a phone with this app, or any camera with no network. */
+export const QR_KINDS = ['link', 'app', 'camera'] as const;
+
 export type Settings = {
   ownerLanguage: Language;
+  /** For the screens, while the owner's language is not one that they come in. */
+  menuLanguage: InterfaceLanguage;
   defaultCardLanguage: Language;
   voiceRate: number;
   appearance: (typeof APPEARANCES)[number];
   showsOwnerLanguage: boolean;
+  qrKind: (typeof QR_KINDS)[number];
   recentLanguages: Language[];
   destination: Destination | null;
   recentCountries: string[];
@@ -30,12 +44,14 @@ export type Settings = {
 };
 
 /** A setting that was never stored takes its default. Only this app writes them, so none is parsed. */
-export function withDefaults(stored: Partial<Settings>, deviceLanguage: Language): Settings {
-  const bundled = (lang: string = deviceLanguage) => matchLanguage(lang, deviceLanguage);
+export function withDefaults(stored: Partial<Settings>, deviceTags: readonly string[]): Settings {
+  const bundled = (lang = '') => matchLanguage(lang, ...deviceTags);
   return {
+    menuLanguage: matchInterfaceLanguage(...deviceTags),
     voiceRate: 1,
     appearance: 'system',
     showsOwnerLanguage: false,
+    qrKind: 'link',
     destination: null,
     recentCountries: [],
     zoneCountry: null,
@@ -51,4 +67,13 @@ export function withDefaults(stored: Partial<Settings>, deviceLanguage: Language
     defaultCardLanguage: bundled(stored.defaultCardLanguage),
     recentLanguages: (stored.recentLanguages ?? []).map(lang => bundled(lang)),
   };
+}
+
+export type OwnLanguages = Pick<Settings, 'ownerLanguage' | 'menuLanguage'>;
+
+export function interfaceLanguageOf({
+  ownerLanguage,
+  menuLanguage,
+}: OwnLanguages): InterfaceLanguage {
+  return isInterfaceLanguage(ownerLanguage) ? ownerLanguage : menuLanguage;
 }

@@ -38,7 +38,9 @@ function CanEatView({
   const playback = usePlayback(composed.canEat);
   const hasFoods = composed.canEat.sections.length > 0;
   // A newer library can block a food that was allowed when the card was saved.
-  const withheld = (single ? findConflicts(single) : []).filter(({ kind }) => kind === 'blocked');
+  const withheld = (single ? findConflicts(single, composed.ownerLang, composed.lang) : []).filter(
+    ({ kind }) => kind === 'blocked'
+  );
   const edit = single && !isReadOnly(single) && (
     <ActionButton
       tone={hasFoods ? 'outlined' : 'strong'}

@@ -2,6 +2,7 @@ import { useState } from 'react';
 import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { SectionHeading } from '@components/atomic/SectionHeading';
+import { Notice } from '@components/molecules/Notice';
 import { OptionGroup } from '@components/molecules/OptionGroup';
 import { CardSheet } from '@components/organisms/card/CardSheet';
 import { CallButton } from '@components/organisms/emergency/CallButton';
@@ -9,7 +10,8 @@ import { PlaceNumbers } from '@components/organisms/emergency/PlaceNumbers';
 import { LanguageControl } from '@components/organisms/language/LanguageControl';
 import { PlayBar } from '@components/organisms/voice/PlayBar';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
-import { composeEmergency, groupByHolder, mergeCards, personKey, tagOf } from '@engine';
+import { composeEmergency, groupByHolder, isLoaded, mergeCards, personKey, tagOf } from '@engine';
+import { useLanguageState } from '@hooks/app/useLanguages';
 import { useBrightScreen } from '@hooks/app/useOnScreen';
 import { useSetting } from '@hooks/app/useSettings';
 import { useCardLanguage } from '@hooks/cards/useCardLanguage';
@@ -38,7 +40,9 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
   const code = country?.code ?? null;
   const correction = useSetting('emergencyLanguage');
   const cardLang = useCardLanguage(cards[0]);
-  const lang = correction?.country === code ? correction.lang : (places[0]?.lang ?? cardLang);
+  const wanted = correction?.country === code ? correction.lang : (places[0]?.lang ?? cardLang);
+  // A call for help never waits for a download.
+  const lang = useLanguageState(wanted) === 'ready' || isLoaded(wanted) ? wanted : 'en';
   const ownerLang = useSetting('ownerLanguage');
 
   const sheet = composeEmergency(person ?? null, tagOf(lang, country?.code), ownerLang, people);
@@ -50,6 +54,9 @@ export function EmergencyScreen({ navigation, route }: RootScreenProps<'Emergenc
   const names = new Map(people.map(each => [personKey(each), personOf(each)]));
   const questions = (
     <>
+      {lang !== wanted && (
+        <Notice tone='caution' text={t('card.notLoaded', { language: t(`languages.${wanted}`) })} />
+      )}
       <PlaceNumbers places={places} onChoose={chooseCountry} />
       {people.length > 1 && (
         <View style={layout.stack}>

@@ -1,9 +1,10 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { AppText } from '@components/atomic/AppText';
 import { Hint } from '@components/atomic/Hint';
 import { SectionHeading } from '@components/atomic/SectionHeading';
+import { NameList } from '@components/molecules/NameList';
 import { OptionGroup } from '@components/molecules/OptionGroup';
 import { Toast } from '@components/molecules/Toast';
 import { VoiceRateControl } from '@components/molecules/VoiceRateControl';
@@ -13,8 +14,9 @@ import { LanguageControl } from '@components/organisms/language/LanguageControl'
 import { VoiceNotice } from '@components/organisms/voice/VoiceNotice';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
-import { languages, localeOf } from '@engine';
-import { useSetting, useSettingsSaver } from '@hooks/app/useSettings';
+import { interfaceLanguages, languages, matchInterfaceLanguage } from '@engine';
+import { useInterfaceLanguage, useSetting, useSettingsSaver } from '@hooks/app/useSettings';
+import { useOwnCards } from '@hooks/cards/useCards';
 import { usePlayedLanguage } from '@hooks/voice/usePlayedLanguage';
 import { useVoiceTest } from '@hooks/voice/useSpeaker';
 import type { RootScreenProps } from '@navigation/routes';
@@ -39,6 +41,11 @@ export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
   const appearance = useSetting('appearance');
   const { save, hasFailed, dismiss } = useSettingsSaver();
   const playedLanguage = usePlayedLanguage();
+  const lang = useInterfaceLanguage();
+  const bundled = languages
+    .map(each => t(`languages.${each}`))
+    .sort(new Intl.Collator(lang).compare);
+  const hasCards = useOwnCards().length > 0;
   const { test, status, stop } = useVoiceTest();
 
   return (
@@ -48,12 +55,20 @@ export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
           <LanguageControl
             title={t('settings.ownerLanguage')}
             value={ownerLanguage}
-            onChange={lang => save({ ownerLanguage: lang })}
+            onChange={chosen => save({ ownerLanguage: chosen, menuLanguage: lang })}
           />
+          {lang !== ownerLanguage && (
+            <LanguageControl
+              title={t('settings.interfaceLanguage')}
+              value={lang}
+              among={interfaceLanguages}
+              onChange={chosen => save({ menuLanguage: matchInterfaceLanguage(chosen) })}
+            />
+          )}
           <LanguageControl
             title={t('settings.defaultLanguage')}
             value={cardLanguage}
-            onChange={lang => save({ defaultCardLanguage: lang })}
+            onChange={chosen => save({ defaultCardLanguage: chosen })}
           />
         </Group>
         <Group title={t('settings.voice')}>
@@ -76,6 +91,23 @@ export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
             labelOf={option => t(`settings.appearances.${option}`)}
           />
         </Group>
+        <Group title={t('backup.title')}>
+          <Hint>{t('backup.hint')}</Hint>
+          {hasCards && (
+            <ActionButton
+              tone='outlined'
+              glyph='share-variant-outline'
+              label={t('backup.save')}
+              onPress={() => navigation.navigate('SaveCards')}
+            />
+          )}
+          <ActionButton
+            tone='outlined'
+            glyph='folder-open-outline'
+            label={t('backup.open')}
+            onPress={() => navigation.navigate('OpenCards')}
+          />
+        </Group>
         <Group title={t('account.title')}>
           <AccountSection
             onSignIn={() => navigation.navigate('SignIn')}
@@ -84,14 +116,7 @@ export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
         </Group>
         <InstallationSection />
         <Group title={t('settings.bundled')}>
-          <View role='list' style={layout.wrap}>
-            {languages.map(lang => (
-              <View key={lang} role='listitem' style={styles.language}>
-                <AppText lang={lang}>{localeOf(lang).endonym}</AppText>
-                <Hint>{t(`languages.${lang}`)}</Hint>
-              </View>
-            ))}
-          </View>
+          <NameList lang={lang} names={bundled} />
         </Group>
         <Group title={t('settings.about')}>
           <AppText>{t('settings.aboutBody')}</AppText>
@@ -102,5 +127,3 @@ export function SettingsScreen({ navigation }: RootScreenProps<'Settings'>) {
     </ScreenFrame>
   );
 }
-
-const styles = StyleSheet.create({ language: { width: '48%' } });

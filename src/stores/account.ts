@@ -10,6 +10,7 @@ import { changeView, useSettingsStore } from './settings';
 import { queueSignOut } from './signOuts';
 import { storage } from './storage';
 import { loadLinkRequests, requestSync, sessionExpired } from './sync';
+import { interfaceLanguageOf } from '@schemas/settings';
 
 /** Typed text in its clean form. What cannot be one is refused here, with no call. */
 async function checked(schema: 'emailSchema' | 'codeSchema', typed: string, failure: Failure) {
@@ -21,7 +22,7 @@ async function checked(schema: 'emailSchema' | 'codeSchema', typed: string, fail
 export const cleanEmail = (typed: string) => checked('emailSchema', typed, 'invalidEmail');
 
 export function requestCode(email: string) {
-  return accountApi().requestCode(email, useSettingsStore.getState().ownerLanguage);
+  return accountApi().requestCode(email, interfaceLanguageOf(useSettingsStore.getState()));
 }
 
 export async function signIn(typedEmail: string, typedCode: string) {

@@ -1,4 +1,4 @@
-import type { Card, CardContent, Needs } from '@engine';
+import type { Card, CardContent, Incoming, Needs } from '@engine';
 import { accountInUse } from '@sync/access';
 import * as edits from '@sync/edits';
 import { useCardStore } from './cards';
@@ -20,6 +20,8 @@ async function edit<T>(work: (workspace: edits.CardWorkspace) => Promise<T>): Pr
 /** Each change is stored on the device, and then starts a sync. */
 export const cardEdits = {
   add: (content: CardContent) => edit(desk => edits.addCard(desk, content, userId())),
+  receive: (incoming: readonly Incoming[], chosen: readonly number[]) =>
+    edit(desk => edits.receiveCards(desk, incoming, chosen, userId())),
   save: (opened: Card, content: CardContent) => edit(desk => edits.saveCard(desk, opened, content)),
   addNeeds: (added: Record<string, Needs>) => edit(desk => edits.addNeeds(desk, added)),
   endConflict: (versions: readonly Card[], content: CardContent) =>

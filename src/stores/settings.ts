@@ -2,24 +2,34 @@ import { create } from 'zustand';
 import * as rows from '@database/settingsRows';
 import type { Sql } from '@database/statements';
 import { labelPage } from '@device/launch';
-import { deviceLanguage } from '@device/locale';
+import { deviceLanguages } from '@device/locale';
 import { logFailure } from '@device/log';
 import type { Language } from '@engine';
-import { withDefaults, type Settings } from '@schemas/settings';
+import {
+  interfaceLanguageOf,
+  withDefaults,
+  type OwnLanguages,
+  type Settings,
+} from '@schemas/settings';
 import { setInterfaceLanguage } from '@translations/i18n';
+import { prepareLanguage } from './languages';
 import { storage } from './storage';
 
 const RECENT_LANGUAGES = 3;
 
-export const useSettingsStore = create<Settings>(() => withDefaults({}, deviceLanguage()));
+export const useSettingsStore = create<Settings>(() => withDefaults({}, deviceLanguages()));
 
 /** The language that each card was last shown in, by card id. */
 export const useShownStore = create<Record<string, string>>(() => ({}));
 
-export async function applyOwnerLanguage(lang: Language) {
+/** English comes too: it stands in for a language that is missing, and beside one with thin evidence. */
+export async function applyLanguages({ ownerLanguage, menuLanguage }: OwnLanguages) {
+  const lang = interfaceLanguageOf({ ownerLanguage, menuLanguage });
+  const prepared = Promise.all([ownerLanguage, lang, 'en' as const].map(prepareLanguage));
   await setInterfaceLanguage(lang);
   labelPage(lang);
-  useSettingsStore.setState({ ownerLanguage: lang });
+  if ((await prepared).includes(false)) throw new Error('A language could not be loaded');
+  useSettingsStore.setState({ ownerLanguage, menuLanguage });
 }
 
 export async function loadShownLanguages() {
@@ -28,15 +38,17 @@ export async function loadShownLanguages() {
 
 export async function loadSettings() {
   const stored = await storage().database.read(rows.readSettings);
-  const settings = withDefaults(stored, deviceLanguage());
-  await applyOwnerLanguage(settings.ownerLanguage);
+  const settings = withDefaults(stored, deviceLanguages());
+  await applyLanguages(settings);
   useSettingsStore.setState(settings);
   await loadShownLanguages();
 }
 
 export async function saveSettings(changes: Partial<Settings>) {
   await storage().database.transaction(sql => rows.writeSettings(sql, changes));
-  if (changes.ownerLanguage) await applyOwnerLanguage(changes.ownerLanguage);
+  if (changes.ownerLanguage ?? changes.menuLanguage) {
+    await applyLanguages({ ...useSettingsStore.getState(), ...changes });
+  }
   useSettingsStore.setState(changes);
 }
 

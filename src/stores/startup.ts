@@ -1,14 +1,14 @@
 import { NewerDatabaseError } from '@database/connection';
-import { loadFonts, storageObstacle } from '@device/launch';
-import { deviceLanguage } from '@device/locale';
+import { storageObstacle } from '@device/launch';
 import { logFailure } from '@device/log';
 import { codeOf, isKnown, loadSearchWords, type Card } from '@engine';
 import { useCardStore } from './cards';
 import { loadAcceptedGaps } from './gaps';
 import { loadCopied } from './keptCards';
 import { watchInstallation } from './installation';
+import { prepareLanguage } from './languages';
 import { loadSession } from './session';
-import { applyOwnerLanguage, loadSettings } from './settings';
+import { applyLanguages, loadSettings, useSettingsStore } from './settings';
 import { openStorage } from './storage';
 import { loadLinkRequests } from './sync';
 
@@ -45,9 +45,8 @@ async function loadData(): Promise<StartupFault | null> {
 /** Resolves to what stopped the app from starting, if anything did. Nothing here wipes data. */
 export async function startUp(): Promise<StartupFault | null> {
   const note = (error: unknown) => logFailure('startup', error);
-  // Without its fonts the app still works, in the system's.
-  const [fault] = await Promise.all([loadData(), loadFonts().catch(note)]);
-  if (fault) await applyOwnerLanguage(deviceLanguage()).catch(note);
+  const [fault] = await Promise.all([loadData(), prepareLanguage('en')]);
+  if (fault) await applyLanguages(useSettingsStore.getState()).catch(note);
   // Only now, so that storing every file does not slow the first screen.
   watchInstallation();
   return fault;

@@ -39,9 +39,9 @@ export const lightColors = {
   safe: '#14592B',
   safeContainer: '#E3F5E1',
   cautionContainer: '#FFF4D9',
-  anaphylaxis: { ...SEVERITY_COLORS.anaphylaxis, ground: '#FFF1EF' },
-  allergy: { ...SEVERITY_COLORS.allergy, ground: '#FFF8E8' },
-  intolerance: { ...SEVERITY_COLORS.intolerance, ground: '#F2F5FF' },
+  anaphylaxis: SEVERITY_COLORS.anaphylaxis,
+  allergy: SEVERITY_COLORS.allergy,
+  intolerance: SEVERITY_COLORS.intolerance,
 };
 
 export const darkColors: typeof lightColors = {

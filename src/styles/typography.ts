@@ -1,6 +1,6 @@
 import { PixelRatio, Platform, type TextStyle } from 'react-native';
 import { configureFonts } from 'react-native-paper';
-import { localeOf, type Language, type Script } from '@engine';
+import { rowOf, type Language } from '@engine';
 
 type Face = 'Regular' | 'Bold' | 'Headings';
 
@@ -18,26 +18,21 @@ const SCALE = {
 
 export type TextVariant = keyof typeof SCALE;
 
-/**
- * In ems, and never under the font's own line: iOS would cut the top off the first line.
- * Thai has more, for the marks that it stacks.
- */
-const LINES: Record<Script | 'Headings', number> = {
-  ...{ Latn: 1.362, Headings: 1.485, Arab: 2.112, Thai: 1.6 },
-  ...{ Hans: 1.448, Jpan: 1.448, Kore: 1.448 },
-};
+/** In ems, as a language's own line height is. */
+const HEADINGS_LINE = 1.485;
 
 /** Arabic's line is mostly room for rare marks. Texts share it, or allergens would leave the screen. */
 const TALLEST_ROW = 1.6;
 
 /** Headings are in a serif face where the script has one, and else bold. */
-function typefaceOf(lang: Language, face: Face): Script | 'Headings' {
-  const { script } = localeOf(lang);
+function typefaceOf(lang: Language, face: Face): string {
+  const { script } = rowOf(lang);
   return face === 'Headings' && script === 'Latn' ? 'Headings' : script;
 }
 
 function lineOf(lang: Language, face: Face, fontSize: number): number {
-  return Math.ceil(fontSize * LINES[typefaceOf(lang, face)]);
+  const line = typefaceOf(lang, face) === 'Headings' ? HEADINGS_LINE : rowOf(lang).lineHeight;
+  return Math.ceil(fontSize * line);
 }
 
 /** One file per weight, and never `fontWeight`: Android drops a loaded font at weight 700. */

@@ -1,6 +1,8 @@
 import type { CardRepository, CardTable } from '@database/cardRepository';
 import { wasSent } from '@database/syncRows';
 import {
+  arrivalsOf,
+  cardFor,
   createCard,
   markDeleted,
   reviseCard,
@@ -10,6 +12,7 @@ import {
   type Card,
   type CardContent,
   type EditContext,
+  type Incoming,
   type Needs,
 } from '@engine';
 import { isReadOnly } from './access';
@@ -49,6 +52,26 @@ export async function addCard(
   const card = createCard(content, ownerId, context());
   await cards.change(table => table.put([card]));
   return card;
+}
+
+/**
+ * Stores the `chosen` of the cards that a file holds. They are compared with the device's cards again
+ * here, in case a sync has changed any since the owner saw what would be added.
+ */
+export function receiveCards(
+  workspace: CardWorkspace,
+  incoming: readonly Incoming[],
+  chosen: readonly number[],
+  ownerId: string | null
+) {
+  const { cards, context, account = null } = workspace;
+  return cards.change(async table => {
+    const own = (await table.live()).filter(card => !isReadOnly(card, account));
+    const stored = arrivalsOf(incoming, own)
+      .filter(({ kind }, at) => kind !== 'known' && chosen.includes(at))
+      .map(arrival => cardFor(arrival, ownerId, context()));
+    await table.put(stored);
+  });
 }
 
 /**

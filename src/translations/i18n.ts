@@ -1,6 +1,6 @@
 import i18next from 'i18next';
 import { initReactI18next } from 'react-i18next';
-import { directionOf, isolate, matchLanguage, type Language } from '@engine';
+import { directionOf, isolate, matchLanguage, type InterfaceLanguage } from '@engine';
 import * as english from './en';
 
 type Strings = typeof english;
@@ -12,7 +12,7 @@ declare module 'i18next' {
 }
 
 /** Only English is in the first download. The web build fetches another when it is chosen. */
-const LOADERS: Record<Language, () => Promise<Strings>> = {
+const LOADERS: Record<InterfaceLanguage, () => Promise<Strings>> = {
   en: () => Promise.resolve(english),
   es: () => import('./es'),
   fr: () => import('./fr'),
@@ -39,7 +39,7 @@ void i18next.use(initReactI18next).init({
   },
 });
 
-export async function setInterfaceLanguage(lang: Language) {
+export async function setInterfaceLanguage(lang: InterfaceLanguage) {
   i18next.addResourceBundle(lang, 'translation', { ...(await LOADERS[lang]()) });
   await i18next.changeLanguage(lang);
 }

@@ -45,7 +45,9 @@ export function canEatSections(
   subject: Subject,
   people: readonly Holder[]
 ): Section[] {
-  const conflicts = new Map(findConflicts(card).map(conflict => [conflict.index, conflict]));
+  const conflicts = new Map(
+    findConflicts(card, write.ownerLang, write.lang).map(conflict => [conflict.index, conflict])
+  );
   const avoided = avoidedTerms(write, card.allergens);
   const ticked: Term[] = [];
   const conditional: Term[] = [];

@@ -64,15 +64,21 @@ export function composeEmergency(
   return write.sheet([...section('alarm', call), ...(card ? aboutHolder(write, card, among) : [])]);
 }
 
-/** For a carer's page: the contact, and the call for help if the card holds an allergy. */
-export function carerSection(write: Writer, card: CardContent): Section[] {
+/** For a carer's page: each contact, and the call for help if anyone has an allergy. */
+export function carerSection(write: Writer, people: readonly CardContent[]): Section[] {
   const call: PhraseKey[] = [
     'emergency_call',
     'emergency_reaction',
     'emergency_where',
-    ...injectorRequest(card),
+    ...(people.length === 1 ? people.flatMap(injectorRequest) : []),
   ];
-  const isAtRisk = claimOf(card.allergens) === 'allergy' || card.carriesInjector;
+  const isAtRisk = people.some(
+    card => claimOf(card.allergens) === 'allergy' || card.carriesInjector
+  );
   const lines = isAtRisk ? [write.line('title', 'emergency_if'), write.line('text', call)] : [];
-  return section('precautions', [...lines, ...contactLines(write, card)]);
+  const contacts = new Map(people.map(card => [`${card.contactName} ${card.contactPhone}`, card]));
+  return section('precautions', [
+    ...lines,
+    ...[...contacts.values()].flatMap(card => contactLines(write, card)),
+  ]);
 }

@@ -2,7 +2,12 @@ import type { Direction, Language } from '../library/languages';
 import type { Severity } from '../model/card';
 
 /** The same words for the reader and for the owner. */
-export type TextPair = { text: string; ownerText: string };
+export type TextPair = {
+  text: string;
+  ownerText: string;
+  /** Stands under words whose evidence is thin. For a list that is not in rows, it has the names too. */
+  english?: string;
+};
 
 /** One item of a list: an allergen, a food, a note or a person's name. */
 export type Term = TextPair & {

@@ -78,12 +78,10 @@ export function composeConversation(sheet: Sheet, mindsContact: boolean): Conver
 
   const answer = (question: QuestionKey, key: AnswerKey): Answer => {
     const isCounted = key === 'contains' || key === 'none';
-    const { text, ownerText } = write.sentence(
-      isCounted ? `answer_${key}${number}` : `answer_${key}`
-    );
+    const words = write.sentence(isCounted ? `answer_${key}${number}` : `answer_${key}`);
     const open = LEFT_OPEN[question];
     const followUp = mindsContact && open?.[0] === key ? open[1] : null;
-    return { key, text, ownerText, isWarning: WARNS[key], followUp };
+    return { key, ...words, isWarning: WARNS[key], followUp };
   };
 
   const question = (key: QuestionKey): Question => {

@@ -3,7 +3,7 @@ import type { Line, Section, Sentence, Sheet, Term } from './composed';
 export const isBlock = ({ kind }: Section) => kind === 'severity' || kind === 'diet';
 
 /** A line whose terms are each drawn as a row, with a picture. */
-export const hasRows = ({ role }: Line) =>
+export const hasRows = ({ role }: Pick<Line, 'role'>) =>
   role === 'forbidden' || role === 'chosen' || role === 'allowed';
 
 /** All that is said under a name, in order. */

@@ -1,4 +1,4 @@
-import { localeOf } from '../library/languages';
+import { rowOf } from '../library/languages';
 import type { ComposedCard, Line, Sentence, Sheet, Term } from './composed';
 import { hasRows, saidUnder } from './forbidden';
 
@@ -8,22 +8,28 @@ export function isolate(text: string, sheet: Pick<Sheet, 'direction'>): string {
   return mixed ? `\u2068${text}\u2069` : text;
 }
 
-function termText(term: Term, sheet: Sheet): string {
+/** Words as they stand before a list. Khmer, Amharic and Armenian have colons of their own. */
+export function leadingIn(text: string): string {
+  return /[^:：៖፦፡՝-]$/.test(text) ? `${text}:` : text;
+}
+
+function termText(term: Term, sheet: Sheet, english?: string): string {
   const name = term.kind === 'library' ? term.text : isolate(term.text, sheet);
-  const marked = term.kind === 'untranslated' ? `${name} [${sheet.marker}]` : name;
+  const remark = term.kind === 'untranslated' ? sheet.marker : english && isolate(english, sheet);
+  const marked = remark ? `${name} [${remark}]` : name;
   return [marked, ...saidUnder(term).map(each => sentenceText(each, sheet))].join(' — ');
 }
 
-function sentenceText({ text, terms }: Sentence, sheet: Sheet): string {
-  const list = terms.map(term => termText(term, sheet)).join(localeOf(sheet.lang).separator);
-  if (!text || !list) return text + list;
-  return /[:：]$/.test(text) ? `${text} ${list}` : `${text}: ${list}`;
+function sentenceText({ text, terms, english }: Sentence, sheet: Sheet): string {
+  const list = terms.map(term => termText(term, sheet)).join(rowOf(sheet.lang).separator);
+  const words = text && list ? `${leadingIn(text)} ${list}` : text + list;
+  return english ? `${words} [${isolate(english, sheet)}]` : words;
 }
 
 export function lineText(line: Line, sheet: Sheet): string {
   if (!hasRows(line)) return sentenceText(line, sheet);
-  const items = line.terms.map(term => `• ${termText(term, sheet)}`);
-  return [line.text, ...items].filter(Boolean).join('\n');
+  const items = line.terms.map(term => `• ${termText(term, sheet, term.english)}`);
+  return [sentenceText({ ...line, terms: [] }, sheet), ...items].filter(Boolean).join('\n');
 }
 
 /** Every line that staff read: for a whole card, Can Eat too. */

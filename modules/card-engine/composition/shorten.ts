@@ -52,6 +52,11 @@ export function shortened(sheet: Sheet, brevity: Brevity): Sheet {
 }
 
 /** The sections of a shorter sheet, for a code or a page that has no room below. */
-export function essentialsOf(sheet: Sheet, brevity: Exclude<Brevity, 'names'>): Section[] {
+export function essentialsOf(sheet: Sheet, brevity: Brevity): Section[] {
   return shortened(sheet, brevity).sections.filter(({ kind }) => kind !== 'examples');
+}
+
+/** A list without the sentence before it, for where its block's title must do. */
+export function bareList({ english: _english, ...line }: Line): Line {
+  return { ...line, text: '', ownerText: '' };
 }

@@ -1,4 +1,4 @@
-import { localeOf } from '../library/languages';
+import { rowOf } from '../library/languages';
 import type { Line, Sentence, Sheet } from './composed';
 import { saidUnder } from './forbidden';
 import { phrase } from './writer';
@@ -12,7 +12,7 @@ export type Utterance = {
 };
 
 function lineScript(line: Line, sheet: Sheet): Utterance[] {
-  const { separator } = localeOf(sheet.lang);
+  const { separator } = rowOf(sheet.lang);
   const script: Utterance[] = [];
   const say = (text: string) => {
     if (text) script.push({ lineId: line.id, text, voice: 'reader' });

@@ -1,6 +1,6 @@
 import { CUSTOM_ALLERGEN_ICON, CUSTOM_FOOD_ICON, isKnown, nameOf } from '../library/catalogue';
-import { directionOf, localeOf, matchLanguage, type Language } from '../library/languages';
-import type { PhraseKey } from '../library/locale';
+import { directionOf, matchLanguage, rowOf, type Language } from '../library/languages';
+import { localeOf, type PhraseKey } from '../library/locale';
 import { memoise } from '../library/memoise';
 import { countryOfTag, regionOf, tagOf, type Region } from '../library/regions';
 import type { Choice, Severity } from '../model/card';
@@ -8,18 +8,22 @@ import { codeOf, spellingKey, typedName } from '../model/choices';
 import { personKey, type Holder } from '../model/holders';
 import { cleanParagraphs, nameKey } from '../model/text';
 import type { Line, Section, Sentence, Sheet, Term } from './composed';
+import { hasRows } from './forbidden';
 
 export const SLOT = '{allergen}';
 
+/** Courtesies and examples. Their English would push the allergens off the first screen. */
+const IS_NO_RULE = /^(?:heading|greeting|closing|hiding|note_header|family_who|injector)/;
+
 const phrasesIn = memoise((lang: Language) => {
-  const templates = Object.entries(localeOf(lang).templates);
+  const templates = Object.entries(localeOf(lang).phrases);
   return new Map(templates.map(([key, text]) => [key, text.replace(SLOT, '').trimEnd()]));
 });
 
 const wordsIn = memoise((lang: Language) =>
   memoise((code: string) => {
     const text = nameOf(code, lang);
-    return { text, spoken: localeOf(lang).names[code]?.spoken ?? text };
+    return { text, spoken: localeOf(lang).spoken?.[code] ?? text };
   })
 );
 
@@ -52,6 +56,7 @@ export class Writer {
   /** Where the sheet is read, if the reader's tag says: its words and dishes then lead. */
   readonly country: string | undefined;
   readonly region: Region | undefined;
+  private readonly needsEnglish: boolean;
   private lineCount = 0;
 
   constructor(lang: string, ownerLang: string) {
@@ -59,6 +64,7 @@ export class Writer {
     this.country = countryOfTag(lang);
     this.region = regionOf(this.lang, this.country);
     this.ownerLang = matchLanguage(ownerLang);
+    this.needsEnglish = rowOf(this.lang).hasThinEvidence === true;
   }
 
   entry(code: string): Term {
@@ -72,6 +78,7 @@ export class Writer {
       spoken,
       iconKey: code,
       detail: null,
+      ...(this.needsEnglish && { english: nameOf(code, 'en') }),
     };
   }
 
@@ -107,12 +114,15 @@ export class Writer {
         .map(each => phrase(each, lang))
         .join(' ')
         .replace(/。 /g, '。');
-    return { text: textIn(this.lang), ownerText: textIn(this.ownerLang), terms };
+    const sentence = { text: textIn(this.lang), ownerText: textIn(this.ownerLang), terms };
+    if (!this.needsEnglish || keys.some(each => IS_NO_RULE.test(each))) return sentence;
+    const names = terms.flatMap(term => term.english ?? []).join(', ');
+    return { ...sentence, english: `${textIn('en')} ${names}`.trim() };
   }
 
   line(role: Line['role'], key: PhraseKey | PhraseKey[] | null, terms: Term[] = []): Line {
-    const { text, ownerText } = this.sentence(key);
-    return { id: `line-${this.lineCount++}`, role, text, ownerText, terms };
+    const words = this.sentence(key, hasRows({ role }) ? [] : terms);
+    return { id: `line-${this.lineCount++}`, role, ...words, terms };
   }
 
   /** A line that is said only if it has something to list. */

@@ -1,8 +1,8 @@
 import { SEVERITY_COLORS } from './severityColors';
 
 const SEVERITY_CSS = Object.entries(SEVERITY_COLORS).map(
-  ([severity, { band, onBand, mark, edge }]) =>
-    `.${severity}{--band:${band};--on-band:${onBand};--mark:${mark};--edge:${edge}}`
+  ([severity, { band, onBand, mark, edge, ground }]) =>
+    `.${severity}{--band:${band};--on-band:${onBand};--mark:${mark};--edge:${edge};--tint:${ground}}`
 );
 
 /** The colours and structure that paper and screen share. Each adds its own sizes. */
@@ -17,7 +17,7 @@ svg{flex:none}
 :lang(ko),.name{word-break:keep-all}
 .name,.word{display:inline-block;max-width:100%}
 .name{min-width:0;font-weight:700;white-space:pre-line}
-.hiding .name,.allowed .detail .name,.note .name,.marker{font-weight:400}
+.hiding .name,.allowed .detail .name,.note .name,.marker,.english{font-weight:400}
 .members .icon{vertical-align:middle}
 .item,.band{display:flex;align-items:center}
 .band>span{min-width:0}

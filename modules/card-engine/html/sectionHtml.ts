@@ -1,6 +1,7 @@
-import type { Line, Section, Sentence, Sheet, Term } from '../composition/composed';
+import type { Line, Section, Sentence, Sheet, Term, TextPair } from '../composition/composed';
 import { hasRows, saidUnder } from '../composition/forbidden';
-import { localeOf } from '../library/languages';
+import { leadingIn } from '../composition/plainText';
+import { rowOf } from '../library/languages';
 import { escapeHtml } from './escapeHtml';
 import { iconHtml, markHtml, type Mark } from './symbols';
 
@@ -14,13 +15,17 @@ function spaced<Item>(first: string, items: readonly Item[], htmlOf: (item: Item
 function nameHtml(term: Term, sheet: Sheet): string {
   const text = escapeHtml(term.text);
   if (term.kind === 'library') {
-    // Browsers break Thai between syllables, and half a name can be another food.
-    const isThai = sheet.lang === 'th' && text.includes(' ');
-    return isThai ? text.replace(/\S+/g, '<span class="word">$&</span>') : text;
+    // Browsers break Thai and its neighbours between syllables, and half a name can be another food.
+    const breaksAnywhere = rowOf(sheet.lang).isUnspaced && text.includes(' ');
+    return breaksAnywhere ? text.replace(/\S+/g, '<span class="word">$&</span>') : text;
   }
   const typed = `<bdi lang="${sheet.ownerLang}">${text}</bdi>`;
   if (term.kind === 'person') return typed;
   return `${typed} <span class="marker">[${escapeHtml(sheet.marker)}]</span>`;
+}
+
+function englishHtml({ english }: TextPair): string {
+  return english ? ` <span class="english"><bdi lang="en">${escapeHtml(english)}</bdi></span>` : '';
 }
 
 function detailHtml(term: Term, sheet: Sheet): string {
@@ -33,9 +38,9 @@ function detailHtml(term: Term, sheet: Sheet): string {
 
 /** A sentence's words and names, each with the punctuation that follows it. */
 export function punctuated({ text, terms }: Sentence, sheet: Sheet) {
-  const separator = localeOf(sheet.lang).separator.trim();
+  const separator = rowOf(sheet.lang).separator.trim();
   return {
-    lead: terms.length > 0 && /[^:：]$/.test(text) ? `${text}:` : text,
+    lead: terms.length > 0 ? leadingIn(text) : text,
     names: terms.map((term, at) => ({
       term,
       after: saidUnder(term).length > 0 ? ' —' : at < terms.length - 1 ? separator : '',
@@ -47,21 +52,24 @@ function sentenceHtml(sentence: Sentence, sheet: Sheet): string {
   const { lead, names } = punctuated(sentence, sheet);
   const picture = ({ iconKey }: Term) =>
     sentence.kind === 'members' && iconKey ? iconHtml(iconKey, true) : '';
-  return spaced(
-    escapeHtml(lead),
-    names,
-    ({ term, after }) =>
-      `<span class="name">${picture(term)}${nameHtml(term, sheet)}${after}</span>${detailHtml(term, sheet)}`
+  return (
+    spaced(
+      escapeHtml(lead),
+      names,
+      ({ term, after }) =>
+        `<span class="name">${picture(term)}${nameHtml(term, sheet)}${after}</span>${detailHtml(term, sheet)}`
+    ) + englishHtml(sentence)
   );
 }
 
-function listHtml({ role, text, terms }: Line, sheet: Sheet): string {
+function listHtml(line: Line, sheet: Sheet): string {
+  const { role, text, terms } = line;
   const items = spaced('', terms, term => {
     const icon = term.iconKey ? iconHtml(term.iconKey, role === 'forbidden', term.isTicked) : '';
-    const item = `<span class="item">${icon}<span class="name">${nameHtml(term, sheet)}</span></span>`;
+    const item = `<span class="item">${icon}<span class="name">${nameHtml(term, sheet)}${englishHtml(term)}</span></span>`;
     return `<li${saidUnder(term).length > 0 ? ' class="explained"' : ''}>${item}${detailHtml(term, sheet)}</li>`;
   });
-  const rule = text ? `<p class="rule">${escapeHtml(text)}</p> ` : '';
+  const rule = text ? `<p class="rule">${escapeHtml(text)}${englishHtml(line)}</p> ` : '';
   const list = `${rule}<ul class="${role}">${items}</ul>`;
   return role === 'allowed' && !terms[0]?.isTicked
     ? `<div class="conditional">${list}</div>`

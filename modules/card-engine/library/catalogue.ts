@@ -1,7 +1,8 @@
 import allergenData from './data/allergens.json';
 import foodData from './data/foods.json';
 import hidingData from './data/hiding.json';
-import { languages, localeOf, type Language } from './languages';
+import { languages, type Language } from './languages';
+import { isLoaded, localeOf } from './locale';
 import type { Region } from './regions';
 
 export type AllergenCategory = keyof typeof allergenData;
@@ -44,7 +45,7 @@ export const COMMON_FOODS = [
 ];
 
 export function nameOf(code: string, lang: Language): string {
-  return (isKnown(code) && localeOf(lang).names[code]?.name) || code;
+  return (isKnown(code) && localeOf(lang).names[code]) || code;
 }
 
 function readEntries<Category extends string, Facts>(
@@ -57,7 +58,7 @@ function readEntries<Category extends string, Facts>(
         category,
         iconKey: code,
         get names() {
-          const pairs = languages.map(lang => [lang, nameOf(code, lang)]);
+          const pairs = languages.filter(isLoaded).map(lang => [lang, nameOf(code, lang)]);
           return Object.fromEntries(pairs) as Entry['names'];
         },
       };

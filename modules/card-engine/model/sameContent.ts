@@ -9,7 +9,8 @@ function withSortedKeys(_key: string, value: unknown): unknown {
 
 const textOf = (value: object) => JSON.stringify(value, withSortedKeys);
 
-function fingerprint(card: CardContent): string {
+/** Equal for two cards that say the same. */
+export function fingerprint(card: CardContent): string {
   const { allergens, safeFoods, ...rest } = withUnknownOf(contentOf(card), card);
   return [rest, ...allergens, ...safeFoods].map(textOf).sort().join();
 }

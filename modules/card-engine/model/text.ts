@@ -28,31 +28,31 @@ export function characterCount(text: string): number {
   return Array.from(text).length;
 }
 
-// Arabic-Indic, Persian and Thai digits. Each set starts at a multiple of 16.
-const OTHER_DIGITS = /[\u0660-\u0669\u06f0-\u06f9\u0e50-\u0e59]/g;
+const OTHER_DIGITS = /[٠-٩۰-۹०-९০-৯௦-௯๐-๙໐-໙၀-၉០-៩]/g;
 
 /** Writes the digits of other scripts as 0 to 9. */
 export function foldDigits(text: string): string {
-  return text.replace(OTHER_DIGITS, digit => String(digit.charCodeAt(0) % 16));
+  // Each set starts at a multiple of 16, and India's start 6 after one.
+  const valueOf = (digit: string) => (digit.charCodeAt(0) % 16) - (/[०-௯]/.test(digit) ? 6 : 0);
+  return text.replace(OTHER_DIGITS, digit => String(valueOf(digit)));
 }
 
 const PLAIN_ASCII = /^[a-z0-9 ]*$/;
-// Latin accents, Arabic vowel marks and the apostrophe. Thai and kana marks change the word.
-const IGNORED = /[\u0300-\u036f\u0640\u064b-\u065f\u0670\u200c\u200d\ufe0f'’ʼ`]/g;
+// Accents, Hebrew and Arabic vowel marks, the nukta and the apostrophe. Other marks change the word.
+const IGNORED =
+  /[\u0300-\u036f\u05b0-\u05bd\u05c1\u05c2\u0640\u064b-\u065f\u0670\u093c\u200c\u200d\ufe0f'‘’ʻʼ`׳]/g;
 const PUNCTUATION =
-  /[\s!-/:-@[-^_{-~¡¿«»\u060c\u061b\u061f\u2010-\u2027\u3001-\u3003\u3008-\u3011・]+/g;
+  /[\s!-/:-@[-^_{-~¡¿«»\u05be\u060c\u061b\u061f\u2010-\u2027\u3001-\u3003\u3008-\u3011・։۔।။។።]+/g;
 const LOOK_ALIKES: Record<string, string> = {
-  ß: 'ss',
-  œ: 'oe',
-  æ: 'ae',
-  ø: 'o',
-  ı: 'i',
+  ...{ ß: 'ss', œ: 'oe', æ: 'ae', ø: 'o', ı: 'i', ł: 'l', đ: 'd', ð: 'd', þ: 'th', ə: 'e' },
+  ...{ ς: 'σ', เเ: 'แ', ເເ: 'ແ', '\u0901': '\u0902' },
   ة: 'ه',
+  ہ: 'ه',
   ى: 'ي',
   ی: 'ي',
   ک: 'ك',
-  เเ: 'แ',
 };
+const ANY_LOOK_ALIKE = new RegExp(Object.keys(LOOK_ALIKES).join('|'), 'g');
 const KATAKANA_TO_HIRAGANA = 0x60;
 
 /** One form for all the ways of typing the same words: case, accents, width, kana, spacing. */
@@ -66,7 +66,7 @@ export function fold(text: string): string {
     .toLowerCase()
     .replace(IGNORED, '')
     .normalize('NFC')
-    .replace(/[ßœæøıةىیک]|เเ/g, letter => LOOK_ALIKES[letter] ?? letter)
+    .replace(ANY_LOOK_ALIKE, letter => LOOK_ALIKES[letter] ?? letter)
     .replace(/[ァ-ヶ]/g, kana => String.fromCharCode(kana.charCodeAt(0) - KATAKANA_TO_HIRAGANA))
     .replace(PUNCTUATION, ' ')
     .trim();

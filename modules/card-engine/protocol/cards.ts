@@ -50,7 +50,7 @@ const list = (limit: number, error: Problem) =>
     .array(z.unknown())
     .max(limit, { error })
     .pipe(z.array(z.looseObject({ customName: text('customTooLong') })));
-const sizes: z.ZodType = z.looseObject({
+export const sizesSchema: z.ZodType = z.looseObject({
   holderName: text('nameTooLong'),
   label: text('labelTooLong'),
   note: text('noteTooLong'),
@@ -67,7 +67,7 @@ const pushedSave = z.object({
   shareToken: shareTokenSchema.nullable().catch(null),
   revokeCount: z.int().min(0).max(MAX_COUNT).catch(0),
 });
-const pushedSaveSchema = sizes.pipe(pushedSave.and(content));
+const pushedSaveSchema = sizesSchema.pipe(pushedSave.and(content));
 const pushedDeleteSchema = z.object({ ...pushed, ...deleted });
 
 const serverCardSchema = z

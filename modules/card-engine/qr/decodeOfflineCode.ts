@@ -56,6 +56,8 @@ function cardFromPayload({ n, a, f, l, r, ca, cf, i }: z.infer<typeof payloadSch
     label: '',
     relationship: r,
     note: '',
+    contactName: '',
+    contactPhone: '',
     primaryLanguage: l,
     carriesInjector: i === 1,
     allergens: [

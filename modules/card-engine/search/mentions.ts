@@ -23,7 +23,7 @@ const SHORTEST_MISSPELT = 5;
 const LONG_COMPOUND = 12;
 
 /** Letters up to a space, a symbol, an emoji, or a script that is searched letter by letter. */
-const WORD = /[a-z0-9\u00c0-\u0dff]+/g;
+const WORD = /[a-z0-9\u00c0-\u0dff\u10a0-\u10ff\u1200-\u135f]+/g;
 /** Small words that are written onto another: glutenfrei, eggless, sütlü, sütsüz, Spiegelei. */
 const GLUED = /([a-z]{2})(frei(?:e[mnrs]?)?|free|less|s[iu]z|l[iu]|lac)\b|([a-z]{2}[^rb ])(ei)\b/g;
 const ELIDED = /^(?:[dl]|all|dell)$/;
@@ -32,9 +32,9 @@ const PLURAL_ENDING = /^(?:e[nrs]?|[ns])?$/;
 /** Folded, with its small words set apart, "&" for any sign that joins, and "," for a comma. */
 export function spelledOut(text: string): string {
   return text
-    .split(/([,，،]|[&＆+/／・、])/)
+    .split(/([,，،၊፣]|[&＆+/／・、])/)
     .map((part, at) => {
-      if (at % 2 === 1) return /[,，،]/.test(part) ? ',' : '&';
+      if (at % 2 === 1) return /[,，،၊፣]/.test(part) ? ',' : '&';
       return fold(part.replace(/['’ʼ`´]/g, ' ')).replace(GLUED, '$1$3 $2$4');
     })
     .filter(Boolean)
@@ -77,7 +77,7 @@ function byWords(text: string, langs: Language[]): Mention[] {
   });
 }
 
-/** In Chinese, Japanese, Korean and Thai a word can begin at any letter. */
+/** In Korean, and in a script without spaces, a word can begin at any letter. */
 function byLetters(text: string, langs: Language[]): Mention[] {
   return spansOf(text, new RegExp(UNSPACED, 'g')).flatMap(({ start }) =>
     langs
@@ -149,9 +149,9 @@ function misspelt(word: string, langs: Language[]): Wording[] {
   });
 }
 
-/** All that a spelled-out text names, in any language. One mention may lie within another. */
-export function mentionsIn(text: string): Mention[] {
-  const langs = languagesWriting(text);
+/** All that a spelled-out text names. One mention may lie within another. */
+export function mentionsIn(text: string, alsoIn: readonly Language[]): Mention[] {
+  const langs = languagesWriting(text, alsoIn);
   const whole = byWords(text, langs);
   const guessed = spansOf(text, WORD).flatMap(span => {
     const word = text.slice(span.start, span.end);
@@ -172,8 +172,8 @@ export function mentionsAround(inner: Span, mentions: readonly Mention[]): Menti
 }
 
 /** Entries that a text mentions: "peanut cookies" names peanut, and "eggplant" does not name egg. */
-export function entriesMentioned(text: string): string[] {
-  const mentions = mentionsIn(spelledOut(text));
+export function entriesMentioned(text: string, alsoIn: readonly Language[] = []): string[] {
+  const mentions = mentionsIn(spelledOut(text), alsoIn);
   const outermost = mentions.filter(each => mentionsAround(each, mentions).length === 0);
   return [...new Set(outermost.map(({ code }) => code))];
 }

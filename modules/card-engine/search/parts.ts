@@ -1,13 +1,11 @@
 import { allergensByCode } from '../library/catalogue';
 import type { Language } from '../library/languages';
+import { lexiconOf } from '../library/locale';
 import { lineage } from '../library/relations';
 import { codesAt, codesNamedBy } from './vocabulary';
 import { HAN, UNSPACED } from './words';
 
 const LONGEST_IN_WORDS = 4;
-
-/** Languages that say what a thing is before they describe it: "saumon fumé", "smoked salmon". */
-const THING_FIRST: Language[] = ['fr', 'es', 'it', 'pt', 'ar', 'th'];
 
 /** Words that people put with a name. The Italian for pulp would otherwise be read as octopus. */
 const FILLERS =
@@ -23,7 +21,7 @@ const SPECIES_ENDING = /[a-z\u3400-\u9fff\uac00-\ud7af]$/;
 function byWeight(parts: string[][], lang: Language): string[][] {
   const groups = parts.flat().flatMap(code => lineage(code).slice(1));
   const precise = parts.filter(codes => !codes.some(code => groups.includes(code)));
-  const ordered = THING_FIRST.includes(lang) ? precise : precise.reverse();
+  const ordered = lexiconOf(lang).grammar.isThingFirst ? precise : precise.reverse();
   const isVague = (codes: string[]) => new Set(codes).size > 1;
   return [...ordered.filter(codes => !isVague(codes)), ...ordered.filter(isVague)].filter(
     codes => codes.length > 0

@@ -1,5 +1,5 @@
 import { type Language } from '../library/languages';
-import { searchWordsIn } from '../library/searchWords';
+import { lexiconOf } from '../library/locale';
 import { LIMITS } from '../model/card';
 import { fold, nameKey } from '../model/text';
 import { codesAt, codesNamedBy, languagesWriting } from './vocabulary';
@@ -23,7 +23,7 @@ const BEFORE_NUMBER = /^(?:ins ?)?(?=\d{3,4}$)/;
 export function queryOf(typed: string, owner: Language): Query {
   const bare = typed.slice(0, 2 * LIMITS.customName).replace(APOSTROPHES, ' ');
   const text = fold(bare).replace(BEFORE_NUMBER, 'e');
-  const written = languagesWriting(text);
+  const written = languagesWriting(text, [owner]);
   const likeliest = [owner, 'en' as const].find(lang => written.includes(lang));
   const own = likeliest ? [...new Set([owner, likeliest])] : written;
   // One letter of an alphabet names nothing, so a first keystroke need not wait for other indexes.
@@ -36,7 +36,7 @@ export function queryOf(typed: string, owner: Language): Query {
 export function namedAtHome({ words, own }: Query): string[] {
   const key = words.join('');
   const isDishOf = (code: string) =>
-    own.some(lang => searchWordsIn(lang)[code]?.dishes?.map(nameKey).includes(key));
+    own.some(lang => lexiconOf(lang).words[code]?.dishes?.map(nameKey).includes(key));
   const codes = codesNamedBy(words, own);
   return [...codes.filter(code => !isDishOf(code)), ...codes.filter(isDishOf)];
 }

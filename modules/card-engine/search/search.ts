@@ -5,11 +5,12 @@ import {
   type Entry,
   type Food,
 } from '../library/catalogue';
-import { languages, localeOf, matchLanguage, type Language } from '../library/languages';
+import { interfaceLanguages, matchLanguage, rowOf, type Language } from '../library/languages';
 import { ingredientsOf } from '../library/relations';
 import { entriesAtEdges, partsOf } from './parts';
 import { namedAbroad, namedAtHome, queryOf, type Query } from './query';
 import { entriesBegun, entriesEnded, entriesNearlyNamed, spellingsOf } from './spellings';
+import { byTone } from './tones';
 import { codesNamedBy, INDEXES } from './vocabulary';
 
 /** A search result. A guess is not what was typed, and may be what was meant. */
@@ -87,18 +88,20 @@ function asGuess<T extends Entry>(entry: T): Found<T> {
 }
 
 function search<T extends Entry>(
-  query: Query,
+  typed: string,
+  owner: Language,
   byCode: Map<string, T>,
   standIns: (code: string) => string[]
 ): Found<T>[] {
+  const query = queryOf(typed, owner);
   if (!query.words[0]) return [];
   const listed = (codes: string[]) => codes.filter(code => byCode.has(code));
   const resolved = (codes: string[]) =>
     listed(codes.flatMap(code => (byCode.has(code) ? code : standIns(code))));
   const list = { listed, resolved };
-  const { matches, guesses } =
-    asName(query, list) ?? asPhrase(query, list) ?? asLastResort(query, list);
-  return [...new Set([...matches, ...guesses])].map(code => {
+  const found = asName(query, list) ?? asPhrase(query, list) ?? asLastResort(query, list);
+  const matches = byTone(found.matches, typed, owner);
+  return [...new Set([...matches, ...found.matches, ...found.guesses])].map(code => {
     const entry = byCode.get(code) as T;
     return matches.includes(code) ? entry : asGuess(entry);
   });
@@ -107,19 +110,19 @@ function search<T extends Entry>(
 /** Allergens, best first. A food that is no allergen finds what it is made of: tofu finds soy. */
 export function searchAllergens(typed: string, lang: string): Found<Allergen>[] {
   const madeOf = (code: string) => [...ingredientsOf(code).certain];
-  return search(queryOf(typed, matchLanguage(lang)), allergensByCode, madeOf);
+  return search(typed, matchLanguage(lang), allergensByCode, madeOf);
 }
 
 export function searchFoods(typed: string, lang: string): Found<Food>[] {
-  return search(queryOf(typed, matchLanguage(lang)), foodsByCode, () => []);
+  return search(typed, matchLanguage(lang), foodsByCode, () => []);
 }
 
 /** Index building in small steps, for an idle screen to run. What a keystroke needs comes first. */
 export function searchWarmUp(owner: Language): (() => unknown)[] {
   const own = [...new Set<Language>([owner, 'en'])];
-  const scripts = own.map(lang => localeOf(lang).script);
-  const alike = languages.filter(
-    lang => !own.includes(lang) && scripts.includes(localeOf(lang).script)
+  const scripts = own.map(lang => rowOf(lang).script);
+  const alike = interfaceLanguages.filter(
+    lang => !own.includes(lang) && scripts.includes(rowOf(lang).script)
   );
   const steps = (langs: Language[], ...builds: ((lang: Language) => unknown)[]) =>
     builds.flatMap(build => langs.map(lang => () => build(lang)));

@@ -1,6 +1,6 @@
-import { localeOf, type Language } from '../library/languages';
+import type { Language } from '../library/languages';
 import { memoise } from '../library/memoise';
-import { searchWordsIn } from '../library/searchWords';
+import { lexiconOf, localeOf } from '../library/locale';
 import { fold } from '../model/text';
 import { nameParts, respelt, typedForms } from './words';
 
@@ -22,12 +22,12 @@ const NONE: string[] = [];
 
 /** Each entry's words as they are written, its printed names first. */
 const entriesOf = memoise((lang: Language) => {
-  const { names } = localeOf(lang);
-  const lists = searchWordsIn(lang);
+  const { names, spoken: readings } = localeOf(lang);
+  const lists = lexiconOf(lang).words;
   return Object.keys(names).map(code => {
-    const { name, spoken } = names[code] ?? { name: code };
+    const spoken = readings?.[code];
     const { synonyms = NONE, kin = NONE, dishes = NONE } = lists[code] ?? {};
-    const printed = nameParts(name);
+    const printed = nameParts(names[code] ?? code);
     const words = printed.concat(synonyms, kin, dishes, spoken ? nameParts(spoken) : NONE);
     return { code, words, printed, kin };
   });

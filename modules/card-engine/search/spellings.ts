@@ -1,6 +1,6 @@
 import { type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
-import { searchWordsIn } from '../library/searchWords';
+import { lexiconOf } from '../library/locale';
 import { nameKey } from '../model/text';
 import { wordingsOf } from './vocabulary';
 import { HAN, lettersOf, oneSlipApart, stem, stemKey } from './words';
@@ -10,7 +10,7 @@ const FEWEST = { forName: 3, forEnding: 4, forSynonym: 5, byEar: 6, forKin: 6 };
 
 /** A language's wordings as they are compared with a query, letter by letter. */
 export const spellingsOf = memoise((lang: Language) => {
-  const searchWords = Object.values(searchWordsIn(lang));
+  const searchWords = Object.values(lexiconOf(lang).words);
   const kin = new Set(searchWords.flatMap(words => words.kin ?? []).map(nameKey));
   return wordingsOf(lang).map(({ code, text, key, isName }) => {
     const letters = lettersOf(text, lang);

@@ -1,4 +1,5 @@
-import { languages, localeOf, SCRIPT_LETTERS, type Language } from '../library/languages';
+import { interfaceLanguages, rowOf, type Language } from '../library/languages';
+import { lexiconOf } from '../library/locale';
 import { memoise } from '../library/memoise';
 import { fold } from '../model/text';
 import { keysOf, sift, WORD_START, type Wording } from './sieve';
@@ -19,7 +20,7 @@ export function wordingsBeginning(letters: string, lang: Language): Wording[] {
 
 /** The few wordings that could have this key or stem. An Arabic stem has lost its article. */
 function candidatesFor(key: string, lang: Language): Wording[] {
-  if (lang === 'ar') return byOpening(lang)(stem(key, lang).slice(0, 2));
+  if (lexiconOf(lang).grammar.articles) return byOpening(lang)(stem(key, lang).slice(0, 2));
   return wordingsBeginning(key.length < 3 ? key + WORD_START : key.slice(0, 3), lang);
 }
 
@@ -38,9 +39,13 @@ export const INDEXES = {
   stemmed: indexBy(({ text }, lang) => stemKey(text.split(' '), lang)),
 };
 
-/** The languages whose script this folded text uses, so that the others need no index. */
-export function languagesWriting(folded: string): Language[] {
-  return languages.filter(lang => SCRIPT_LETTERS[localeOf(lang).script].test(folded));
+/**
+ * The languages to read folded text in: of the interface's and `alsoIn`, those whose script it uses.
+ * No other needs an index.
+ */
+export function languagesWriting(folded: string, alsoIn: readonly Language[] = []): Language[] {
+  const known = [...new Set([...interfaceLanguages, ...alsoIn])];
+  return known.filter(lang => rowOf(lang).letters.test(folded));
 }
 
 /** The entries filed under a key, which may depend on the language. */
@@ -60,7 +65,7 @@ export function codesNamedBy(words: readonly string[], langs: Language[]): strin
   return exact.length > 0 ? exact : codesAt(langs, 'stemmed', lang => stemKey(words, lang));
 }
 
-/** Every entry that has this text as a name or synonym, in any bundled language. */
+/** Every entry that has this text as a name or synonym, in any interface language. */
 export function entriesNamed(text: string): string[] {
   const folded = fold(text);
   return [...new Set(codesNamedBy(folded.split(' '), languagesWriting(folded)))];
@@ -82,17 +87,17 @@ export function wordingsMeant(words: readonly string[], langs: Language[]): Word
   return [...exact, ...inflected.filter(each => exact.length === 0 || isPluralOf(key, each.key))];
 }
 
-export function meaningsOf(text: string): Wording[] {
+export function meaningsOf(text: string, alsoIn: readonly Language[]): Wording[] {
   const folded = fold(text);
-  return wordingsMeant(folded.split(' '), languagesWriting(folded));
+  return wordingsMeant(folded.split(' '), languagesWriting(folded, alsoIn));
 }
 
 /** Entries that a general word covers by their names: "seeds" and "berries" are no entries. */
-export function entriesCoveredBy(text: string): string[] {
+export function entriesCoveredBy(text: string, alsoIn: readonly Language[]): string[] {
   const word = fold(text);
   if (word.includes(' ')) return [];
   const unspaced = UNSPACED.test(word);
-  const covered = languagesWriting(word).flatMap(lang => {
+  const covered = languagesWriting(word, alsoIn).flatMap(lang => {
     const base = stem(word, lang);
     const ends = (each: string) =>
       unspaced || base.length > 3 ? each.endsWith(base) : each === base;

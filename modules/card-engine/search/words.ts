@@ -1,9 +1,12 @@
 import type { Language } from '../library/languages';
+import { lexiconOf } from '../library/locale';
+import { memoise } from '../library/memoise';
+import { lettersWhere } from '../library/scripts';
 import { fold } from '../model/text';
 import { inTraditional } from './traditional';
 
 /** Scripts in which a word can stand inside a longer run of letters. */
-export const UNSPACED = /[\u0e00-\u0e7f\u3040-\u30ff\u3400-\u9fff\uac00-\ud7af]/;
+export const UNSPACED = lettersWhere(({ isUnspaced, script }) => isUnspaced || script === 'Kore');
 
 /** Chinese characters. Each has a meaning, where a letter has only a sound. */
 export const HAN = /[\u3400-\u9fff]/;
@@ -40,20 +43,16 @@ export function lettersOf(text: string, lang: Language): string {
  * What a language's singular and plural do not share. One rule for all would read German "Beeren"
  * as beer, and French "poivrons" as pepper.
  */
-const INFLECTIONS: Partial<Record<Language, RegExp>> = {
-  en: /^(.{3,}?)(?:ies?|ys?|es|e|s)$/,
-  es: /^(.{3,}?)(?:[cz](?:es)?|es|e|s)$/,
-  fr: /^(.{3,})[sx]$/,
-  de: /^(.{3,}?)(?:e[nrs]?|n|s)$/,
-  it: /^(.{4,}?)h?[aeio]$/,
-  pt: /^(.{3,}?)(?:ao|oes|ns|m|es|e|s)$/,
-  tr: /^(.{3,}?)(?:l[ae]r|k|g[iu])$/,
-  ar: /^(?:[وب]?ال|لل)(.{2,})$/,
-};
+const inflectionIn = memoise((lang: Language) => {
+  const { articles = [], endings, shortestStem = 3 } = lexiconOf(lang).grammar;
+  const anyOf = (parts: string[]) => `(?:${parts.map(fold).join('|')})`;
+  if (articles.length + endings.length === 0) return null;
+  return new RegExp(`^${anyOf(articles)}(.{${shortestStem},}?)${anyOf(endings)}$`);
+});
 
 /** A folded word without its plural ending or its article. */
 export function stem(word: string, lang: Language): string {
-  return INFLECTIONS[lang]?.exec(word)?.[1] ?? word;
+  return inflectionIn(lang)?.exec(word)?.[1] ?? word;
 }
 
 export function stemKey(words: readonly string[], lang: Language): string {

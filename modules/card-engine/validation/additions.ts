@@ -1,3 +1,4 @@
+import type { Language } from '../library/languages';
 import { LIMITS, type AllergenChoice, type CardContent, type FoodChoice } from '../model/card';
 import { choiceKey, mergeAllergens } from '../model/choices';
 import { groupsOver, isRatedAlike, ratedAs, withGroupSeverities } from '../model/coverage';
@@ -7,8 +8,13 @@ import { findConflicts } from './conflicts';
 export type Addition = { content: Required<CardContent>; removedFoods: FoodChoice[] };
 
 /** The listed foods that the card's allergens rule out. */
-export function blockedFoods(card: Pick<CardContent, 'allergens' | 'safeFoods'>): FoodChoice[] {
-  return findConflicts(card).flatMap(({ kind, food }) => (kind === 'blocked' ? food : []));
+export function blockedFoods(
+  card: Pick<CardContent, 'allergens' | 'safeFoods'>,
+  ownerLang?: Language
+): FoodChoice[] {
+  return findConflicts(card, ownerLang).flatMap(({ kind, food }) =>
+    kind === 'blocked' ? food : []
+  );
 }
 
 export function withoutBlockedFoods(content: Required<CardContent>): Addition {

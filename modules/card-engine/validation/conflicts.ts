@@ -1,7 +1,14 @@
+import type { Language } from '../library/languages';
 import type { AllergenChoice, CardContent, FoodChoice } from '../model/card';
 import { blocks, graver, guessed, REASONS, type Reason } from './clashes';
 import { dietReason } from './dietClashes';
-import { readAllergen, readFood, type AllergenReading, type FoodReading } from './readings';
+import {
+  beyondInterface,
+  readAllergen,
+  readFood,
+  type AllergenReading,
+  type FoodReading,
+} from './readings';
 import { sameName, shareAWord } from './typedNames';
 
 export type Clash = { allergen: AllergenChoice; reason: Reason };
@@ -48,17 +55,32 @@ function reasonOf(food: FoodReading, allergen: AllergenReading): Reason | undefi
   return graver(byEntries(food, allergen), byWords(food, allergen));
 }
 
-/** One conflict for each safe food that clashes with any of the card's allergens. */
-export function findConflicts(card: Pick<CardContent, 'allergens' | 'safeFoods'>): Conflict[] {
+/**
+ * One conflict for each safe food that clashes with any of the card's allergens. Own words are read
+ * as the owner means them, and again as the reader may take them. The graver result stands.
+ */
+export function findConflicts(
+  card: Pick<CardContent, 'allergens' | 'safeFoods'>,
+  ownerLang: Language = 'en',
+  readerLang: Language = ownerLang
+): Conflict[] {
   if (card.safeFoods.length === 0) return [];
-  const readings = card.allergens.map(allergen => ({ allergen, reading: readAllergen(allergen) }));
+  const ways = [...new Set([beyondInterface(ownerLang), beyondInterface(ownerLang, readerLang)])];
+  const readings = ways.map(alsoIn => card.allergens.map(each => readAllergen(each, alsoIn)));
   return card.safeFoods.flatMap((food, index) => {
-    const foodReading = readFood(food);
+    const reasons: (Reason | undefined)[] = [];
+    ways.forEach((alsoIn, way) => {
+      const foodReading = readFood(food, alsoIn);
+      readings[way]?.forEach((reading, at) => {
+        const reason = reasonOf(foodReading, reading);
+        if (reason) reasons[at] = graver(reasons[at], reason);
+      });
+    });
     const clashes: Clash[] = [];
-    for (const { allergen, reading } of readings) {
-      const reason = reasonOf(foodReading, reading);
+    card.allergens.forEach((allergen, at) => {
+      const reason = reasons[at];
       if (reason) clashes.push({ allergen, reason });
-    }
+    });
     if (clashes.length === 0) return [];
     clashes.sort((a, b) => REASONS.indexOf(a.reason) - REASONS.indexOf(b.reason));
     const kind = clashes.some(({ reason }) => blocks(reason)) ? 'blocked' : 'caution';

@@ -1,30 +1,34 @@
 import { foods } from '../library/catalogue';
+import { interfaceLanguages, type Language } from '../library/languages';
+import { lexiconOf } from '../library/locale';
+import { memoise } from '../library/memoise';
 import { ingredientsOf, lineage } from '../library/relations';
 import { spelledOut, type Mention, type Span } from '../search/mentions';
 import { UNSPACED } from '../search/words';
 
 /** A pattern for any of these words. In a script with spaces, each has one on either side. */
-function anyOf(...lists: string[]): string {
-  const words = spelledOut(lists.join(',')).split(' , ');
+function anyOf(list: string[]): string {
+  const words = spelledOut(list.join(',')).split(' , ');
   return `(?:${words.map(word => (UNSPACED.test(word) ? ` ?${word} ?` : ` ${word} `)).join('|')})`;
 }
 
-const NOT_BEFORE = anyOf(
-  'no, non, not, without, zero, free from, free of, sans, sin, libre de, senza, privo di, sem',
-  'livre de, isento de, ohne, kein, keine, frei von, بدون, دون, بلا, خالي من, خال من, خالية من',
-  'ไม่ใส่, ไม่มี, ไม่ผสม, ปลอด, ไร้, ปราศจาก, 无, 無, 不含, 不加, 不放, 免, ノン'
-);
-const NOT_AFTER = anyOf(
-  'free, less, frei, freie, freier, freies, freiem, freien, sız, suz, içermeyen, içermez, olmayan',
-  '不使用, 未使用, なし, 無し, 抜き, ぬき, フリー, 除去, 使わない, 使っていない, 入っていない',
-  '없는, 없이, 무첨가, 프리, 뺀, 빼고, 안 들어간'
-);
-const AND = anyOf('and, or, nor, et, ou, ni, y, e, o, nem, ne, und, oder, ve, veya, و, أو, ولا');
+type Languages = readonly Language[];
 
-const LACKS_NEXT = new RegExp(`(?:${NOT_BEFORE}| 무)$`);
-const LACKS_LAST = new RegExp(`^[이가을를をはの]?${NOT_AFTER}(?!range|카)`);
-const JOINS = new RegExp(`^(?:${AND}| & |${anyOf('和, 或, と, や, 와, 과, 및, และ, หรือ')})$`);
-const BETWEEN_ITEMS = new RegExp(`${AND}|[,&]`);
+/** The small words of the interface languages and of these. */
+const cuesOf = memoise((alsoIn: Languages) => {
+  const grammars = [...interfaceLanguages, ...alsoIn].map(lang => lexiconOf(lang).grammar);
+  const [before, after, and] = (['withoutBefore', 'withoutAfter', 'and'] as const).map(kind =>
+    anyOf(grammars.flatMap(grammar => grammar[kind]))
+  );
+  return {
+    lacksNext: new RegExp(`(?:${before}| 무)$`),
+    lacksLast: new RegExp(`^[이가을를をはの]?${after}(?!range|카)`),
+    joins: new RegExp(`^(?:${and}| & )$`),
+    // Only a word that stands apart: と and 과 also begin the names of foods.
+    betweenItems: new RegExp(`(?= [^ ]+ )${and}(?<= )|[,&]`),
+  };
+});
+
 const MADE_OF = /^ (?:de|d|di|da|do|aus|of) $/;
 const OF_PLANTS = /^ (?:vegetal|نباتي)/;
 const IS_VEGAN = /\bvegan|plant based|pflanzlich|วีแกน|纯素|(?:び|ゔぃ)ーがん|비건/;
@@ -46,16 +50,18 @@ const STAND_INS = new Map([
 ]);
 
 /** Whether the text says that it is without this: "wheat-free", "sans gluten ni lait", "卵なし". */
-export function isDenied(span: Span, text: string, others: readonly Span[]): boolean {
-  const joined = (a: Span, b: Span) => a.end < b.start && JOINS.test(text.slice(a.end, b.start));
+export function isDenied(span: Span, text: string, others: readonly Span[], alsoIn: Languages) {
+  const cues = cuesOf(alsoIn);
+  const joined = (a: Span, b: Span) =>
+    a.end < b.start && cues.joins.test(text.slice(a.end, b.start));
   const lacksNext = (at: Span): boolean =>
-    LACKS_NEXT.test(` ${text.slice(0, at.start)}`) ||
+    cues.lacksNext.test(` ${text.slice(0, at.start)}`) ||
     others
       .filter(each => joined(each, at))
       .slice(0, 1)
       .some(lacksNext);
   const lacksLast = (at: Span): boolean =>
-    LACKS_LAST.test(`${text.slice(at.end)} `) ||
+    cues.lacksLast.test(`${text.slice(at.end)} `) ||
     others
       .filter(each => joined(at, each))
       .slice(0, 1)
@@ -89,6 +95,6 @@ export function isImitation(food: Mention, text: string, others: readonly Mentio
 }
 
 /** The items of a list such as "peanuts, eggs and milk". */
-export function itemsOf(text: string): string[] {
-  return text.split(BETWEEN_ITEMS).filter(item => item.trim());
+export function itemsOf(text: string, alsoIn: Languages): string[] {
+  return text.split(cuesOf(alsoIn).betweenItems).filter(item => item.trim());
 }

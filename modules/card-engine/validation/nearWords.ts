@@ -1,8 +1,8 @@
 import { allergensByCode, foodsByCode } from '../library/catalogue';
-import { languages, type Language } from '../library/languages';
+import type { Language } from '../library/languages';
 import { memoise } from '../library/memoise';
 import { lineage } from '../library/relations';
-import { searchWordsIn } from '../library/searchWords';
+import { lexiconOf } from '../library/locale';
 import { fold } from '../model/text';
 import { namedAbroad, namedAtHome, queryOf } from '../search/query';
 import { entriesNamed, languagesWriting } from '../search/vocabulary';
@@ -16,16 +16,16 @@ function keysOf(folded: string, lang: Language): string[] {
 function finder(field: 'kin' | 'dishes') {
   const indexOf = memoise((lang: Language) => {
     const index = new Map<string, string[]>();
-    for (const [code, words] of Object.entries(searchWordsIn(lang))) {
+    for (const [code, words] of Object.entries(lexiconOf(lang).words)) {
       const keys = (words[field] ?? []).flatMap(typedForms).flatMap(form => keysOf(form, lang));
       for (const key of new Set(keys)) index.set(key, [...(index.get(key) ?? []), code]);
     }
     return index;
   });
-  return (text: string, named: string[]): string[] => {
+  return (text: string, named: string[], owner: Language = 'en'): string[] => {
     if (named.length === 0) return [];
     const folded = fold(text);
-    const filed = languagesWriting(folded).flatMap(lang =>
+    const filed = languagesWriting(folded, [owner]).flatMap(lang =>
       keysOf(folded, lang).flatMap(key => indexOf(lang).get(key) ?? [])
     );
     return named.filter(code => filed.includes(code));
@@ -46,9 +46,9 @@ function namedFor(text: string, owner: Language): string[] {
 }
 
 function translations(text: string, owner?: Language) {
-  const named = owner && languages.includes(owner) ? namedFor(text, owner) : entriesNamed(text);
-  const kin = namedAsKin(text, named);
-  const near = [...kin, ...namedAsDish(text, named)];
+  const named = owner ? namedFor(text, owner) : entriesNamed(text);
+  const kin = namedAsKin(text, named, owner);
+  const near = [...kin, ...namedAsDish(text, named, owner)];
   return { same: named.filter(code => !near.includes(code)), kin };
 }
 

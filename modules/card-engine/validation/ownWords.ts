@@ -1,4 +1,5 @@
 import { allergensByCode } from '../library/catalogue';
+import type { Language } from '../library/languages';
 import { ingredientsOf, lineage } from '../library/relations';
 import { mentionsAround, mentionsIn, spelledOut, wordRuns } from '../search/mentions';
 import type { Mention, Span } from '../search/mentions';
@@ -17,13 +18,17 @@ function isIngredientOf(inner: Mention, outer: Mention): boolean {
 const codesOf = (mentions: readonly Mention[]) => [...new Set(mentions.map(({ code }) => code))];
 
 /** What a food's typed name says of it. `meanings` are the library's words for the whole name. */
-export function readOwnWords(name: string, meanings: readonly Wording[]) {
+export function readOwnWords(
+  name: string,
+  meanings: readonly Wording[],
+  alsoIn: readonly Language[]
+) {
   const text = spelledOut(name);
   const wholes = meanings.map(({ code, isName }) => {
     return { start: -1, end: text.length + 1, code, isName, isSure: true };
   });
-  const found = mentionsIn(text);
-  const denied = found.filter(each => isDenied(each, text, found));
+  const found = mentionsIn(text, alsoIn);
+  const denied = found.filter(each => isDenied(each, text, found, alsoIn));
   const lacks = codesOf(denied.filter(each => mentionsAround(each, denied).length === 0));
 
   const counted = found.filter(inner => {
@@ -39,15 +44,15 @@ export function readOwnWords(name: string, meanings: readonly Wording[]) {
 
   /** Whether it has these words whole, and not to say that it is without them. */
   const holdsWords = (words: string) => {
-    const wanted = phraseOf(words);
+    const wanted = phraseOf(words, alsoIn);
     const at = UNSPACED.test(words) ? text.indexOf(spelledOut(words)) : -1;
     const spans: Span[] =
       at >= 0
         ? [{ start: at, end: at + spelledOut(words).length }]
         : wordRuns(text).filter(({ start, end }) =>
-            sameName(phraseOf(text.slice(start, end)), wanted)
+            sameName(phraseOf(text.slice(start, end), alsoIn), wanted)
           );
-    return spans.some(span => !isDenied(span, text, found));
+    return spans.some(span => !isDenied(span, text, found, alsoIn));
   };
 
   return {

@@ -1,5 +1,6 @@
 import { allergensByCode, isKnown, type Allergen } from '../library/catalogue';
 import { isDiet } from '../library/diets';
+import { isInterfaceLanguage, type Language } from '../library/languages';
 import { memoise } from '../library/memoise';
 import { sourcesOf } from '../library/relations';
 import type { Choice } from '../model/card';
@@ -31,12 +32,28 @@ export type AllergenReading = {
 };
 
 const MOST_NAMES_KEPT = 500;
+const MOST_SETS_KEPT = 20;
 
-function reader<Reading>(ofCode: (code: string) => Reading, ofName: (name: string) => Reading) {
-  const [readCode, readName] = [memoise(ofCode), memoise(ofName, MOST_NAMES_KEPT)];
-  return (choice: Choice) => {
+/** One list for each set of languages, so that what is read in them can be kept by it. */
+const listOf = memoise((tags: string) => (tags ? tags.split(' ') : []) as Language[]);
+
+/** Those of these languages that own words are not always read in. */
+export function beyondInterface(...langs: Language[]): Language[] {
+  return listOf([...new Set(langs.filter(lang => !isInterfaceLanguage(lang)))].join(' '));
+}
+
+function reader<Reading>(
+  ofCode: (code: string) => Reading,
+  ofName: (name: string, alsoIn: Language[]) => Reading
+) {
+  const readCode = memoise(ofCode);
+  const nameReader = memoise(
+    (alsoIn: Language[]) => memoise((name: string) => ofName(name, alsoIn), MOST_NAMES_KEPT),
+    MOST_SETS_KEPT
+  );
+  return (choice: Choice, alsoIn: Language[]) => {
     const code = codeOf(choice);
-    return isKnown(code) ? readCode(code) : readName(typedName(choice));
+    return isKnown(code) ? readCode(code) : nameReader(alsoIn)(typedName(choice));
   };
 }
 
@@ -48,23 +65,30 @@ const codesOf = (wordings: Wording[]) => wordings.map(({ code }) => code);
 
 export const readFood = reader<FoodReading>(
   code => ({ codes: [code], clashes: clashesOf(code) }),
-  name => {
-    const meanings = meaningsOf(name);
-    const { held, hinted, lacks, holdsWords } = readOwnWords(name, meanings);
+  (name, alsoIn) => {
+    const meanings = meaningsOf(name, alsoIn);
+    const { held, hinted, lacks, holdsWords } = readOwnWords(name, meanings, alsoIn);
     const clashes = gravest([
       ...meanings.map(each => clashesOf(each.code, lacks, isOneKind(each))),
       ...held.map(code => asIngredient(clashesOf(code, lacks))),
       ...hinted.map(code => asGuess(clashesOf(code))),
     ]);
-    const typed = { phrase: phraseOf(name), isLibraryName: meanings.length > 0, holdsWords };
+    const typed = {
+      phrase: phraseOf(name, alsoIn),
+      isLibraryName: meanings.length > 0,
+      holdsWords,
+    };
     return { codes: [...codesOf(meanings), ...held], clashes, typed };
   }
 );
 
 /** What a name means as a whole, or as a list of nothing but library names: "peanuts and eggs". */
-function meaningsOfList(name: string): Wording[] {
-  const whole = meaningsOf(name);
-  const items = whole.length > 0 ? [whole] : itemsOf(spelledOut(name)).map(meaningsOf);
+function meaningsOfList(name: string, alsoIn: Language[]): Wording[] {
+  const whole = meaningsOf(name, alsoIn);
+  const items =
+    whole.length > 0
+      ? [whole]
+      : itemsOf(spelledOut(name), alsoIn).map(item => meaningsOf(item, alsoIn));
   return items.every(item => item.length > 0) ? items.flat() : [];
 }
 
@@ -73,18 +97,18 @@ const dietAmong = (codes: string[]) =>
 
 export const readAllergen = reader<AllergenReading>(
   code => ({ codes: [code], kindOf: [], sources: sourcesOf(code), diet: dietAmong([code]) }),
-  name => {
-    const meanings = meaningsOfList(name);
+  (name, alsoIn) => {
+    const meanings = meaningsOfList(name, alsoIn);
     const isLibraryName = meanings.length > 0;
     const codes = isLibraryName
       ? codesOf(meanings)
-      : [...entriesMentioned(name), ...entriesCoveredBy(name)];
+      : [...entriesMentioned(name, alsoIn), ...entriesCoveredBy(name, alsoIn)];
     return {
       codes,
       kindOf: codesOf(meanings.filter(isOneKind)),
       sources: codes.flatMap(sourcesOf),
       diet: dietAmong(codesOf(meanings)),
-      typed: { name, phrase: phraseOf(name), isLibraryName },
+      typed: { name, phrase: phraseOf(name, alsoIn), isLibraryName },
     };
   }
 );

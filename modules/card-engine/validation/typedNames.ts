@@ -1,11 +1,12 @@
-import { languages } from '../library/languages';
+import { interfaceLanguages, type Language } from '../library/languages';
 import { fold } from '../model/text';
 import { stem, stemKey, UNSPACED } from '../search/words';
 
 /** A typed name, ready to be compared with others. It has a key for each language's plurals. */
 export type Phrase = { words: string[]; keys: string[]; joined: string; spaced: boolean };
 
-export function phraseOf(text: string): Phrase {
+export function phraseOf(text: string, alsoIn: readonly Language[]): Phrase {
+  const languages = [...interfaceLanguages, ...alsoIn];
   const words = (fold(text) || text).split(' ');
   const shortestStem = (word: string) =>
     languages.map(lang => stem(word, lang)).reduce((a, b) => (b.length < a.length ? b : a));

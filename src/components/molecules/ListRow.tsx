@@ -4,13 +4,11 @@ import { List } from 'react-native-paper';
 import { AppText } from '@components/atomic/AppText';
 import { pressableProps, type ControlProps } from '@components/atomic/control';
 import { Hint } from '@components/atomic/Hint';
-import type { Language } from '@engine';
 import { layout } from '@styles/layout';
 import { CORNER, space } from '@styles/spacing';
 
 export type ListRowProps = Omit<ControlProps, 'label'> & {
   title: string;
-  titleLang?: Language;
   detail?: string;
   /** For screen readers, where the title and the detail do not say enough. */
   label?: string;
@@ -19,12 +17,12 @@ export type ListRowProps = Omit<ControlProps, 'label'> & {
 };
 
 export function ListRow(props: ListRowProps) {
-  const { title, titleLang, detail, label, leading, trailing, style, ...control } = props;
+  const { title, detail, label, leading, trailing, style, ...control } = props;
   const name = label ?? [title, detail].filter(Boolean).join(', ');
   return (
     <List.Item
       {...pressableProps({ ...control, label: name, style: [styles.item, style] })}
-      title={() => <AppText lang={titleLang}>{title}</AppText>}
+      title={() => <AppText>{title}</AppText>}
       description={detail && (() => <Hint>{detail}</Hint>)}
       left={() => leading}
       right={() => trailing}

@@ -4,6 +4,7 @@ import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Glyph } from '@components/atomic/Glyph';
 import { Hint } from '@components/atomic/Hint';
 import { Touchable } from '@components/atomic/Touchable';
+import type { Language } from '@engine';
 import { CORNER, iconSize, space } from '@styles/spacing';
 import { useAppTheme } from '@styles/theme';
 
@@ -16,10 +17,14 @@ export type Tile = {
   refusal?: string | null;
 };
 
-export type PickerTileProps = Tile & { isChecked: boolean; onToggle: (id: string) => void };
+export type PickerTileProps = Tile & {
+  lang: Language;
+  isChecked: boolean;
+  onToggle: (id: string) => void;
+};
 
 export function PickerTile(props: PickerTileProps) {
-  const { id, name, iconKey, marker, refusal, isChecked, onToggle } = props;
+  const { id, name, lang, iconKey, marker, refusal, isChecked, onToggle } = props;
   const { colors } = useAppTheme();
   const note = refusal ?? marker;
   const ground = refusal ? colors.surfaceVariant : colors.surface;
@@ -41,7 +46,7 @@ export function PickerTile(props: PickerTileProps) {
         size={iconSize.tile}
         mark={refusal ? colors.allergy.mark : undefined}
       />
-      <AppText variant='bodyMedium' size={13} isCentred style={styles.name}>
+      <AppText variant='bodyMedium' lang={lang} size={13} isCentred style={styles.name}>
         {name}
       </AppText>
       {note && (

@@ -1,21 +1,21 @@
-import type { Ref } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
-import { AppText } from '@components/atomic/AppText';
+import { AppText, type AppTextProps } from '@components/atomic/AppText';
 import { space } from '@styles/spacing';
 
 const LARGEST = 440;
 
 export type QrPictureProps = {
   text: string;
-  /** It and `help` are part of the picture, for whoever is sent it. */
   label: string;
-  help: string[];
+  /** Captions. They are part of the picture, for whoever is sent it. */
+  children: ReactNode;
   ref: Ref<View>;
 };
 
 /** Large, black on white and with a quiet zone in every theme: a full code has 93 modules a side. */
-export function QrPicture({ text, label, help, ref }: QrPictureProps) {
+export function QrPicture({ text, label, children, ref }: QrPictureProps) {
   const size = Math.min(useWindowDimensions().width - 2 * space.large, LARGEST);
   const isShort = text.length < 100;
   return (
@@ -28,18 +28,13 @@ export function QrPicture({ text, label, help, ref }: QrPictureProps) {
           quietZone={size * (isShort ? 0.12 : 0.07)}
         />
       </View>
-      <View style={styles.caption}>
-        <AppText variant='titleSmall' color='black' isCentred>
-          {label}
-        </AppText>
-        {help.map(line => (
-          <AppText key={line} variant='labelSmall' color='black' isCentred>
-            {line}
-          </AppText>
-        ))}
-      </View>
+      <View style={styles.caption}>{children}</View>
     </View>
   );
+}
+
+export function QrCaption(props: AppTextProps) {
+  return <AppText variant='bodyMedium' color='black' isCentred {...props} />;
 }
 
 const styles = StyleSheet.create({

@@ -13,16 +13,26 @@ export type DialogFrameProps = {
   onDismiss: () => void;
   /** A tap outside closes it. Never for a question, which such a tap would answer. */
   closesOutside?: boolean;
+  /** Its content scrolls by itself. It stays at full height, so that no keyboard covers a search. */
+  holdsList?: boolean;
   actions: ReactNode;
   children: ReactNode;
 };
 
 /** The platform's own modal. Paper's does not hold the focus, and spaces its actions by the right. */
 export function DialogFrame(props: DialogFrameProps) {
-  const { title, onDismiss, closesOutside, actions, children } = props;
+  const { title, onDismiss, closesOutside, holdsList, actions, children } = props;
   const { colors } = useAppTheme();
   const { top, bottom } = useSafeAreaInsets();
   const margins = { paddingTop: top + space.large, paddingBottom: bottom + space.large };
+  const content = (
+    <>
+      <AppText role='heading' variant='titleLarge'>
+        {title}
+      </AppText>
+      {children}
+    </>
+  );
   return (
     <Modal
       transparent
@@ -33,13 +43,24 @@ export function DialogFrame(props: DialogFrameProps) {
       onRequestClose={onDismiss}
     >
       <LanguageScope style={[styles.backdrop, margins, { backgroundColor: colors.backdrop }]}>
-        <View style={[styles.dialog, { backgroundColor: colors.elevation.level3 }]}>
-          <ScrollView style={styles.scroller} contentContainerStyle={styles.content}>
-            <AppText role='heading' variant='titleLarge'>
-              {title}
-            </AppText>
-            {children}
-          </ScrollView>
+        <View
+          style={[
+            styles.dialog,
+            holdsList && layout.fill,
+            { backgroundColor: colors.elevation.level3 },
+          ]}
+        >
+          {holdsList ? (
+            <View style={[styles.content, layout.fill]}>{content}</View>
+          ) : (
+            <ScrollView
+              keyboardShouldPersistTaps='handled'
+              style={styles.scroller}
+              contentContainerStyle={styles.content}
+            >
+              {content}
+            </ScrollView>
+          )}
           <View style={[layout.wrap, styles.actions]}>{actions}</View>
         </View>
         {closesOutside && (

@@ -1,11 +1,15 @@
 import { useState } from 'react';
 import { useColorScheme } from 'react-native';
-import type { Settings } from '@schemas/settings';
+import { interfaceLanguageOf, type Settings } from '@schemas/settings';
 import { saveSettings, useSettingsStore } from '@stores/settings';
 import { themeFor } from '@styles/theme';
 
 export function useSetting<Name extends keyof Settings>(name: Name): Settings[Name] {
   return useSettingsStore(settings => settings[name]);
+}
+
+export function useInterfaceLanguage() {
+  return useSettingsStore(interfaceLanguageOf);
 }
 
 export function useSettingsSaver() {
@@ -20,6 +24,6 @@ export function useSettingsSaver() {
 export function useOwnerTheme() {
   const system = useColorScheme();
   const appearance = useSetting('appearance');
-  const lang = useSetting('ownerLanguage');
+  const lang = useInterfaceLanguage();
   return themeFor((appearance === 'system' ? system : appearance) === 'dark', lang);
 }

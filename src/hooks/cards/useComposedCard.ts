@@ -1,29 +1,32 @@
 import { composeFamily, tagOf, type Card, type Language } from '@engine';
 import { useCardLanguage } from './useCardLanguage';
 import { useShownCards } from './useCards';
+import { useLanguageState } from '@hooks/app/useLanguages';
 import { useSetting } from '@hooks/app/useSettings';
 
-function open(cards: Card[], tag: string, ownerLang: Language) {
-  const [first, ...rest] = cards;
+function open([first, ...rest]: Card[], tag: string, ownerLang: Language) {
   if (!first) return null;
+  const cards: [Card, ...Card[]] = [first, ...rest];
   return {
     cards,
     /** The card itself, unless this is a family card. */
     single: rest.length === 0 ? first : null,
-    composed: composeFamily([first, ...rest], tag, ownerLang),
+    composed: composeFamily(cards, tag, ownerLang),
   };
 }
 
 /**
- * One card, or several as a family card. Null if any of them is gone: a family card that quietly
+ * One card, or several as a family card. It is gone if any of them is: a family card that quietly
  * lost a member would lose that person's allergens.
  */
 export function useComposedCard(ids: readonly string[]) {
   const cards = useShownCards(ids);
-  const tag = tagOf(useCardLanguage(cards[0]), useSetting('destination')?.code);
+  const lang = useCardLanguage(cards[0]);
+  const tag = tagOf(lang, useSetting('destination')?.code);
   const ownerLang = useSetting('ownerLanguage');
-  const isComplete = cards.length === new Set(ids).size;
-  return isComplete ? open(cards, tag, ownerLang) : null;
+  const loading = useLanguageState(lang);
+  const state = cards.length === new Set(ids).size ? loading : 'gone';
+  return { state, lang, opened: state === 'ready' ? open(cards, tag, ownerLang) : null };
 }
 
-export type OpenedCard = NonNullable<ReturnType<typeof useComposedCard>>;
+export type OpenedCard = NonNullable<ReturnType<typeof open>>;

@@ -1,4 +1,4 @@
-import { choiceName, localeOf, nameKey, type Card, type Choice } from '@engine';
+import { choiceName, nameKey, rowOf, type Card, type Choice } from '@engine';
 import { useText } from '@translations/text';
 import { useSetting } from '@hooks/app/useSettings';
 import { useAllCards } from './useCards';
@@ -7,7 +7,7 @@ import { useAllCards } from './useCards';
 export function useNames() {
   const t = useText();
   const lang = useSetting('ownerLanguage');
-  const joined = (names: readonly string[]) => names.join(localeOf(lang).separator);
+  const joined = (names: readonly string[]) => names.join(rowOf(lang).separator);
   const cards = useAllCards();
   /** Two people with one name are told apart by their relationship. */
   const personOf = ({ holderName, relationship }: Pick<Card, 'holderName' | 'relationship'>) => {
@@ -23,6 +23,7 @@ export function useNames() {
     card.conflictOf ? t('common.conflictCopy', { name: personOf(card) }) : personOf(card);
   const titleOf = (card: Card) => [holderOf(card), card.label].filter(Boolean).join(' · ');
   return {
+    lang,
     joined,
     personOf,
     holderOf,

@@ -8,10 +8,10 @@ import { useChoiceList } from './choiceList';
 /** Says at once that an allergen rules out listed foods, and takes them off in one tap. */
 export function BlockedFoodsNotice() {
   const t = useText();
-  const { listOf } = useNames();
+  const { lang, listOf } = useNames();
   const { choices: allergens } = useChoiceList('allergens');
   const { choices: safeFoods, edits } = useChoiceList('safeFoods');
-  const blocked = blockedFoods({ allergens, safeFoods });
+  const blocked = blockedFoods({ allergens, safeFoods }, lang);
   if (blocked.length === 0) return null;
   return (
     <Notice tone='error' text={t('editor.blockedFoods', { names: listOf(blocked) })}>

@@ -8,7 +8,7 @@ import { useOwnCards } from '@hooks/cards/useCards';
 import type { RootRoutes } from '@navigation/routes';
 import { cardEdits } from '@stores/cardEdits';
 import type { CardGap } from '@stores/gaps';
-import { showIn } from '@stores/settings';
+import { showIn, useSettingsStore } from '@stores/settings';
 import { useText } from '@translations/text';
 import { startingValues, type CardForm } from './defaults';
 import { cardsOf, distinctLabel, gapsOpenedBy } from './otherCards';
@@ -29,7 +29,7 @@ type Editor = {
 
 const checkForm: Resolver<CardForm> = async (...form) => {
   const { savableSchema } = await import('@engine/schemas');
-  return standardSchemaResolver(savableSchema)(...form);
+  return standardSchemaResolver(savableSchema(useSettingsStore.getState().ownerLanguage))(...form);
 };
 
 export const EditorContext = createContext<Editor | null>(null);

@@ -14,7 +14,7 @@ export default {
   openSettings: 'فتح إعدادات الصوت',
   testHint: 'قبل السفر، يُرجى تفعيل وضع الطيران وتجربة الصوت.',
   ready: 'الصوت متوفر',
-  missing: 'لا يوجد صوت',
   test: 'تجربة الصوت: {{language}}',
   install: 'تثبيت الصوت: {{language}}',
+  missing: 'نص فقط',
 };

@@ -38,4 +38,7 @@ export default {
   earlierAnswers: 'Frühere Antworten',
   clearAnswers: 'Neuer Tisch: Antworten löschen',
   askTraces: 'Nach Spuren fragen',
+  notLoaded:
+    '{{language}} ist noch nicht auf diesem Gerät. Geh einmal online, um die Sprache zu laden.',
+  inEnglish: 'Auf Englisch zeigen',
 };

@@ -16,7 +16,7 @@ export default {
   openSettings: 'Stimmeinstellungen öffnen',
   testHint: 'Schalte vor der Reise den Flugmodus ein und teste die Stimme.',
   ready: 'Stimme gefunden',
-  missing: 'keine Stimme',
   test: 'Stimme testen: {{language}}',
   install: 'Stimme installieren: {{language}}',
+  missing: 'nur Text',
 };

@@ -37,4 +37,6 @@ export default {
   earlierAnswers: 'Earlier answers',
   clearAnswers: 'New table: clear the answers',
   askTraces: 'Ask about traces',
+  notLoaded: '{{language}} is not on this device yet. Connect to the internet once to get it.',
+  inEnglish: 'Show in English',
 };

@@ -1,6 +1,7 @@
 import names from '../generated/en.json';
 
 export { default as account } from './account';
+export { default as backup } from './backup';
 export { default as card } from './card';
 export { default as common } from './common';
 export { default as editor } from './editor';

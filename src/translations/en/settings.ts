@@ -16,4 +16,7 @@ export default {
     'An AI model wrote the translations. Allergen names were compared with public references, and a model translated the card text back as a check. Native speakers have not read them yet. Always confirm with staff.',
   credits:
     'Food pictures are our own or from Microsoft’s Fluent Emoji. Icons: Material Design Icons. Type: Noto Sans and Literata.',
+  interfaceLanguage: 'Language of the menus',
+  searchLanguages: 'Search languages',
+  noLanguage: 'No card language has that name.',
 };

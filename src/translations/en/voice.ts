@@ -15,7 +15,7 @@ export default {
   openSettings: 'Open voice settings',
   testHint: 'Before your trip, turn on airplane mode and test the voice.',
   ready: 'voice found',
-  missing: 'no voice',
   test: 'Test voice: {{language}}',
   install: 'Install voice: {{language}}',
+  missing: 'text only',
 };

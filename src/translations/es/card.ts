@@ -38,4 +38,7 @@ export default {
   earlierAnswers: 'Respuestas anteriores',
   clearAnswers: 'Otra mesa: borrar las respuestas',
   askTraces: 'Preguntar por trazas',
+  notLoaded:
+    '{{language}}: aún no está en este dispositivo. Conéctate una vez a internet para obtenerlo.',
+  inEnglish: 'Mostrar en inglés',
 };

@@ -16,7 +16,7 @@ export default {
   openSettings: 'Abrir ajustes de voz',
   testHint: 'Antes del viaje, activa el modo avión y prueba la voz.',
   ready: 'voz encontrada',
-  missing: 'sin voz',
   test: 'Probar voz: {{language}}',
   install: 'Instalar voz: {{language}}',
+  missing: 'solo texto',
 };

@@ -37,4 +37,7 @@ export default {
   earlierAnswers: 'Réponses précédentes',
   clearAnswers: 'Autre table\u00a0: effacer les réponses',
   askTraces: 'Et les traces\u00a0?',
+  notLoaded:
+    '{{language}} : cette langue n’est pas encore sur cet appareil. Connectez-vous une fois à Internet pour l’obtenir.',
+  inEnglish: 'Afficher en anglais',
 };

@@ -16,7 +16,7 @@ export default {
   openSettings: 'Ouvrir les paramètres vocaux',
   testHint: 'Avant votre voyage, activez le mode Avion et testez la voix.',
   ready: 'voix trouvée',
-  missing: 'aucune voix',
   test: 'Tester la voix\u00a0: {{language}}',
   install: 'Installer la voix\u00a0: {{language}}',
+  missing: 'texte seulement',
 };

@@ -38,4 +38,7 @@ export default {
   earlierAnswers: 'Risposte precedenti',
   clearAnswers: 'Nuovo tavolo: cancella le risposte',
   askTraces: 'Chiedi delle tracce',
+  notLoaded:
+    '{{language}}: non è ancora su questo dispositivo. Connettiti una volta a internet per scaricarlo.',
+  inEnglish: 'Mostra in inglese',
 };

@@ -20,4 +20,7 @@ export default {
     'Le traduzioni sono state scritte da un modello di IA. I nomi degli allergeni sono stati confrontati con fonti pubbliche e un modello ha ritradotto il testo della scheda nella lingua originale come controllo. Nessuna persona madrelingua le ha ancora lette. Chiedi sempre conferma al personale.',
   credits:
     'Le immagini degli alimenti sono nostre o tratte da Fluent Emoji di Microsoft. Icone: Material Design Icons. Caratteri: Noto Sans e Literata.',
+  interfaceLanguage: 'Lingua dei menu',
+  searchLanguages: 'Cerca una lingua',
+  noLanguage: 'Nessuna lingua della scheda ha questo nome.',
 };

@@ -16,7 +16,7 @@ export default {
   openSettings: 'Apri impostazioni voce',
   testHint: 'Prima del viaggio, attiva la modalità aereo e prova la voce.',
   ready: 'voce trovata',
-  missing: 'nessuna voce',
   test: 'Prova la voce: {{language}}',
   install: 'Installa la voce: {{language}}',
+  missing: 'solo testo',
 };

@@ -37,4 +37,6 @@ export default {
   earlierAnswers: 'これまでの回答',
   clearAnswers: '別のお店：回答を消去',
   askTraces: '混入について聞く',
+  notLoaded: '{{language}}はまだこの端末にありません。一度インターネットに接続してください。',
+  inEnglish: '英語で表示',
 };

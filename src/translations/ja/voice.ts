@@ -15,7 +15,7 @@ export default {
   openSettings: '音声の設定を開く',
   testHint: '旅行の前に、機内モードをオンにして音声をテストしてください。',
   ready: '音声あり',
-  missing: '音声なし',
   test: '音声をテスト：{{language}}',
   install: '音声をインストール：{{language}}',
+  missing: '文字のみ',
 };

@@ -37,4 +37,6 @@ export default {
   earlierAnswers: '이전 답변',
   clearAnswers: '다른 식당: 답변 지우기',
   askTraces: '혼입 여부 묻기',
+  notLoaded: '아직 이 기기에 없는 언어입니다: {{language}}. 인터넷에 한 번 연결해 주세요.',
+  inEnglish: '영어로 표시',
 };

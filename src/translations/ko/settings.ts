@@ -20,4 +20,7 @@ export default {
     '번역은 인공지능 모델이 작성했습니다. 알레르기 유발 식품의 이름은 공개 자료와 대조했고, 카드 문구는 모델이 역번역해 점검했습니다. 원어민은 아직 읽어 보지 않았습니다. 항상 직원에게 확인하세요.',
   credits:
     '음식 그림은 직접 제작했거나 Microsoft의 Fluent Emoji에서 가져왔습니다. 아이콘: Material Design Icons. 글꼴: Noto Sans, Literata.',
+  interfaceLanguage: '메뉴 언어',
+  searchLanguages: '언어 검색',
+  noLanguage: '그런 이름의 카드 언어가 없습니다.',
 };

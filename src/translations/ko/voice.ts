@@ -14,7 +14,7 @@ export default {
   openSettings: '음성 설정 열기',
   testHint: '여행 전에 비행기 모드를 켜고 음성을 테스트해 보세요.',
   ready: '음성 있음',
-  missing: '음성 없음',
   test: '음성 테스트: {{language}}',
   install: '음성 설치: {{language}}',
+  missing: '텍스트만',
 };

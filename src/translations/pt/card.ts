@@ -39,4 +39,7 @@ export default {
   earlierAnswers: 'Respostas anteriores',
   clearAnswers: 'Outra mesa: apagar as respostas',
   askTraces: 'Perguntar por traços',
+  notLoaded:
+    '{{language}}: ainda não está neste dispositivo. Conecte-se uma vez à internet para obtê-lo.',
+  inEnglish: 'Mostrar em inglês',
 };

@@ -20,4 +20,7 @@ export default {
     'As traduções foram escritas por um modelo de IA. Os nomes dos alérgenos foram comparados com fontes públicas, e um modelo traduziu o texto do cartão de volta ao idioma original como verificação. Nenhum falante nativo leu as traduções ainda. Sempre confirme com os atendentes.',
   credits:
     'As imagens de alimentos são nossas ou do Fluent Emoji, da Microsoft. Ícones: Material Design Icons. Fontes: Noto Sans e Literata.',
+  interfaceLanguage: 'Idioma dos menus',
+  searchLanguages: 'Pesquisar idiomas',
+  noLanguage: 'Nenhum idioma de cartão tem esse nome.',
 };

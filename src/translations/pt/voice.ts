@@ -16,7 +16,7 @@ export default {
   openSettings: 'Abrir configurações de voz',
   testHint: 'Antes da viagem, ative o modo avião e teste a voz.',
   ready: 'voz encontrada',
-  missing: 'sem voz',
   test: 'Testar voz: {{language}}',
   install: 'Instalar voz: {{language}}',
+  missing: 'apenas texto',
 };

@@ -37,4 +37,6 @@ export default {
   earlierAnswers: 'Önceki yanıtlar',
   clearAnswers: 'Yeni masa: yanıtları sil',
   askTraces: 'Bulaşmayı sor',
+  notLoaded: '{{language}} henüz bu cihazda yok. Almak için bir kez internete bağlanın.',
+  inEnglish: 'İngilizce göster',
 };

@@ -1,4 +1,5 @@
 export { default as account } from './account';
+export { default as backup } from './backup';
 export { default as card } from './card';
 export { default as common } from './common';
 export { default as editor } from './editor';

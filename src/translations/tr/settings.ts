@@ -20,4 +20,7 @@ export default {
     'Çevirileri bir yapay zekâ modeli yazdı. Alerjen adları herkese açık kaynaklarla karşılaştırıldı ve bir model, kontrol amacıyla kart metninin geri çevirisini yaptı. Ana dili bu diller olan kişiler çevirileri henüz okumadı. Her zaman personelle teyit edin.',
   credits:
     'Yiyecek resimleri bize aittir veya Microsoft Fluent Emoji setinden alınmıştır. Simgeler: Material Design Icons. Yazı tipleri: Noto Sans ve Literata.',
+  interfaceLanguage: 'Menülerin dili',
+  searchLanguages: 'Dil ara',
+  noLanguage: 'Bu adda bir kart dili yok.',
 };

@@ -15,7 +15,7 @@ export default {
   openSettings: 'Ses ayarlarını aç',
   testHint: 'Yolculuktan önce uçak modunu açıp sesi deneyin.',
   ready: 'ses bulundu',
-  missing: 'ses yok',
   test: 'Sesi dene: {{language}}',
   install: 'Ses yükle: {{language}}',
+  missing: 'yalnızca metin',
 };

@@ -37,4 +37,6 @@ export default {
   earlierAnswers: '之前的回答',
   clearAnswers: '换了餐厅：清除回答',
   askTraces: '询问残留',
+  notLoaded: '此设备上还没有{{language}}。联网一次即可获取。',
+  inEnglish: '用英语显示',
 };

@@ -20,4 +20,7 @@ export default {
     '译文由人工智能模型撰写。过敏原名称已与公开资料比对，卡片文字已由模型回译核对。译文尚未经母语人士审阅。请务必向店员确认。',
   credits:
     '食物图片为我们自绘，或来自 Microsoft 的 Fluent Emoji。图标：Material Design Icons。字体：Noto Sans 和 Literata。',
+  interfaceLanguage: '菜单语言',
+  searchLanguages: '搜索语言',
+  noLanguage: '没有这个名称的卡片语言。',
 };

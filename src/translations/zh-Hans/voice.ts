@@ -13,7 +13,7 @@ export default {
   openSettings: '打开语音设置',
   testHint: '出行前，请开启飞行模式并试听语音。',
   ready: '已找到语音',
-  missing: '没有语音',
   test: '试听语音：{{language}}',
   install: '安装语音：{{language}}',
+  missing: '仅文字',
 };

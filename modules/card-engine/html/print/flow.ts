@@ -1,3 +1,4 @@
+import { lettersWhere } from '../../library/scripts';
 import { wordWidth } from './textWidth';
 
 /** Something set on a line, in ems. One that `breaks` may run on to the next line at any point. */
@@ -8,7 +9,7 @@ type Type = { scale: number; leading: number; isBold: boolean };
 const SPACE = wordWidth(' ', false);
 /** What a line may leave empty where the browser chooses the break: about one Thai word. */
 const RAGGED = 2.5;
-const WITHOUT_SPACES = /[\u0e00-\u0e7f\u3040-\u30ff\u3400-\u9fff]/;
+const WITHOUT_SPACES = lettersWhere(({ isUnspaced }) => isUnspaced);
 
 export function wordPieces(text: string, { scale, leading, isBold }: Type): Piece[] {
   return text

@@ -1,3 +1,5 @@
+import { rowOf, type Language } from '../../library/languages';
+
 export const PRINT_FORMATS = ['wallet', 'passport', 'a4', 'letter'] as const;
 export type PrintFormat = (typeof PRINT_FORMATS)[number];
 
@@ -36,6 +38,8 @@ export const MARK_GAP = 0.3;
 /** A safe food's icon, as a share of an allergen's. */
 export const FOOD_ICON = 0.85;
 export const ITEM_GAP = 0.6;
+/** The size of the English beside a thin language's words, as a share of theirs. */
+export const ENGLISH = 0.85;
 export const HOLDER_PADDING = 0.3;
 
 const FULL_PAGE = {
@@ -82,7 +86,6 @@ export const PAPERS: Record<PrintFormat, Paper> = {
   letter: { width: 612, height: 792, ...FULL_PAGE },
 };
 
-/** Thai and Arabic marks stand above and below the letters. */
-export function leadingOf({ leading }: Spacing, lang: string): number {
-  return leading + ({ th: 0.28, ar: 0.25, ja: 0.08, ko: 0.08, 'zh-Hans': 0.08 }[lang] ?? 0);
+export function leadingOf({ leading }: Spacing, lang: Language): number {
+  return leading + rowOf(lang).extraLeading;
 }

@@ -1,16 +1,20 @@
 import type { Line, Section, Sheet } from '../../composition/composed';
-import { essentialsOf } from '../../composition/shorten';
-import { Writer } from '../../composition/writer';
+import { hasRows, isBlock } from '../../composition/forbidden';
+import { essentialsOf, shortened } from '../../composition/shorten';
+import { section, Writer } from '../../composition/writer';
 import { memoise } from '../../library/memoise';
 import { sectionCuts, type Cuts } from './cuts';
 import { SMALLEST_TYPE, USABLE_HEIGHT, type Paper } from './formats';
 import { Ruler } from './ruler';
 import { sectionHeight } from './sectionHeight';
+import { tighterForms } from './tighten';
 
 /** One language's pages, and the size of their type in points. */
 export type Layout = { typeSize: number; pages: Section[][] };
 
 const SIZE_STEP = 0.25;
+/** A card of so few allergens gives up members before it takes a second page. */
+const MOST_ON_ONE_PAGE = 5;
 
 type Fits = (page: Section[]) => boolean;
 
@@ -95,30 +99,72 @@ function withStandingCondition(section: Section, sheet: Sheet, fits: Fits): Sect
   return { ...section, lines: [title, ...conditions, ...foods] };
 }
 
-/** One page if it can be, in the largest type; the hiding examples give way before anything else. */
-export function paginate(sheet: Sheet, paper: Paper): Layout {
-  const ruler = new Ruler(sheet, paper.spacing);
-  const essentials = essentialsOf(sheet, 'members');
-  const onOnePage = (page: Section[], from: number): Layout | null => {
+function allergensOn(page: Section[] = []): number {
+  const lists = page.filter(isBlock).flatMap(({ lines }) => lines.filter(hasRows));
+  return lists.flatMap(({ terms }) => terms).length;
+}
+
+function onOnePage(sheet: Sheet, ruler: Ruler, paper: Paper): Layout | null {
+  const fitting = (page: Section[], from: number) => {
     const typeSize = largestType(from, paper, size => fitsAt(size, ruler, paper, false)(page));
     return typeSize === null ? null : { typeSize, pages: [page] };
   };
-  const single =
-    onOnePage(sheet.sections, paper.easyType) ??
-    onOnePage(essentialsOf(sheet, 'mainExamples'), SMALLEST_TYPE) ??
-    onOnePage(essentials, SMALLEST_TYPE);
+  const isShort =
+    allergensOn(sheet.sections) <= MOST_ON_ONE_PAGE &&
+    !sheet.sections.some(({ kind }) => kind === 'foods');
+  const forms = [
+    ...tighterForms(essentialsOf(sheet, 'mainExamples'), isShort),
+    ...tighterForms(essentialsOf(sheet, 'members'), isShort).slice(-1),
+  ];
+  const shorter = () => forms.find(fitsAt(SMALLEST_TYPE, ruler, paper, false)) ?? sheet.sections;
+  return fitting(sheet.sections, paper.easyType) ?? fitting(shorter(), SMALLEST_TYPE);
+}
+
+/** The fullest form that has every allergen on its first page, if any has. Members may follow later. */
+function formForPages(sheet: Sheet, fits: Fits) {
+  const withMembers = { ...sheet, sections: essentialsOf(sheet, 'members') };
+  const forms = [
+    ...tighterForms(essentialsOf(sheet, 'mainExamples'), false),
+    ...tighterForms(withMembers.sections, false),
+    ...tighterForms(shortened(withMembers, 'names').sections, true),
+  ];
+  const opening = (form: Section[]) => form.filter(each => each.kind === 'header' || isBlock(each));
+  const found = forms.find(form => fits(opening(form)));
+  return { sections: found ?? shortened(withMembers, 'names').sections, runsOn: !found };
+}
+
+/** One page if it can be, in the largest type. A page that lacks an allergen says that more follow. */
+export function paginate(sheet: Sheet, paper: Paper): Layout {
+  const ruler = new Ruler(sheet, paper.spacing);
+  const single = onOnePage(sheet, ruler, paper);
   if (single) return single;
 
   const fitsTightly = fitsAt(paper.easyType, ruler, paper, true);
-  const parted = essentials.map(section => withStandingCondition(section, sheet, fitsTightly));
-  const pagesAt = memoise((size: number) => fillPages(parted, fitsAt(size, ruler, paper, true)));
+  const { sections, runsOn } = formForPages(sheet, fitsTightly);
+  const parted = sections.map(each => withStandingCondition(each, sheet, fitsTightly));
+  const more = section('alarm', [
+    new Writer(sheet.lang, sheet.ownerLang).line('alarm', 'more_follow'),
+  ]);
+  const fitsWithNotice = (size: number): Fits => {
+    const fits = fitsAt(size, ruler, paper, true);
+    return page => fits(runsOn && page.some(isBlock) ? [...page, ...more] : page);
+  };
+  // The closing line is not worth a page of its own.
+  const isWorthPrinting = (page: Section[]) => page[1]?.kind !== 'closing' || page.length > 2;
+  const pagesAt = memoise((size: number) =>
+    fillPages(parted, fitsWithNotice(size)).filter(isWorthPrinting)
+  );
   const tightest = pagesAt(paper.easyType);
-  // Larger type may add no page, and push no block off the first.
+  // Larger type may add no page, and push no allergen off the first.
   const isAsGood = (pages: Section[][], size: number) =>
     pages.length <= tightest.length &&
+    allergensOn(pages[0]) === allergensOn(tightest[0]) &&
     pages[0]?.length === tightest[0]?.length &&
-    pages.every(fitsAt(size, ruler, paper, true));
+    pages.every(fitsWithNotice(size));
   const typeSize =
     largestType(paper.easyType, paper, size => isAsGood(pagesAt(size), size)) ?? paper.easyType;
-  return { typeSize, pages: pagesAt(typeSize) };
+  const pages = pagesAt(typeSize).map((page, at, all) =>
+    allergensOn(all[at + 1]) > 0 ? [...page, ...more] : page
+  );
+  return { typeSize, pages };
 }

@@ -1,5 +1,14 @@
 import { CARD_CSS } from '../cardCss';
-import { BORDER, FOOD_ICON, HOLDER_PADDING, ITEM_GAP, MARK, MARK_GAP, type Paper } from './formats';
+import {
+  BORDER,
+  ENGLISH,
+  FOOD_ICON,
+  HOLDER_PADDING,
+  ITEM_GAP,
+  MARK,
+  MARK_GAP,
+  type Paper,
+} from './formats';
 
 // System fonts only: neither phone waits for a font to load.
 const FONTS =
@@ -19,8 +28,10 @@ export function printCss({ width, height, margin, spacing }: Paper): string {
 body{font-family:${FONTS}}
 .page{padding:${margin}pt ${((100 * margin) / width).toFixed(2)}% 0}
 .page+.page{page-break-before:always;break-before:page}
-.number{float:right;font-weight:700}
-[dir=rtl]>.number{float:left}
+.corner{float:right}
+[dir=rtl]>.corner{float:left}
+.alarm{font-weight:700}
+.severity{background:var(--tint)}
 section+section{margin-top:${gap}em}
 .heading,.holder{display:inline;font-size:${heading}em}
 .holder .name{padding:0 ${HOLDER_PADDING}em;border-radius:.3em;background:#D5EDED}
@@ -34,6 +45,7 @@ section+section{margin-top:${gap}em}
 .icon{width:${icon}em;height:${icon}em}
 .mark,.icon{margin-inline-end:${MARK_GAP}em}
 li{display:inline}
+.english{font-size:${ENGLISH}em}
 .explained{display:block}
 .detail+.detail::before{content:'· '}
 .item{display:inline-flex;max-width:100%;padding-inline-end:${ITEM_GAP}em;vertical-align:middle}

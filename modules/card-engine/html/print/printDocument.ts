@@ -1,9 +1,11 @@
-import { composeCard } from '../../composition/composeCard';
 import type { Sheet } from '../../composition/composed';
 import { carerSection } from '../../composition/composeEmergency';
+import { composeFamily } from '../../composition/composeFamily';
 import { Writer } from '../../composition/writer';
 import { matchLanguage } from '../../library/languages';
 import type { CardContent } from '../../model/card';
+import { groupByHolder } from '../../model/holders';
+import { mergeCards } from '../../model/mergeCards';
 import { pageSections } from '../cardHtml';
 import { escapeHtml } from '../escapeHtml';
 import { sectionHtml } from '../sectionHtml';
@@ -21,23 +23,25 @@ export type PrintOptions = {
 };
 
 /** The size is in points. */
-export type PrintDocument = { html: string; width: number; height: number };
+export type PrintDocument = { html: string; width: number; height: number; pageCount: number };
 
-function pagesHtml(sheet: Sheet, paper: Paper): string {
+type Printed = CardContent & { updatedAt?: string };
+
+/** The date is year, month and day, which every country reads alike. */
+function pagesHtml(sheet: Sheet, paper: Paper, date: string): string[] {
   const { typeSize, pages } = paginate(sheet, paper);
   const style = `font-size:${typeSize}pt;line-height:${leadingOf(paper.spacing, sheet.lang).toFixed(2)}`;
   const open = `<article class="page" lang="${sheet.lang}" dir="${sheet.direction}" style="${style}">`;
-  return pages
-    .map((page, at) => {
-      const number = pages.length > 1 ? `<p class="number">${at + 1}/${pages.length}</p>` : '';
-      return `${open}${number}${page.map(section => sectionHtml(section, sheet)).join('')}</article>`;
-    })
-    .join('');
+  return pages.map((page, at) => {
+    const number = pages.length > 1 ? ` <b class="number">${at + 1}/${pages.length}</b>` : '';
+    const corner = `<p class="corner" dir="ltr">${escapeHtml(date)}${number}</p>`;
+    return `${open}${corner}${page.map(section => sectionHtml(section, sheet)).join('')}</article>`;
+  });
 }
 
-/** The card as pages of HTML to print, each language from a new page. */
+/** A card, or several as a family card, as pages of HTML to print, each language from a new page. */
 export function printDocument(
-  card: CardContent,
+  printed: Printed | [Printed, ...Printed[]],
   options: PrintOptions,
   iconShapes: IconShapes
 ): PrintDocument {
@@ -46,22 +50,31 @@ export function printDocument(
     throw new RangeError(`A PDF has 1 to ${MOST_PRINT_LANGUAGES} languages.`);
   }
   const paper = PAPERS[options.format];
-  const content = options.withCanEat ? card : { ...card, safeFoods: [] };
+  const cards: [Printed, ...Printed[]] = Array.isArray(printed) ? printed : [printed];
+  const people = groupByHolder(cards).map(mergeCards);
+  const date = cards
+    .map(({ updatedAt = '' }) => updatedAt.slice(0, 10))
+    .sort()
+    .pop();
   const sheets = languages.map((lang): Sheet => {
-    const composed = composeCard(content, lang, options.ownerLang);
+    const composed = composeFamily(cards, lang, options.ownerLang);
     const isFullPage = options.format === 'a4' || options.format === 'letter';
-    const forCarer = isFullPage ? carerSection(new Writer(lang, options.ownerLang), card) : [];
-    return { ...composed, sections: [...pageSections(composed), ...forCarer] };
+    const forCarer = isFullPage ? carerSection(new Writer(lang, options.ownerLang), people) : [];
+    return {
+      ...composed,
+      sections: [...(options.withCanEat ? pageSections(composed) : composed.sections), ...forCarer],
+    };
   });
   const sections = sheets.flatMap(sheet => sheet.sections);
+  const pages = sheets.flatMap(sheet => pagesHtml(sheet, paper, date ?? ''));
   const html = [
     `<!doctype html><html lang="${sheets[0]?.lang}"><head><meta charset="utf-8">`,
     '<meta name="viewport" content="width=device-width,initial-scale=1">',
-    `<title>${escapeHtml(printTitle(card, options.format))}</title>`,
+    `<title>${escapeHtml(printTitle(cards, options.format))}</title>`,
     `<style>${printCss(paper)}</style></head><body>`,
     symbolsHtml(sections, iconShapes),
-    ...sheets.map(sheet => pagesHtml(sheet, paper)),
+    ...pages,
     '</body></html>',
   ].join('');
-  return { html, width: paper.width, height: paper.height };
+  return { html, width: paper.width, height: paper.height, pageCount: pages.length };
 }

@@ -2,7 +2,8 @@ import type { CardContent } from '../../model/card';
 import { cleanLine } from '../../model/text';
 import type { PrintFormat } from './formats';
 
-type Named = Pick<CardContent, 'holderName'>;
+type Holder = Pick<CardContent, 'holderName'>;
+type Named = Holder | readonly Holder[];
 
 /** At four bytes each, still within the 255 that file systems allow. */
 const MOST_LETTERS = 50;
@@ -10,8 +11,9 @@ const MOST_LETTERS = 50;
 const SEPARATORS = /[^A-Za-z0-9\u00c0-\u1fff\u3040-\ud7af\u{20000}-\u{2ffff}]+/gu;
 
 /** Browsers offer a page's title as the name of its PDF. The label is the owner's alone. */
-export function printTitle({ holderName }: Named, format: PrintFormat): string {
-  const words = cleanLine(holderName.normalize('NFKC')).replace(SEPARATORS, ' ');
+export function printTitle(cards: Named, format: PrintFormat | 'picture'): string {
+  const names = [...new Set([cards].flat().map(({ holderName }) => holderName))];
+  const words = cleanLine(names.join(' ').normalize('NFKC')).replace(SEPARATORS, ' ');
   const name = Array.from(words.trim()).slice(0, MOST_LETTERS).join('');
   return [...name.split(' '), 'allergy-card', format].filter(Boolean).join('-');
 }

@@ -1,9 +1,10 @@
-import type { Sentence, Sheet, Term } from '../../composition/composed';
+import type { Sentence, Sheet, Term, TextPair } from '../../composition/composed';
 import { saidUnder } from '../../composition/forbidden';
 import { memoise } from '../../library/memoise';
 import { punctuated } from '../sectionHtml';
 import { boxed, wordPieces, type Piece } from './flow';
 import {
+  ENGLISH,
   FOOD_ICON,
   HOLDER_PADDING,
   ITEM_GAP,
@@ -64,7 +65,11 @@ export class Ruler {
       pieces.push({ width: name.width + picture, height: Math.max(name.height, picture) });
       pieces.push(...this.saidUnder(term, width));
     }
-    return pieces;
+    return [...pieces, ...this.english(sentence, face.scale)];
+  }
+
+  english({ english = '' }: TextPair, beside = 1): Piece[] {
+    return this.plain(beside * ENGLISH).words(english);
   }
 
   private saidUnder(term: Term, width: number): Piece[] {
@@ -87,12 +92,9 @@ export class Ruler {
   private item(term: Term, isForbidden: boolean, width: number): Piece {
     const icon = this.spacing.icon * (isForbidden ? 1 : FOOD_ICON);
     const beside = icon + MARK_GAP + ITEM_GAP;
-    const name = this.name(
-      term,
-      '',
-      this.bold(isForbidden ? this.spacing.name : 1),
-      width - beside
-    );
+    const face = this.bold(isForbidden ? this.spacing.name : 1);
+    const own = this.name(term, '', face, width - beside);
+    const name = boxed([[own, ...this.english(term, face.scale)]], width - beside);
     const height = Math.max(icon, name.height, this.leading + OFF_CENTRE);
     const item = { width: name.width + beside, height };
     const under = this.saidUnder(term, width);

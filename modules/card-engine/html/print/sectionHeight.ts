@@ -8,13 +8,14 @@ import type { Ruler } from './ruler';
 /** The page's width is in ems. */
 export type Frame = { ruler: Ruler; width: number; isNumbered: boolean };
 
-const PAGE_NUMBER_WIDTH = 4;
+const DATE_WIDTH = 5.6;
+const PAGE_NUMBER_WIDTH = 3.4;
 const BASELINE_ROUNDING = 0.1;
 
 /** A name with its members or its condition takes a paragraph of its own. */
 function listParagraphs(line: Line, { ruler, width }: Frame): Piece[][] {
   const itemOf = line.role === 'allowed' ? ruler.allowedAt(width) : ruler.forbiddenAt(width);
-  const paragraphs = [[...ruler.plain(1).words(line.text)]];
+  const paragraphs = [[...ruler.plain(1).words(line.text), ...ruler.english(line)]];
   if (!ruler.spacing.runIn) paragraphs.push([]);
   for (const term of line.terms) {
     if (saidUnder(term).length > 0) paragraphs.push([itemOf(term)], []);
@@ -63,8 +64,11 @@ export function sectionHeight(section: Section, page: Frame): number {
   const isBoxed = isBlock(section) || section.kind === 'foods';
   const frame = isBoxed ? { ...page, width: page.width - 2 * (padding + BORDER) } : page;
 
-  const number = { width: PAGE_NUMBER_WIDTH, height: 0 };
-  const paragraphs: Piece[][] = [isHeader && page.isNumbered ? [number] : []];
+  const corner = {
+    width: DATE_WIDTH + (page.isNumbered ? PAGE_NUMBER_WIDTH : 0),
+    height: ruler.leading,
+  };
+  const paragraphs: Piece[][] = [isHeader ? [corner] : []];
   for (const line of section.lines) {
     const [first = [], ...rest] = lineParagraphs(line, section, frame);
     if (!runsOn(line, section, ruler.spacing)) paragraphs.push([]);

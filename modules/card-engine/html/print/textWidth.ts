@@ -1,3 +1,5 @@
+import { SCRIPTS } from '../../library/scripts';
+
 /** In ems: Arial's and Roboto's widths rounded up, and Noto's for other scripts. First match wins. */
 const WIDTHS: [RegExp, number][] = [
   [/[\u0300-\u036f\u064b-\u065f\u0e31\u0e34-\u0e3a\u0e47-\u0e4e]/, 0],
@@ -8,7 +10,11 @@ const WIDTHS: [RegExp, number][] = [
   [/[mM]/, 0.87],
   [/[wA-VX-Z]/, 0.74],
   [/[æœÆŒ]/, 1],
-  [/[a-z0-9ß-ɏ?]/, 0.57],
+  [/[ʻʼ’·]/, 0.28],
+  [/[a-z0-9ß-ə\u1e00-\u1eff?]/, 0.57],
+  [/[ιίϊΐ]/, 0.34],
+  [/[жмфшщыюљњωώφψπ]/, 0.83],
+  [/[ά-ώа-ӹ]/, 0.58],
   [/[اأإآل،]/, 0.32],
   [/[سشصض]/, 0.95],
   [/[\u0600-\u06ff]/, 0.49],
@@ -16,6 +22,9 @@ const WIDTHS: [RegExp, number][] = [
   [/[ฌญฒณ]/, 0.92],
   [/[\u0e00-\u0e7f]/, 0.62],
   [/[\u3000-\u9fff\uac00-\ud7af\uff00-\uffef]/, 1],
+  ...Object.values(SCRIPTS).flatMap(({ letters, letterWidth }): [RegExp, number][] =>
+    letterWidth ? [[letters, letterWidth]] : []
+  ),
   [/[\u0020-\u052f]/, 1.02],
 ];
 const EMOJI_OR_UNKNOWN = 1.4;

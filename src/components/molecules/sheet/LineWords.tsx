@@ -20,7 +20,7 @@ export type LineWordsProps = {
 /** One line of a sheet, laid out by its role. */
 export function LineWords({ line, mark, color, listsIcons }: LineWordsProps) {
   const { scale } = useSheetLook();
-  const { role, text, ownerText, terms } = line;
+  const { role, text, terms } = line;
   if (role === 'holder') return <TermList terms={terms} size={typeSize('text', scale)} />;
 
   const isHeading = ['heading', 'title', 'alarm', 'question'].includes(role);
@@ -38,7 +38,7 @@ export function LineWords({ line, mark, color, listsIcons }: LineWordsProps) {
           {text}
         </AppText>
       ) : null}
-      {isList && <OwnerText text={ownerText} />}
+      {isList && <OwnerText of={line} />}
       {isList && (
         <View
           style={[styles.rows, { gap: (role === 'allowed' ? space.medium : space.small) * scale }]}
@@ -56,7 +56,7 @@ export function LineWords({ line, mark, color, listsIcons }: LineWordsProps) {
           mark={listsIcons ? mark : undefined}
         />
       )}
-      {!isList && <OwnerText text={ownerText} terms={terms} color={color} />}
+      {!isList && <OwnerText of={line} terms={terms} color={color} />}
       {!isList && terms.map(term => <TermDetail key={term.key} term={term} mark={mark} />)}
     </>
   );

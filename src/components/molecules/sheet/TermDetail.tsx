@@ -27,7 +27,7 @@ export function TermDetail({ term, mark }: TermDetailProps) {
           mark={areMembers ? mark : undefined}
           isBold
         />
-        <OwnerText text={sentence.ownerText} terms={sentence.terms} />
+        <OwnerText of={sentence} terms={sentence.terms} />
       </View>
     );
   });

@@ -3,7 +3,7 @@ import { AppText } from '@components/atomic/AppText';
 import { FoodIcon } from '@components/atomic/FoodIcon';
 import { Tag } from '@components/atomic/Tag';
 import { TypedText } from '@components/atomic/TypedText';
-import { localeOf, type Term } from '@engine';
+import { rowOf, type Term } from '@engine';
 import { space } from '@styles/spacing';
 import { withInkRoom } from '@styles/typography';
 import { useSheetLook } from './sheetLook';
@@ -25,7 +25,7 @@ export type TermListProps = {
 /** Each name is a box of its own, so lines break between names: half a name can be another food. */
 export function TermList({ terms, size, lead, leadSize = size, isBold, mark }: TermListProps) {
   const { sheet } = useSheetLook();
-  const { separator } = localeOf(sheet.lang);
+  const { separator } = rowOf(sheet.lang);
   const nameOf = (term: Term, isLast: boolean) => {
     const isPlain = !mark && term.kind !== 'untranslated';
     const Name = term.kind === 'library' ? TermName : TypedText;

@@ -42,7 +42,7 @@ export function TermRow({ term, role, mark }: TermRowProps) {
         )}
         <View style={layout.fill}>
           <TermList terms={[term]} size={size} isBold />
-          <OwnerText terms={[term]} />
+          {term.kind === 'library' && <OwnerText of={term} />}
           {isSafe && <TermDetail term={term} />}
         </View>
         {term.isTicked && <Glyph name='check-circle' color={colors.safe} />}

@@ -23,27 +23,30 @@ export function CardTools({ cardIds, single }: CardToolsProps) {
         onPress={() => navigation.navigate('CanEat', { cardIds })}
       />
       {single && (
-        <>
-          <ToolButton
-            glyph='qrcode'
-            caption={t('share.qr')}
-            onPress={() => navigation.navigate('Qr', { cardId: single.id })}
-          />
-          <ToolButton
-            glyph='file-document-outline'
-            caption={t('share.pdf')}
-            onPress={() => navigation.navigate('Pdf', { cardId: single.id })}
-          />
-          {!isReadOnly(single) && (
-            <ToolButton
-              glyph='pencil-outline'
-              caption={t('card.edit')}
-              onPress={() => navigation.navigate('Editor', { cardId: single.id })}
-            />
-          )}
-          <MoreActions card={single} />
-        </>
+        <ToolButton
+          glyph='qrcode'
+          caption={t('share.qr')}
+          onPress={() => navigation.navigate('Qr', { cardId: single.id })}
+        />
       )}
+      <ToolButton
+        glyph='file-document-outline'
+        caption={t('share.pdf')}
+        onPress={() => navigation.navigate('Pdf', { cardIds })}
+      />
+      <ToolButton
+        glyph='image-outline'
+        caption={t('share.picture')}
+        onPress={() => navigation.navigate('Picture', { cardIds })}
+      />
+      {single && !isReadOnly(single) && (
+        <ToolButton
+          glyph='pencil-outline'
+          caption={t('card.edit')}
+          onPress={() => navigation.navigate('Editor', { cardId: single.id })}
+        />
+      )}
+      {single && <MoreActions card={single} />}
     </View>
   );
 }

@@ -10,12 +10,15 @@ export type ExchangeWordsProps = { exchange: Exchange };
 
 /** An answer in brief, never without its question and its time. */
 export function ExchangeWords({ exchange: { question, answer, time } }: ExchangeWordsProps) {
+  const lang = question.sheet.ownerLang;
   return (
     <>
       <Glyph name={answerGlyph(answer)} />
       <View style={layout.fill}>
-        <Hint>{question.ownerText}</Hint>
-        <AppText variant='titleSmall'>{answer.ownerText}</AppText>
+        <Hint lang={lang}>{question.ownerText}</Hint>
+        <AppText variant='titleSmall' lang={lang}>
+          {answer.ownerText}
+        </AppText>
         <Hint>{time}</Hint>
       </View>
     </>

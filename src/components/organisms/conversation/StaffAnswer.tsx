@@ -65,12 +65,15 @@ export function StaffAnswer(props: StaffAnswerProps) {
           <Hint>{time}</Hint>
         </View>
         <View>
-          <AppText>{question.ownerText}</AppText>
+          <AppText lang={sheet.ownerLang}>{question.ownerText}</AppText>
           {foods.length > 0 && (
-            <AppText variant='titleSmall'>{joined(foods.map(food => food.ownerText))}</AppText>
+            <AppText variant='titleSmall' lang={sheet.ownerLang}>
+              {joined(foods.map(food => food.ownerText))}
+            </AppText>
           )}
         </View>
         <AnnouncedText
+          lang={sheet.ownerLang}
           variant='titleSmall'
           size={Math.max(ANSWER_SIZE.drawn / fontScale, ANSWER_SIZE.least)}
         >

@@ -1,4 +1,4 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { AppText } from '@components/atomic/AppText';
 import { Glyph } from '@components/atomic/Glyph';
 import { Hint } from '@components/atomic/Hint';
@@ -31,9 +31,16 @@ export function StaffQuestion({ question, onAnswer, ...view }: StaffQuestionProp
           style={[layout.outlined, layout.row, styles.statement, answerBox(answer, theme)]}
         >
           <Glyph name={answerGlyph(answer)} color={theme.colors.onSurface} />
-          <AppText variant='titleSmall' size={18}>
-            {answer.text}
-          </AppText>
+          <View style={layout.fill}>
+            <AppText variant='titleSmall' size={18}>
+              {answer.text}
+            </AppText>
+            {answer.english ? (
+              <AppText lang='en' variant='bodyMedium'>
+                {answer.english}
+              </AppText>
+            ) : null}
+          </View>
         </Touchable>
       ))}
     </LanguageScope>

@@ -50,7 +50,7 @@ export function CardRow({
 }: CardRowProps) {
   const t = useText();
   const { colors } = useAppTheme();
-  const { holderOf, titleOf, listOf, nameOf } = useNames();
+  const { lang, holderOf, titleOf, listOf, nameOf } = useNames();
   const shownIn = useCardLanguage(card);
   const primary = matchLanguage(card.primaryLanguage);
   const allergens = inCardOrder(card.allergens);
@@ -128,7 +128,7 @@ export function CardRow({
             </AppText>
           ) : null}
         </View>
-        {more ? null : <NameList names={pictured.map(nameOf)} />}
+        {more ? null : <NameList lang={lang} names={pictured.map(nameOf)} />}
       </Touchable>
       <View style={[layout.wrap, styles.apart, styles.foot]}>
         <View style={styles.holder}>

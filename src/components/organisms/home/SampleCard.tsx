@@ -1,8 +1,7 @@
 import { StyleSheet } from 'react-native';
-import { LanguageScope } from '@components/atomic/LanguageScope';
-import { SheetLookContext } from '@components/molecules/sheet/sheetLook';
-import { SheetSection } from '@components/molecules/sheet/SheetSection';
+import { StillSheet } from '@components/molecules/sheet/StillSheet';
 import { composeCard, isBlock, newAllergen, shortened, type CardContent } from '@engine';
+import { useLanguageState } from '@hooks/app/useLanguages';
 import { useSetting } from '@hooks/app/useSettings';
 
 const SAMPLE: CardContent = {
@@ -18,16 +17,17 @@ const SAMPLE: CardContent = {
 export function SampleCard() {
   const ownerLang = useSetting('ownerLanguage');
   const local = useSetting('destination')?.lang;
-  const lang = [local, 'it', 'es'].find(each => each && each !== ownerLang) ?? 'it';
+  const lang = ([local, 'it', 'es'] as const).find(each => each && each !== ownerLang) ?? 'it';
+  if (useLanguageState(lang) !== 'ready') return null;
   const sheet = shortened(composeCard(SAMPLE, lang, ownerLang), 'names');
   return (
-    <SheetLookContext value={{ sheet, scale: 0.85, showsOwnerText: true }}>
-      <LanguageScope lang={sheet.lang} testID='sample-card' style={styles.card}>
-        {sheet.sections.filter(isBlock).map(section => (
-          <SheetSection key={section.severity} section={section} spokenLineId={null} />
-        ))}
-      </LanguageScope>
-    </SheetLookContext>
+    <StillSheet
+      showsOwnerText
+      sheet={{ ...sheet, sections: sheet.sections.filter(isBlock) }}
+      scale={0.85}
+      testID='sample-card'
+      style={styles.card}
+    />
   );
 }
 

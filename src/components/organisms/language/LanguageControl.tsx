@@ -16,9 +16,10 @@ export type LanguageControlProps = {
   onChange: (lang: Language) => void;
   /** With a title it is a row of a form; without, a chip for the top bar. */
   title?: string;
+  among?: readonly Language[];
 };
 
-export function LanguageControl({ value, onChange, title }: LanguageControlProps) {
+export function LanguageControl({ value, onChange, title, among }: LanguageControlProps) {
   const t = useText();
   const { colors } = useAppTheme();
   const [isOpen, setOpen] = useState(false);
@@ -45,7 +46,8 @@ export function LanguageControl({ value, onChange, title }: LanguageControlProps
       {isOpen && (
         <LanguageDialog
           title={title ?? t('editor.language')}
-          value={value}
+          chosen={[value]}
+          among={among}
           onPick={onChange}
           onClose={() => setOpen(false)}
         />

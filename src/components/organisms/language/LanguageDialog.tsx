@@ -1,83 +1,104 @@
-import { useState } from 'react';
-import { View } from 'react-native';
+import { useRef, useState } from 'react';
+import { FlatList, View, type TextInput } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
-import { Glyph } from '@components/atomic/Glyph';
 import { Hint } from '@components/atomic/Hint';
-import { IconAction } from '@components/atomic/IconAction';
-import { ListRow } from '@components/molecules/ListRow';
-import { DialogFrame } from '@components/templates/DialogFrame';
-import { languages, localeOf, type Language } from '@engine';
-import { useSetting } from '@hooks/app/useSettings';
-import { useVoiceTest } from '@hooks/voice/useSpeaker';
-import { useVoices } from '@hooks/voice/useVoices';
-import { layout } from '@styles/layout';
-import { useAppTheme } from '@styles/theme';
-import { useText } from '@translations/text';
+import { Notice } from '@components/molecules/Notice';
+import { SearchField } from '@components/molecules/SearchField';
 import { VoiceHelpDialog } from '@components/organisms/voice/VoiceHelpDialog';
 import { VoiceNotice } from '@components/organisms/voice/VoiceNotice';
+import { DialogFrame } from '@components/templates/DialogFrame';
+import { cleanLine, languages, type Language } from '@engine';
+import { useLanguageSearch } from '@hooks/place/useLanguageSearch';
+import { useVoiceTest } from '@hooks/voice/useSpeaker';
+import { prepareLanguage } from '@stores/languages';
+import { layout } from '@styles/layout';
+import { useText } from '@translations/text';
+import { LanguageRow } from './LanguageRow';
 
 export type LanguageDialogProps = {
   title: string;
-  value: Language;
+  chosen: Language[];
+  among?: readonly Language[];
+  /** The language is loaded by the time that this is called. */
   onPick: (lang: Language) => void;
   onClose: () => void;
 };
 
-/** The bundled languages, recent ones first, each with the state of its voice on this device. */
-export function LanguageDialog({ title, value, onPick, onClose }: LanguageDialogProps) {
+export function LanguageDialog(props: LanguageDialogProps) {
+  const { title, chosen, among = languages, onPick, onClose } = props;
   const t = useText();
-  const { colors } = useAppTheme();
-  const recent = useSetting('recentLanguages');
-  const { hasVoice } = useVoices();
+  const input = useRef<TextInput>(null);
+  const [typed, setTyped] = useState('');
+  const found = useLanguageSearch(among, chosen, cleanLine(typed));
   const { test, status, stop } = useVoiceTest();
   const [showsHelp, setShowsHelp] = useState(false);
+  const [missing, setMissing] = useState<Language | null>(null);
+  const lastAsked = useRef<Language | null>(null);
 
-  const row = (lang: Language) => {
-    const language = t(`languages.${lang}`);
-    const voice = hasVoice(lang);
-    const voiceState = voice === null ? [] : t(voice ? 'voice.ready' : 'voice.missing');
-    const isChecked = lang === value;
-    return (
-      <View key={lang} style={layout.row}>
-        <ListRow
-          role='radio'
-          title={localeOf(lang).endonym}
-          titleLang={lang}
-          detail={[language, voiceState].flat().join(' · ')}
-          isChecked={isChecked}
-          leading={
-            <Glyph name={isChecked ? 'radiobox-marked' : 'radiobox-blank'} color={colors.primary} />
-          }
-          style={layout.fill}
-          onPress={() => {
-            onClose();
-            onPick(lang);
-          }}
-        />
-        <IconAction
-          glyph={voice === false ? 'volume-off' : 'volume-high'}
-          color={voice === false ? colors.outline : colors.primary}
-          label={t(voice === false ? 'voice.install' : 'voice.test', { language })}
-          onPress={() => (voice === false ? setShowsHelp(true) : test(lang))}
-        />
-      </View>
-    );
+  /** A slow download must not overrule a later choice, or act after the dialog has closed. */
+  const onceLoaded = async (lang: Language, act: () => void) => {
+    lastAsked.current = lang;
+    const isReady = await prepareLanguage(lang);
+    if (lastAsked.current !== lang) return;
+    setMissing(isReady ? null : lang);
+    if (isReady) act();
+  };
+  const close = () => {
+    lastAsked.current = null;
+    onClose();
+  };
+  const pick = (lang: Language) =>
+    void onceLoaded(lang, () => {
+      close();
+      onPick(lang);
+    });
+  const clear = () => {
+    input.current?.clear();
+    setTyped('');
   };
 
   return (
     <DialogFrame
       closesOutside
+      holdsList
       title={title}
-      onDismiss={onClose}
+      onDismiss={close}
       actions={
         <View style={[layout.fill, layout.stack]}>
+          {missing && (
+            <Notice
+              tone='error'
+              text={t('card.notLoaded', { language: t(`languages.${missing}`) })}
+            />
+          )}
           <VoiceNotice status={status} stop={stop} />
-          <ActionButton tone='plain' label={t('common.close')} onPress={onClose} />
+          <ActionButton tone='plain' label={t('common.close')} onPress={close} />
         </View>
       }
     >
-      <View>{[...new Set([...recent, ...languages])].map(row)}</View>
-      <Hint>{t('voice.testHint')}</Hint>
+      <SearchField
+        ref={input}
+        label={t('settings.searchLanguages')}
+        onChangeText={setTyped}
+        onSubmit={() => found.length === 1 && found.forEach(pick)}
+        onClear={typed ? clear : null}
+      />
+      <FlatList
+        data={found}
+        keyExtractor={lang => lang}
+        keyboardShouldPersistTaps='handled'
+        ListEmptyComponent={<Hint variant='bodyLarge'>{t('settings.noLanguage')}</Hint>}
+        ListFooterComponent={<Hint>{t('voice.testHint')}</Hint>}
+        renderItem={({ item }) => (
+          <LanguageRow
+            lang={item}
+            isChecked={chosen.includes(item)}
+            onPick={pick}
+            onTest={lang => void onceLoaded(lang, () => test(lang))}
+            onInstall={() => setShowsHelp(true)}
+          />
+        )}
+      />
       {showsHelp && <VoiceHelpDialog onClose={() => setShowsHelp(false)} />}
     </DialogFrame>
   );

@@ -5,6 +5,7 @@ import { SectionHeading } from '@components/atomic/SectionHeading';
 import { PickerTile, type Tile } from '@components/molecules/PickerTile';
 import { layout } from '@styles/layout';
 import { READING_WIDTH, space } from '@styles/spacing';
+import { useSetting } from '@hooks/app/useSettings';
 
 const TILE_WIDTH = 112;
 
@@ -35,6 +36,7 @@ export function PickerGrid({ view, above, below, checked, onToggle, children }: 
   const { width, fontScale } = useWindowDimensions();
   const room = Math.min(width, READING_WIDTH) - space.huge;
   const columns = Math.max(Math.floor(room / (TILE_WIDTH * fontScale)), 1);
+  const lang = useSetting('ownerLanguage');
   const list = useRef<FlashListRef<Row>>(null);
 
   useEffect(() => {
@@ -51,7 +53,14 @@ export function PickerGrid({ view, above, below, checked, onToggle, children }: 
         {item.tiles.map((tile, column) => (
           // Keyed by food: a touch that began on one tile must never end by ticking another.
           <View key={tile?.id ?? column} style={styles.cell}>
-            {tile && <PickerTile {...tile} isChecked={checked.has(tile.id)} onToggle={onToggle} />}
+            {tile && (
+              <PickerTile
+                {...tile}
+                lang={lang}
+                isChecked={checked.has(tile.id)}
+                onToggle={onToggle}
+              />
+            )}
           </View>
         ))}
       </View>

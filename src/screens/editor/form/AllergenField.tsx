@@ -39,7 +39,7 @@ export function AllergenField(props: AllergenFieldProps) {
   const { edits, onRemoved, onNarrow } = props;
   const t = useText();
   const { colors } = useAppTheme();
-  const { nameOf } = useNames();
+  const { lang, nameOf } = useNames();
   const allergen = { allergenCode, customName, severity, crossContact };
   const key = choiceKey(allergen);
   const name = nameOf(allergen);
@@ -48,6 +48,7 @@ export function AllergenField(props: AllergenFieldProps) {
   return (
     <View role='group' aria-label={name} style={[layout.outlined, styles.field, look]}>
       <ChoiceHeader
+        lang={lang}
         name={name}
         iconKey={choiceIcon(allergen)}
         isCustom={!isKnown(allergenCode)}

@@ -21,11 +21,12 @@ export function FoodField({
   edits,
   onRemoved,
 }: FoodFieldProps) {
-  const { nameOf } = useNames();
+  const { lang, nameOf } = useNames();
   const food = { foodCode, customName };
   return (
     <View>
       <ChoiceHeader
+        lang={lang}
         name={nameOf(food)}
         iconKey={choiceIcon(food)}
         isCustom={!isKnown(foodCode)}

@@ -3,6 +3,7 @@ import { useChoiceList } from '../choiceList';
 import { FoodField } from './FoodField';
 import { useConflictText } from '../messages';
 import type { OnRemoved } from './removals';
+import { useSetting } from '@hooks/app/useSettings';
 
 export type FoodFieldsProps = { onRemoved: OnRemoved };
 
@@ -11,7 +12,7 @@ export function FoodFields({ onRemoved }: FoodFieldsProps) {
   const { choices: allergens } = useChoiceList('allergens');
   const { choices: safeFoods, edits } = useChoiceList('safeFoods');
   const conflictText = useConflictText();
-  const conflicts = findConflicts({ allergens, safeFoods });
+  const conflicts = findConflicts({ allergens, safeFoods }, useSetting('ownerLanguage'));
   return safeFoods
     .map(food => {
       const conflict = conflicts.find(each => each.food === food);

@@ -16,6 +16,7 @@ import { useChoiceList } from '../choiceList';
 import { useConflictText } from '../messages';
 import { Picker } from './Picker';
 import type { PickerSource } from './tiles';
+import { useSetting } from '@hooks/app/useSettings';
 
 const SOURCE: PickerSource<FoodChoice> = {
   entries: foods,
@@ -27,13 +28,14 @@ const SOURCE: PickerSource<FoodChoice> = {
 
 export function FoodPickerScreen({ navigation }: EditorScreenProps<'FoodPicker'>) {
   const t = useText();
+  const lang = useSetting('ownerLanguage');
   const { choices: allergens } = useChoiceList('allergens');
   const { choices, edits } = useChoiceList('safeFoods');
   const conflictText = useConflictText();
   const [lastKey, setLastKey] = useState<string | null>(null);
 
   const textOf = (kind: 'blocked' | 'caution', food: FoodChoice | undefined) => {
-    const [conflict] = findConflicts({ allergens, safeFoods: food ? [food] : [] });
+    const [conflict] = findConflicts({ allergens, safeFoods: food ? [food] : [] }, lang);
     return conflict?.kind === kind ? conflictText(conflict) : null;
   };
   const lastPicked = choices.find(food => choiceKey(food) === lastKey);

@@ -11,6 +11,7 @@ import {
 } from '@engine';
 import { useChoiceList } from '../choiceList';
 import { useEditor } from '../editorSession';
+import { useSetting } from '@hooks/app/useSettings';
 
 /** Ticks and unticks allergens, and works out what they raise: a companion, or a group to narrow. */
 export function useAllergenPicks(firstNarrowed: string | undefined) {
@@ -60,6 +61,7 @@ export function useAllergenPicks(firstNarrowed: string | undefined) {
     return picks.map(put).find(Boolean) ?? null;
   }
 
+  const lang = useSetting('ownerLanguage');
   const held = recent.filter(picked => choices.some(c => choiceKey(c) === choiceKey(picked)));
   const companion = asking && has(asking) ? oftenMeantWith(asking) : null;
   return {
@@ -74,7 +76,7 @@ export function useAllergenPicks(firstNarrowed: string | undefined) {
     companion: companion && isOpen(companion) ? companion : null,
     /** Library allergens that the owner's own words name. */
     mentioned: held
-      .flatMap(({ customName }) => (customName ? entriesMentioned(customName) : []))
+      .flatMap(({ customName }) => (customName ? entriesMentioned(customName, [lang]) : []))
       .filter(code => allergensByCode.has(code) && isOpen(code)),
     groups: held
       .map(choiceKey)

@@ -39,7 +39,7 @@ async function converge(email, devices, network, { backend }) {
   const expected = backend
     .cardsOf(userId)
     .filter(isLive)
-    .map(card => ({ ...card, syncState: 'synced' }));
+    .map(card => ({ contactName: '', contactPhone: '', ...card, syncState: 'synced' }));
   for (const device of devices) {
     await device.launch();
     const read = card => (device.version === 'old' ? asOldVersionReads(card) : card);
