@@ -20,6 +20,8 @@ const LOCALES = 'modules/card-engine/library/locales';
 const ICON_FONT =
   '@expo/vector-icons/build/vendor/react-native-vector-icons/Fonts/MaterialCommunityIcons.ttf';
 
+const PLAIN_FEATURES = ['ccmp', 'locl', 'liga', 'kern', 'mark', 'mkmk'];
+
 const range = (from: number, to: number) =>
   String.fromCodePoint(...Array.from({ length: to - from + 1 }, (_, step) => from + step));
 
@@ -31,6 +33,8 @@ const ALPHABETS: Record<string, string> = {
   Latn: range(0xc0, 0x148) + range(0x14a, 0x17e),
   Cyrl: range(0x400, 0x45f),
   Grek: range(0x391, 0x3a1) + range(0x3a3, 0x3ce),
+  // Its hundreds of syllables need no shaping.
+  Ethi: '',
   Arab: range(0x621, 0x63a) + range(0x640, 0x655),
   Thai: range(0xe01, 0xe3a) + range(0xe40, 0xe59),
 };
@@ -42,7 +46,7 @@ function googleFont(pack: string, weight: string): string {
 
 /** The letters above, or else all of a small script's that its face has. */
 function alphabetOf({ script, letters, font, isLarge }: ScriptRules): string {
-  if (ALPHABETS[script] || isLarge) return ALPHABETS[script] ?? '';
+  if (script in ALPHABETS || isLarge) return ALPHABETS[script] ?? '';
   const { characterSet } = openFont(readFileSync(googleFont(font, '400Regular'))) as Font;
   return [...String.fromCodePoint(...characterSet)].filter(each => letters.test(each)).join('');
 }
@@ -66,8 +70,10 @@ function textOf(lang: Language): string {
 export async function cutFont(source: string, text: string): Promise<Buffer> {
   const cut = await subsetFont(readFileSync(require.resolve(source)), text, {
     targetFormat: 'truetype',
+    // Small capitals and other options are never used. Any other face keeps all its shaping.
+    keepFeatures: /(noto-sans|literata)[\\/]/.test(source) ? PLAIN_FEATURES : undefined,
     // CJK faces would otherwise keep every vertical and historical form, at twice the size.
-    noLayoutClosure: /-(jp|sc|tc|kr)\//.test(source),
+    noLayoutClosure: /-(jp|sc|tc|kr)[\\/]/.test(source),
   });
   const font = openFont(cut) as Font;
   const missing = [...new Set(text.replace(/\s/g, ''))].filter(

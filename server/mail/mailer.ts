@@ -27,7 +27,7 @@ export function smtpMailer({ url, from }: { url: string; from: string }): Mailer
         from,
         to: { name: '', address: email },
         ...signInMail(code, lang),
-        headers: { 'Content-InterfaceLanguage': lang, 'Auto-Submitted': 'auto-generated' },
+        headers: { 'Content-Language': lang, 'Auto-Submitted': 'auto-generated' },
       });
     },
   };

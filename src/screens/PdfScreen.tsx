@@ -1,7 +1,7 @@
 import { useDeferredValue, useState } from 'react';
 import { View } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
-import { AnnouncedText } from '@components/atomic/AnnouncedText';
+import { AppText } from '@components/atomic/AppText';
 import { SectionHeading } from '@components/atomic/SectionHeading';
 import { Notice } from '@components/molecules/Notice';
 import { OptionChip } from '@components/molecules/OptionChip';
@@ -82,9 +82,7 @@ function PdfForm({ navigation, cards, composed }: RootScreenProps<'Pdf'> & Opene
           {(hitsLimit || chosen.length === 0) && (
             <Notice tone='error' text={t('share.pdfLanguageLimit')} />
           )}
-          {pageCount > 0 && (
-            <AnnouncedText isCentred>{t('share.pages', { number: pageCount })}</AnnouncedText>
-          )}
+          {pageCount > 0 && <AppText isCentred>{t('share.pages', { number: pageCount })}</AppText>}
           <ActionButton
             glyph='file-document-outline'
             label={t('share.export')}

@@ -1,5 +1,6 @@
 import { act, fireEvent, render, screen, within } from '@testing-library/react-native';
-import { localeOf, nameOf } from '@engine';
+import { ENDONYMS } from '@endonyms';
+import { nameOf } from '@engine';
 import { addCard } from '@sync/edits';
 import { openStorage } from '@stores/storage';
 import { App } from '../../App';
@@ -63,9 +64,14 @@ export const setSeverity = (name, severity) =>
 
 export const openCard = name => tap(new RegExp(`^${name}\\. `));
 
+export async function chooseLanguage(lang) {
+  fireEvent.changeText(screen.getAllByRole('searchbox').at(-1), ENDONYMS[lang]);
+  await tap(new RegExp(ENDONYMS[lang]), 'radio');
+}
+
 export async function showIn(lang) {
   await tap(/^Language: /);
-  await tap(new RegExp(localeOf(lang).endonym), 'radio');
+  await chooseLanguage(lang);
 }
 
 const textOf = node => (typeof node === 'string' ? node : node.children.map(textOf).join(''));

@@ -7,6 +7,8 @@ const fresh = () => ({
   isAwake: false,
   printed: [],
   shared: [],
+  files: {},
+  picked: null,
   intents: [],
   failsToPrint: false,
 });
@@ -66,6 +68,17 @@ export const fileSystem = {
     constructor(...parts) {
       this.uri = parts.join('/');
       if (!this.uri.startsWith('file://')) throw new Error('URI is not absolute');
+    }
+
+    static pickFileAsync = async () => ({
+      result: phone.picked && {
+        size: Buffer.byteLength(phone.picked),
+        text: async () => phone.picked,
+      },
+    });
+
+    write(text) {
+      phone.files[this.uri] = text;
     }
 
     async move(target) {

@@ -48,7 +48,7 @@ export const SCRIPTS = {
   tamil: script('Taml', /[\u0b80-\u0bff]/, 'noto-sans-tamil', [1.45, 0.15], { letterWidth: 0.7 }),
   sinhala: script('Sinh', /[\u0d80-\u0dff]/, 'noto-sans-sinhala', [1.5, 0.2], { letterWidth: 0.62 }),
   thai: script('Thai', /[\u0e00-\u0e7f]/, 'noto-sans-thai', [1.6, 0.28], { isUnspaced: true }),
-  lao: script('Laoo', /[\u0e80-\u0eff]/, 'noto-sans-lao', [1.645, 0.28], { isUnspaced: true, letterWidth: 0.55 }),
+  lao: script('Laoo', /[\u0e80-\u0eff]/, 'noto-sans-lao', [1.645, 0.28], { isUnspaced: true, letterWidth: 0.5 }),
   khmer: script('Khmr', /[\u1780-\u17ff]/, 'noto-sans-khmer', [1.6, 0.35], { isUnspaced: true, letterWidth: 0.5 }),
   myanmar: script('Mymr', /[\u1000-\u109f]/, 'noto-sans-myanmar', [2.184, 0.45], { isUnspaced: true, separator: '၊ ', letterWidth: 0.55 }),
   simplified: script('Hans', /[\u3400-\u9fff]/, 'noto-sans-sc', [1.448, 0.08], HAN),

@@ -1,4 +1,4 @@
-import { allergensByCode } from '../library/catalogue';
+import { allergensByCode, nameOf } from '../library/catalogue';
 import type { Language } from '../library/languages';
 import { fold } from '../model/text';
 import { isFalseFriend, isSureInsideRun, misleadingSpans } from './lookAlikes';
@@ -18,7 +18,7 @@ export type Span = { start: number; end: number };
 /** An entry that a text names. It is sure where the word is whole, and means nothing else. */
 export type Mention = Span & { code: string; isName: boolean; isSure: boolean };
 
-const LONGEST_IN_WORDS = 5;
+const LONGEST_IN_WORDS = 6;
 const SHORTEST_MISSPELT = 5;
 const LONG_COMPOUND = 12;
 
@@ -159,11 +159,14 @@ export function mentionsIn(text: string, alsoIn: readonly Language[]): Mention[]
     return [...byParts(word, span.start, langs), ...slips.map(each => mention(each, span, false))];
   });
   const misleading = misleadingSpans(text);
+  // Swedish "korn" is barley, whatever else it is in German.
+  const mayMislead = ({ start, end, code }: Mention) => {
+    const word = text.slice(start, end);
+    return isFalseFriend(word) && !alsoIn.some(lang => fold(nameOf(code, lang)) === word);
+  };
   return [...whole, ...byLetters(text, langs), ...guessed]
     .filter(each => !misleading.some(span => isWithin(each, span)))
-    .map(each =>
-      isFalseFriend(text.slice(each.start, each.end)) ? { ...each, isSure: false } : each
-    );
+    .map(each => (mayMislead(each) ? { ...each, isSure: false } : each));
 }
 
 /** The longer mentions that this one is part of: "peanut butter" for its "butter". */

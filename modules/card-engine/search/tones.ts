@@ -2,7 +2,7 @@ import { nameOf } from '../library/catalogue';
 import type { Language } from '../library/languages';
 import { lexiconOf } from '../library/locale';
 import { LIMITS } from '../model/card';
-import { fold } from '../model/text';
+import { cleanLine, fold } from '../model/text';
 import { searchWordsOf } from './searchWordsOf';
 
 type Syllable = { letters: string; marks: string[] };
@@ -31,6 +31,13 @@ export function byTone(codes: string[], text: string, lang: Language): string[] 
         return alike.length === 0 || alike.some(fits);
       });
     });
+  const isName = (code: string) =>
+    nameOf(code, lang).toLowerCase() === cleanLine(text).toLowerCase();
   const isMarked = typed.some(({ marks }) => marks.length > 0);
-  return isMarked ? [...new Set([...fitting(true), ...fitting(false)])] : codes;
+  return [
+    ...new Set([
+      ...codes.filter(isName),
+      ...(isMarked ? [...fitting(true), ...fitting(false)] : codes),
+    ]),
+  ];
 }

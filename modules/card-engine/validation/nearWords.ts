@@ -22,10 +22,10 @@ function finder(field: 'kin' | 'dishes') {
     }
     return index;
   });
-  return (text: string, named: string[], owner: Language = 'en'): string[] => {
+  return (text: string, named: string[], langs: Language[]): string[] => {
     if (named.length === 0) return [];
     const folded = fold(text);
-    const filed = languagesWriting(folded, [owner]).flatMap(lang =>
+    const filed = langs.flatMap(lang =>
       keysOf(folded, lang).flatMap(key => indexOf(lang).get(key) ?? [])
     );
     return named.filter(code => filed.includes(code));
@@ -39,16 +39,19 @@ const namedAsKin = finder('kin');
 const namedAsDish = finder('dishes');
 
 /** What a text names in the owner's language, and only failing that in another. */
-function namedFor(text: string, owner: Language): string[] {
+function namedFor(text: string, owner: Language | undefined) {
+  const everywhere = languagesWriting(fold(text));
+  if (!owner) return { named: entriesNamed(text), langs: everywhere };
   const query = queryOf(text, owner);
-  const named = namedAtHome(query);
-  return [...new Set(named.length > 0 ? named : namedAbroad(query))];
+  const named = [...new Set(namedAtHome(query))];
+  if (named.length > 0) return { named, langs: query.own };
+  return { named: [...new Set(namedAbroad(query))], langs: everywhere };
 }
 
 function translations(text: string, owner?: Language) {
-  const named = owner ? namedFor(text, owner) : entriesNamed(text);
-  const kin = namedAsKin(text, named, owner);
-  const near = [...kin, ...namedAsDish(text, named, owner)];
+  const { named, langs } = namedFor(text, owner);
+  const kin = namedAsKin(text, named, langs);
+  const near = [...kin, ...namedAsDish(text, named, langs)];
   return { same: named.filter(code => !near.includes(code)), kin };
 }
 

@@ -6,6 +6,7 @@ import { stringsOf } from '../../helpers/strings';
 import { phone } from '../../mocks/phone';
 import { engine } from '../../mocks/speech';
 import { failSql } from '../../mocks/sqlite';
+import { nameOf } from '@engine';
 
 jest.useFakeTimers();
 
@@ -28,7 +29,7 @@ test('the voice speaks at the set rate, after a restart too', async () => {
 test('a new card starts in the default card language', async () => {
   await openSettings();
   await app.tap(/^Default card language/);
-  await app.tap(/Deutsch/, 'radio');
+  await app.chooseLanguage('de');
   await app.tap('Back');
   await app.tap('Create card');
   expect(app.control('Card language, German')).toBeOnTheScreen();
@@ -37,8 +38,24 @@ test('a new card starts in the default card language', async () => {
 test("the owner's language changes the interface at once", async () => {
   await openSettings();
   await app.tap(/^My language/);
-  await app.tap(/Français/, 'radio');
+  await app.chooseLanguage('fr');
   expect(screen.getByText(stringsOf('fr').settings.title)).toBeOnTheScreen();
+});
+
+test('a Polish owner keeps the menus, finds rye as żyto, and cannot call rye bread safe', async () => {
+  await openSettings();
+  await app.tap(/^My language/);
+  await app.chooseLanguage('pl');
+  expect(app.control('Language of the menus, English')).toBeOnTheScreen();
+  await app.relaunch();
+  await app.tap('Create card');
+  await app.tap('Add allergens');
+  await app.search('ZYTO');
+  await app.tap(nameOf('rye', 'pl'), 'checkbox');
+  await app.tap(/^Done/);
+  await app.tap('Add safe foods');
+  await app.search('chleb żytni');
+  expect(app.control(new RegExp(`^${nameOf('rye_bread', 'pl')}`), 'checkbox')).toBeDisabled();
 });
 
 test('a setting that cannot be stored says so, and does not change', async () => {
@@ -58,6 +75,7 @@ test('a build with no server says that it is a guest app', async () => {
 test('a missing voice comes with the way to install one on this platform', async () => {
   await openSettings();
   await app.tap(/^Default card language/);
+  await app.type('Search languages', 'thai');
   await app.tap('Install voice: Thai');
   if (Platform.OS === 'android') await app.tap('Open voice settings');
   expect(

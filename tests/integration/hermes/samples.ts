@@ -81,11 +81,20 @@ export function samplesIn(lang: Language) {
   const offlineCodes = card.flatMap(each => index.encodeOfflineCode(each).text ?? []);
   const names = codes.map(code => index.nameOf(code, lang));
   const arrival = { at: Date.parse(NOW), wasIssued: () => true };
+  const file = index.writeCardFile(card, context.newId);
+  const incoming = card.map(each => ({
+    content: { ...each, note: 'Changed' },
+    history: { ...each, editId: '' },
+  }));
   const formats = [...index.PRINT_FORMATS];
 
   return {
-    text: [...names.flatMap(typings), ...UNTIDY, ...offlineCodes, lang, 'zh_TW'],
+    text: [...names.flatMap(typings), ...UNTIDY, ...offlineCodes, file, lang, 'zh_TW'],
     lang: [lang],
+    alsoIn: [[lang]],
+    items: [names.map(name => ({ names: [name] }))],
+    incoming: [incoming],
+    arrived: index.arrivalsOf(incoming, card.slice(0, 1)),
     ownerLang: ['en' as const, lang],
     code: codes,
     allergenCode: codes,

@@ -6,7 +6,9 @@ import { packages } from '../../../package-lock.json';
 
 test('the dependencies are exactly what the server loads', () => {
   const bundle = readFileSync(bin['allergy-cards'], 'utf8');
-  const loaded = [...bundle.matchAll(/\brequire\("((?:@[^/]+\/)?[^/"]+)/g)].map(([, name]) => name);
+  const loaded = [...bundle.matchAll(/\brequire\("((?:@[^/]+\/)?[^./"][^/"]*)/g)].map(
+    ([, name]) => name
+  );
   expect(new Set(loaded.filter(name => !isBuiltin(name)))).toEqual(
     new Set(Object.keys(dependencies))
   );

@@ -1,4 +1,4 @@
-import { languages } from '@engine';
+import { interfaceLanguages } from '@engine';
 import { verifyAnswerSchema } from '@engine/schemas';
 import { signInMail } from '../../../server/mail/signInMail';
 import { startServer } from '../../helpers/server';
@@ -88,7 +88,7 @@ describe.each(DATABASES)('accounts on %s', database => {
     expect((await verify(second)).status).toBe(400);
   });
 
-  test.each(languages)('the mail arrives as plain text in %s', async lang => {
+  test.each(interfaceLanguages)('the mail arrives as plain text in %s', async lang => {
     await request({ lang });
     const mail = server.inbox.mails.at(-1);
     expect(mail).toMatchObject({ to: [email], from: 'no-reply@localhost' });

@@ -54,9 +54,9 @@ describe('a shared link', () => {
 
   it.each([
     ['', 'fr-CA,en;q=0.8', 'fr'],
-    ['', 'nl, en;q=0.3, DE; q=0.7', 'de'],
+    ['', 'zu, en;q=0.3, DE; q=0.7', 'de'],
     ['', 'zh-CN', 'zh-Hans'],
-    ['', 'nl,en;q=0', 'th'],
+    ['', 'zu,en;q=0', 'th'],
     ['', '*', 'th'],
     ['?lang=ko', 'fr', 'ko'],
     ['/?lang=ko&utm=1', 'fr', 'ko'],
@@ -165,7 +165,7 @@ describe('a pasted code', () => {
     expect((await paste({ code })).body).toContain('Peanut');
     expect(languageOf(await paste({ code, lang: 'ar' }, 'de'))).toBe('ar');
     expect(languageOf(await paste({ code }, 'de'))).toBe('de');
-    expect(languageOf(await paste({ code }, 'nl'))).toBe('ko');
+    expect(languageOf(await paste({ code }, 'zu'))).toBe('ko');
   });
 
   it.each(['""', '“”', "''", '«»', '「」', '``', '<>', '__', '().'])(

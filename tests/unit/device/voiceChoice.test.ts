@@ -1,4 +1,4 @@
-import { chooseVoice } from '@device/voiceChoice';
+import { chooseVoice, rankVoices } from '@device/voiceChoice';
 import { voice } from '../../mocks/speech';
 
 const chosen = (voices, lang) => chooseVoice(voices, lang)?.identifier ?? null;
@@ -43,4 +43,15 @@ test('a local voice comes first, then a natural one, then the region, then quali
   ];
   const order = best.map((_, from) => chosen(best.slice(from).reverse(), 'pt'));
   expect(order).toEqual(best.map(({ identifier }) => identifier));
+});
+
+test.each([
+  ['zh-Hant', ['zh-HK', 'yue-HK', 'zh-CN', 'zh-TW'], ['zh-TW', 'zh-CN']],
+  ['zh-Hans', ['zh-Hant-HK', 'zh-TW', 'cmn-CN'], ['cmn-CN', 'zh-TW']],
+  ['he', ['iw-IL', 'hi-IN'], ['iw-IL']],
+  ['fil', ['fi-FI', 'fil-PH'], ['fil-PH']],
+  ['ms', ['id-ID', 'in-ID'], []],
+])('%s is read by its own voices among %j', (lang, tags, ranked) => {
+  const voices = tags.map(language => ({ identifier: language, name: 'A', language, quality: '' }));
+  expect(rankVoices(voices, lang).map(({ language }) => language)).toEqual(ranked);
 });

@@ -1,10 +1,13 @@
-import { allergens, foods } from '@engine';
+import { allergens, foods, interfaceLanguages } from '@engine';
 import { iconProblems } from '../../../scripts/assets/icons';
 import { checkLibrary, libraryProblems } from '../../../scripts/assets/library';
 import { readLibrary } from '../../../scripts/assets/libraryData';
 
 function broken(damage) {
   const { clashes, ...data } = readLibrary();
+  // Every language has the same checks, so these few keep the test quick.
+  const kept = [...interfaceLanguages, 'zh-Hant'];
+  data.locales = Object.fromEntries(kept.map(lang => [lang, data.locales[lang]]));
   const library = { ...JSON.parse(JSON.stringify(data)), clashes };
   damage({ ...library, ...library.locales });
   return library;
@@ -16,40 +19,41 @@ test('the bundled library has no problem', () => {
 
 test.each([
   ['de: name "rye" is missing', ({ de }) => delete de.names.rye],
-  ['de: name "rye" is missing', ({ de }) => (de.names.rye.name = ' ')],
-  ['de: name "sumac" is surplus', ({ de }) => (de.names.sumac = { name: 'Sumach' })],
-  ['ko: phrase "closing" is missing', ({ ko }) => delete ko.templates.closing],
-  ['fr: phrase "hello" is surplus', ({ fr }) => (fr.templates.hello = 'Bonjour')],
+  ['de: name "rye" is missing', ({ de }) => (de.names.rye = ' ')],
+  ['de: name "sumac" is surplus', ({ de }) => (de.names.sumac = 'Sumach')],
+  ['ko: phrase "closing" is missing', ({ ko }) => delete ko.phrases.closing],
+  ['fr: phrase "hello" is surplus', ({ fr }) => (fr.phrases.hello = 'Bonjour')],
   [
     'es: phrase "no_trace_of" has the placeholders none',
-    ({ es }) => (es.templates.no_trace_of = 'Sin'),
+    ({ es }) => (es.phrases.no_trace_of = 'Sin'),
   ],
   [
     'placeholders {alergeno}, and needs {allergen}',
-    ({ es }) => (es.templates.no_trace_of = 'Sin: {alergeno}'),
+    ({ es }) => (es.phrases.no_trace_of = 'Sin: {alergeno}'),
   ],
-  [
-    'placeholders {allergen}, and needs none',
-    ({ es }) => (es.templates.closing = 'Sin: {allergen}'),
-  ],
+  ['placeholders {allergen}, and needs none', ({ es }) => (es.phrases.closing = 'Sin: {allergen}')],
   [
     'es: phrase "no_trace_of" must end with',
-    ({ es }) => (es.templates.no_trace_of = 'Sin {allergen}.'),
+    ({ es }) => (es.phrases.no_trace_of = 'Sin {allergen}.'),
   ],
   [
     '"shellfish" and "soy" are both named',
-    ({ de }) => (de.names.soy.name = de.names.shellfish.name.toUpperCase()),
+    ({ de }) => (de.names.soy = de.names.shellfish.toUpperCase()),
   ],
-  ['th: name "rye" is not in the script Thai', ({ th }) => (th.names.rye.name = 'Rye')],
-  ['ja: spoken form "rye" is not in the script', ({ ja }) => (ja.names.rye.spoken = '호밀')],
+  ['th: name "rye" is not in the script Thai', ({ th }) => (th.names.rye = 'Rye')],
+  ['ja: spoken form "rye" is not in the script', ({ ja }) => (ja.spoken.rye = '호밀')],
   [
     'en: name "rye" holds letters of another script: \u0435',
-    ({ en }) => (en.names.rye.name = 'Ry\u0435'),
+    ({ en }) => (en.names.rye = 'Ry\u0435'),
   ],
-  ['ar: phrase "stop" holds letters of another script', ({ ar }) => (ar.templates.stop += ' stop')],
+  ['ar: phrase "stop" holds letters of another script', ({ ar }) => (ar.phrases.stop += ' stop')],
+  [
+    'zh-Hant: name "egg" holds Simplified characters: 鸡',
+    all => (all['zh-Hant'].names.egg = '鸡蛋'),
+  ],
   [
     'zh-Hans: name "egg" holds Traditional characters: 雞',
-    all => (all['zh-Hans'].names.egg.name = '雞蛋'),
+    all => (all['zh-Hans'].names.egg = '雞蛋'),
   ],
   [
     '"rye" has the unknown code "grain" in parent',
@@ -87,18 +91,18 @@ test.each([
   ['ja: hiding lists the unknown allergen "eggs"', ({ ja }) => (ja.hiding.eggs = ['cake'])],
   [
     'it: phrase "avoid_self" is about an intolerance',
-    ({ it }) => (it.templates.avoid_self = 'Sono allergico: {allergen}'),
+    ({ it }) => (it.phrases.avoid_self = 'Sono allergico: {allergen}'),
   ],
   [
     'th: phrase "heading_intolerance" is about an intolerance',
-    ({ th }) => (th.templates.heading_intolerance = 'บัตรแพ้นม'),
+    ({ th }) => (th.phrases.heading_intolerance = 'บัตรแพ้นม'),
   ],
 ])('it reports %s', (problem, damage) => {
   expect(libraryProblems(broken(damage))).toEqual([expect.stringContaining(problem)]);
 });
 
 test('the build fails with every problem listed', () => {
-  const library = broken(({ de, ja }) => delete de.names.rye && delete ja.templates.stop);
+  const library = broken(({ de, ja }) => delete de.names.rye && delete ja.phrases.stop);
   expect(() => checkLibrary(library)).toThrow(
     'corrected:\n- de: name "rye" is missing\n- ja: phrase "stop" is missing'
   );

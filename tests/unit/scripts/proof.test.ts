@@ -1,6 +1,14 @@
 import { spawnSync } from 'node:child_process';
 import { readFileSync } from 'node:fs';
-import { allergens, escapeHtml, hidingPlaces, localeOf, nameOf, searchWordsOf } from '@engine';
+import {
+  allergens,
+  escapeHtml,
+  hidingPlaces,
+  localeOf,
+  nameOf,
+  rowOf,
+  searchWordsOf,
+} from '@engine';
 import { iconSvg } from '@food-icons';
 import { proofPage } from '../../../scripts/proof/page';
 import { stringsOf } from '../../helpers/strings';
@@ -13,15 +21,15 @@ const proof = (...args) =>
 test('the page holds every word and icon of a language beside the English', () => {
   expect(proof('AR').stdout).toBe('reports/proof-ar.html\n');
   const page = readFileSync('reports/proof-ar.html', 'utf8');
-  const { names, templates } = localeOf('ar');
+  const { names, phrases } = localeOf('ar');
   const words = ['ar', 'en'].flatMap(lang => [
-    ...Object.keys(templates).map(key => localeOf(lang).templates[key]),
-    ...Object.values(localeOf(lang).names).flatMap(naming => Object.values(naming).flat()),
+    ...Object.keys(phrases).map(key => localeOf(lang).phrases[key]),
+    ...Object.values(localeOf(lang).names),
     ...Object.keys(names).flatMap(code => searchWordsOf(code, lang)),
     ...allergens.map(({ code }) =>
       hidingPlaces(code, 'ar')
         .map(food => nameOf(food, lang))
-        .join(localeOf(lang).separator)
+        .join(rowOf(lang).separator)
     ),
     stringsOf(lang).home.emptyTitle,
   ]);
@@ -38,7 +46,7 @@ test('interface strings stay text, and a language without them has no such part'
 });
 
 test.each([
-  [['sv'], 'No language "sv"'],
+  [['zu'], 'No language "zu"'],
   [[], 'Name a language'],
 ])('%j fails, and lists the languages', (args, cause) => {
   const { status, stderr } = proof(...args);

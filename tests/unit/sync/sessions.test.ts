@@ -27,7 +27,7 @@ jest.mock('@api/address', () => ({ apiAddress: () => 'https://cards.example' }))
 jest.mock('@device/connectivity', () => ({}));
 jest.mock('@device/foreground', () => ({}));
 jest.mock('@device/launch', () => ({}));
-jest.mock('@device/locale', () => ({ deviceLanguage: () => 'en' }));
+jest.mock('@device/locale', () => ({ deviceLanguages: () => ['en'] }));
 jest.mock('@translations/i18n', () => ({}));
 
 const BEN = { token: 'ben-token', userId: 'ben', email: 'ben@example.org' };

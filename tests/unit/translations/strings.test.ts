@@ -1,5 +1,5 @@
 import i18next from 'i18next';
-import { languages, localeOf, SCRIPT_LETTERS } from '@engine';
+import { interfaceLanguages, rowOf } from '@engine';
 import { setInterfaceLanguage } from '@translations/i18n';
 import { stringsOf } from '../../helpers/strings';
 
@@ -13,13 +13,13 @@ const placeholdersByKey = lang =>
     flatten(stringsOf(lang)).map(([key, text]) => [key, (text.match(/{{.*?}}/g) ?? []).sort()])
   );
 
-describe.each(languages)('%s', lang => {
+describe.each(interfaceLanguages)('%s', lang => {
   test('has the keys and placeholders of English', () => {
     expect(placeholdersByKey(lang)).toEqual(placeholdersByKey('en'));
   });
 
   test('is written in its own script', () => {
-    const script = SCRIPT_LETTERS[localeOf(lang).script];
+    const script = rowOf(lang).letters;
     const foreign = flatten(stringsOf(lang)).filter(([, text]) => !script.test(text));
     expect(foreign.filter(([, text]) => !/^(QR|PDF|A4)$/.test(text))).toEqual([]);
   });

@@ -12,6 +12,8 @@ export const USABLE_HEIGHT = 0.92;
 export type Spacing = {
   /** Whether a block's title, rule and names follow each other on the same line. */
   runIn: boolean;
+  /** Whether what is said of an allergen runs on into the next one, which alone is bold. */
+  isDense?: true;
   leading: number;
   heading: number;
   name: number;
@@ -30,6 +32,8 @@ export type Paper = {
   /** Below this the hiding examples give way, and a card of several pages is never set smaller. */
   easyType: number;
   spacing: Spacing;
+  /** What changes before any words give way. */
+  dense?: Pick<Spacing, 'isDense' | 'name' | 'icon' | 'gap' | 'heading'>;
 };
 
 export const BORDER = 0.11;
@@ -38,8 +42,6 @@ export const MARK_GAP = 0.3;
 /** A safe food's icon, as a share of an allergen's. */
 export const FOOD_ICON = 0.85;
 export const ITEM_GAP = 0.6;
-/** The size of the English beside a thin language's words, as a share of theirs. */
-export const ENGLISH = 0.85;
 export const HOLDER_PADDING = 0.3;
 
 const FULL_PAGE = {
@@ -63,8 +65,9 @@ export const PAPERS: Record<PrintFormat, Paper> = {
       name: 1.2,
       icon: 1.6,
       gap: 0.22,
-      padding: 0.2,
+      padding: 0.16,
     },
+    dense: { isDense: true, heading: 1, name: 1.05, icon: 1.2, gap: 0.14 },
   },
   passport: {
     width: 354,

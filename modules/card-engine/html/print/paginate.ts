@@ -4,13 +4,13 @@ import { essentialsOf, shortened } from '../../composition/shorten';
 import { section, Writer } from '../../composition/writer';
 import { memoise } from '../../library/memoise';
 import { sectionCuts, type Cuts } from './cuts';
-import { SMALLEST_TYPE, USABLE_HEIGHT, type Paper } from './formats';
+import { SMALLEST_TYPE, USABLE_HEIGHT, type Paper, type Spacing } from './formats';
 import { Ruler } from './ruler';
 import { sectionHeight } from './sectionHeight';
-import { tighterForms } from './tighten';
+import { tighterForms, withoutCourtesies } from './tighten';
 
 /** One language's pages, and the size of their type in points. */
-export type Layout = { typeSize: number; pages: Section[][] };
+export type Layout = { typeSize: number; spacing: Spacing; pages: Section[][] };
 
 const SIZE_STEP = 0.25;
 /** A card of so few allergens gives up members before it takes a second page. */
@@ -104,10 +104,10 @@ function allergensOn(page: Section[] = []): number {
   return lists.flatMap(({ terms }) => terms).length;
 }
 
-function onOnePage(sheet: Sheet, ruler: Ruler, paper: Paper): Layout | null {
-  const fitting = (page: Section[], from: number) => {
+function onOnePage(sheet: Sheet, roomy: Ruler, dense: Ruler, paper: Paper): Layout | null {
+  const fitting = (page: Section[], ruler: Ruler, from: number) => {
     const typeSize = largestType(from, paper, size => fitsAt(size, ruler, paper, false)(page));
-    return typeSize === null ? null : { typeSize, pages: [page] };
+    return typeSize === null ? null : { typeSize, spacing: ruler.spacing, pages: [page] };
   };
   const isShort =
     allergensOn(sheet.sections) <= MOST_ON_ONE_PAGE &&
@@ -116,27 +116,32 @@ function onOnePage(sheet: Sheet, ruler: Ruler, paper: Paper): Layout | null {
     ...tighterForms(essentialsOf(sheet, 'mainExamples'), isShort),
     ...tighterForms(essentialsOf(sheet, 'members'), isShort).slice(-1),
   ];
-  const shorter = () => forms.find(fitsAt(SMALLEST_TYPE, ruler, paper, false)) ?? sheet.sections;
-  return fitting(sheet.sections, paper.easyType) ?? fitting(shorter(), SMALLEST_TYPE);
+  let layout = fitting(sheet.sections, roomy, paper.easyType);
+  for (const form of forms) {
+    layout ??= fitting(form, roomy, SMALLEST_TYPE) ?? fitting(form, dense, SMALLEST_TYPE);
+  }
+  return layout;
 }
 
 /** The fullest form that has every allergen on its first page, if any has. Members may follow later. */
 function formForPages(sheet: Sheet, fits: Fits) {
   const withMembers = { ...sheet, sections: essentialsOf(sheet, 'members') };
+  const names = shortened(withMembers, 'names').sections;
   const forms = [
     ...tighterForms(essentialsOf(sheet, 'mainExamples'), false),
     ...tighterForms(withMembers.sections, false),
-    ...tighterForms(shortened(withMembers, 'names').sections, true),
+    ...tighterForms(names, true),
   ];
   const opening = (form: Section[]) => form.filter(each => each.kind === 'header' || isBlock(each));
   const found = forms.find(form => fits(opening(form)));
-  return { sections: found ?? shortened(withMembers, 'names').sections, runsOn: !found };
+  return { sections: found ?? withoutCourtesies(names), runsOn: !found };
 }
 
 /** One page if it can be, in the largest type. A page that lacks an allergen says that more follow. */
 export function paginate(sheet: Sheet, paper: Paper): Layout {
-  const ruler = new Ruler(sheet, paper.spacing);
-  const single = onOnePage(sheet, ruler, paper);
+  const roomy = new Ruler(sheet, paper.spacing);
+  const ruler = paper.dense ? new Ruler(sheet, { ...paper.spacing, ...paper.dense }) : roomy;
+  const single = onOnePage(sheet, roomy, ruler, paper);
   if (single) return single;
 
   const fitsTightly = fitsAt(paper.easyType, ruler, paper, true);
@@ -164,7 +169,7 @@ export function paginate(sheet: Sheet, paper: Paper): Layout {
   const typeSize =
     largestType(paper.easyType, paper, size => isAsGood(pagesAt(size), size)) ?? paper.easyType;
   const pages = pagesAt(typeSize).map((page, at, all) =>
-    allergensOn(all[at + 1]) > 0 ? [...page, ...more] : page
+    allergensOn(all.slice(at + 1).flat()) > 0 ? [...page, ...more] : page
   );
-  return { typeSize, pages };
+  return { typeSize, spacing: ruler.spacing, pages };
 }

@@ -12,7 +12,7 @@ import { sectionHtml } from '../sectionHtml';
 import { symbolsHtml, type IconShapes } from '../symbols';
 import { leadingOf, MOST_PRINT_LANGUAGES, PAPERS, type Paper, type PrintFormat } from './formats';
 import { paginate } from './paginate';
-import { printCss } from './printCss';
+import { printCss, spacingStyle } from './printCss';
 import { printTitle } from './printFileName';
 
 export type PrintOptions = {
@@ -29,8 +29,8 @@ type Printed = CardContent & { updatedAt?: string };
 
 /** The date is year, month and day, which every country reads alike. */
 function pagesHtml(sheet: Sheet, paper: Paper, date: string): string[] {
-  const { typeSize, pages } = paginate(sheet, paper);
-  const style = `font-size:${typeSize}pt;line-height:${leadingOf(paper.spacing, sheet.lang).toFixed(2)}`;
+  const { typeSize, spacing, pages } = paginate(sheet, paper);
+  const style = `font-size:${typeSize}pt;line-height:${leadingOf(spacing, sheet.lang).toFixed(2)};${spacingStyle(spacing)}`;
   const open = `<article class="page" lang="${sheet.lang}" dir="${sheet.direction}" style="${style}">`;
   return pages.map((page, at) => {
     const number = pages.length > 1 ? ` <b class="number">${at + 1}/${pages.length}</b>` : '';

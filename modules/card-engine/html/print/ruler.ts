@@ -4,7 +4,6 @@ import { memoise } from '../../library/memoise';
 import { punctuated } from '../sectionHtml';
 import { boxed, wordPieces, type Piece } from './flow';
 import {
-  ENGLISH,
   FOOD_ICON,
   HOLDER_PADDING,
   ITEM_GAP,
@@ -39,7 +38,7 @@ export class Ruler {
   readonly plain = memoise((scale: number) => faceOf(scale, false, this.leading));
   readonly bold = memoise((scale: number) => faceOf(scale, true, this.leading));
 
-  /** A list's items at one width. One with members or a condition is a whole paragraph. */
+  /** A list's items at one width. Each is its icon and name, and then what is said of it. */
   readonly forbiddenAt = memoise((width: number) =>
     memoise((term: Term) => this.item(term, true, width))
   );
@@ -68,15 +67,17 @@ export class Ruler {
     return [...pieces, ...this.english(sentence, face.scale)];
   }
 
-  english({ english = '' }: TextPair, beside = 1): Piece[] {
-    return this.plain(beside * ENGLISH).words(english);
+  english({ english = '' }: TextPair, scale = 1): Piece[] {
+    return this.plain(scale).words(english);
   }
 
   private saidUnder(term: Term, width: number): Piece[] {
     const plain = this.plain(1);
+    const isPlain = ({ kind }: Sentence) =>
+      kind === 'hiding' || (kind === 'members' && this.spacing.isDense);
     return saidUnder(term).flatMap((each, at) => [
       ...plain.words(at > 0 ? '·' : ''),
-      ...this.sentence(each, plain, each.kind === 'hiding' ? plain : this.bold(1), width),
+      ...this.sentence(each, plain, isPlain(each) ? plain : this.bold(1), width),
     ]);
   }
 
@@ -89,7 +90,7 @@ export class Ruler {
     return padding ? { ...box, width: box.width + padding } : box;
   }
 
-  private item(term: Term, isForbidden: boolean, width: number): Piece {
+  private item(term: Term, isForbidden: boolean, width: number): Piece[] {
     const icon = this.spacing.icon * (isForbidden ? 1 : FOOD_ICON);
     const beside = icon + MARK_GAP + ITEM_GAP;
     const face = this.bold(isForbidden ? this.spacing.name : 1);
@@ -97,7 +98,6 @@ export class Ruler {
     const name = boxed([[own, ...this.english(term, face.scale)]], width - beside);
     const height = Math.max(icon, name.height, this.leading + OFF_CENTRE);
     const item = { width: name.width + beside, height };
-    const under = this.saidUnder(term, width);
-    return under.length > 0 ? boxed([[item, ...under]], width) : item;
+    return [item, ...this.saidUnder(term, width)];
   }
 }

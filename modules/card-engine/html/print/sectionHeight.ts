@@ -18,8 +18,9 @@ function listParagraphs(line: Line, { ruler, width }: Frame): Piece[][] {
   const paragraphs = [[...ruler.plain(1).words(line.text), ...ruler.english(line)]];
   if (!ruler.spacing.runIn) paragraphs.push([]);
   for (const term of line.terms) {
-    if (saidUnder(term).length > 0) paragraphs.push([itemOf(term)], []);
-    else paragraphs[paragraphs.length - 1]?.push(itemOf(term));
+    if (saidUnder(term).length > 0 && !ruler.spacing.isDense)
+      paragraphs.push([...itemOf(term)], []);
+    else paragraphs[paragraphs.length - 1]?.push(...itemOf(term));
   }
   return paragraphs;
 }
@@ -53,7 +54,7 @@ function runsOn(line: Line, section: Section, { runIn }: Spacing): boolean {
 function earlyNameSlack({ kind, lines }: Section, { spacing, leading }: Ruler): number {
   const { runIn, icon } = spacing;
   const canSpread = runIn && kind === 'severity' && lines.some(({ terms }) => terms.length > 1);
-  return canSpread ? icon - leading : 0;
+  return canSpread ? Math.max(icon - leading, 0) : 0;
 }
 
 /** An upper estimate, in ems, of a section as `printCss` sets it, with the gap above it. */

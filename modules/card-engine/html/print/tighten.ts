@@ -25,7 +25,7 @@ const eachTerm = (change: (term: Term, isGravest: boolean, line: Line) => Term) 
     terms: line.terms.map((term, at) => change(term, place + at === 0, line)),
   }));
 
-const withoutCourtesies: Step = sections =>
+export const withoutCourtesies: Step = sections =>
   sections.flatMap(section => {
     if (section.kind !== 'header') return section.kind === 'closing' ? [] : section;
     return { ...section, lines: section.lines.filter(({ role }) => role !== 'text') };
@@ -46,6 +46,12 @@ const withMembers = (count: (isGravest: boolean) => number) =>
     return { ...term, detail: terms.length > 0 ? { ...term.detail, terms } : null };
   });
 
+const withEnglishNamesOnly: Step = sections =>
+  sections.map(section => ({
+    ...section,
+    lines: section.lines.map(line => (isBlock(section) ? { ...line, english: undefined } : line)),
+  }));
+
 const KEEPING_MEMBERS = [withoutCourtesies, withGravestExamples, withOneRule];
 const AT_ANY_COST = [
   ...KEEPING_MEMBERS,
@@ -53,6 +59,7 @@ const AT_ANY_COST = [
   eachList(bareList),
   withMembers(isGravest => (isGravest ? MAIN_MEMBERS : 0)),
   withMembers(() => 0),
+  withEnglishNamesOnly,
 ];
 
 /** These sections, and then ever shorter forms of them. None loses an allergen or a request. */

@@ -78,7 +78,7 @@ test.each(languages)('the condition is shown and spoken in %s, for a family too'
     expect(plainText(composed)).toContain(sentence);
     expect(speechScript(composed.canEat).map(({ text }) => text)).toContain(sentence);
   }
-  const camera = cameraText(card, lang, 'en');
+  const camera = cameraText(card, lang, 'en').text;
   expect(camera.includes(sentence)).toBe(camera.includes('Snickers'));
 });
 

@@ -1,4 +1,12 @@
-import { composeCard, composeFamily, languages, localeOf, phrase, speechScript } from '@engine';
+import {
+  composeCard,
+  composeFamily,
+  languages,
+  localeOf,
+  phrase,
+  rowOf,
+  speechScript,
+} from '@engine';
 import {
   allergen,
   allergens,
@@ -50,7 +58,7 @@ test.each(languages)('in %s every word of every allergen is spoken with its rule
     .map(({ text }) => text)
     .join(' ');
   const words = allergens.flatMap(({ code }) => {
-    const { name, spoken = name } = localeOf(lang).names[code];
+    const spoken = localeOf(lang).spoken?.[code] ?? localeOf(lang).names[code];
     return spoken.match(/[\p{L}\p{M}]+/gu);
   });
   expect(words.filter(word => !said.includes(word))).toEqual([]);
@@ -62,7 +70,7 @@ test.each(languages)("in %s the reader's voice says people's names, in their sen
   const said = script.map(({ text }) => text);
   expect(script.filter(({ voice }) => voice !== 'reader')).toEqual([]);
   expect(said).toContain(`${phrase('injector', lang)} Mia`);
-  expect(said).toContain(`${phrase('family_who', lang)} Mia${localeOf(lang).separator}Leo`);
+  expect(said).toContain(`${phrase('family_who', lang)} Mia${rowOf(lang).separator}Leo`);
 });
 
 test('a condition is said after its own food alone', () => {

@@ -4,14 +4,17 @@ import {
   composeCard,
   escapeHtml,
   foods,
+  hidingPlaces,
   languages,
+  nameOf,
   phrase,
   PRINT_FORMATS,
   printDocument,
   printFileName,
   RELATIONSHIPS,
+  rowOf,
 } from '@engine';
-import { anyCard, anyLanguage, food, fullestCard, mia } from '../../../../helpers/cards';
+import { allergen, anyCard, anyLanguage, food, fullestCard, mia } from '../../../../helpers/cards';
 
 const print = (card, options) =>
   printDocument(
@@ -34,6 +37,7 @@ describe('printDocument', () => {
     ['letter', 612, 792],
   ])('gives the printer and the page the same size for %s', (format, width, height) => {
     expect(print(mia(), { format })).toEqual({
+      pageCount: 1,
       width,
       height,
       html: expect.stringContaining(`@page{size:${width}pt ${height}pt;margin:0}`),
@@ -62,7 +66,8 @@ describe('printDocument', () => {
     const [[wallet], [a4]] = ['wallet', 'a4'].map(format => pagesOf(mia(), { format }));
     expect(typeSize(a4)).toBeGreaterThan(2 * typeSize(wallet));
     const examples = page => page.split(phrase('hiding_foods', 'en')).length - 1;
-    expect([examples(a4), examples(wallet)]).toEqual([2, 1]);
+    const [longer] = pagesOf(mia({ note: 'Please ask the chef. '.repeat(4) }));
+    expect([examples(a4), examples(longer)]).toEqual([2, 1]);
   });
 
   it('numbers the pages of a long card, and repeats the name, severity and rule on each', () => {
@@ -72,7 +77,9 @@ describe('printDocument', () => {
       expect(page).toContain(`>${at + 1}/${pages.length}<`);
       expect(page).toContain(fullestCard().holderName);
       const lists = page.split('<ul class="forbidden"').length;
-      expect(page.split(/<h2 class="title band"/)).toHaveLength(lists);
+      expect(page.split(/"severity \w+"[^>]*><h2 class="title band"/)).toHaveLength(
+        page.split('"severity ').length
+      );
       expect(page.split('<p class="rule"')).toHaveLength(lists);
     });
   });
@@ -113,6 +120,48 @@ describe('printDocument', () => {
     expect(conditions('a4')).toEqual([expect.not.stringContaining('…')]);
   });
 
+  it.each(languages)(
+    'keeps five allergens on one wallet page in %s, with a hidden source',
+    lang => {
+      const codes = ['peanut', 'tree_nut', 'shellfish', 'egg', 'lactose'];
+      const severities = ['anaphylaxis', 'anaphylaxis', 'allergy', 'allergy', 'intolerance'];
+      const five = codes.map((code, at) => allergen(code, severities[at], at < 2));
+      for (const allergens of [five, [allergen('coeliac', 'allergy', true)]]) {
+        const [first, ...rest] = pagesOf(mia({ allergens }), { languages: [lang] }).map(textOf);
+        for (const each of allergens) expect(first).toContain(escapeHtml(choiceName(each, lang)));
+        // The English beside every rule takes room that a wallet card may not have.
+        if (rowOf(lang).hasThinEvidence) continue;
+        expect(rest).toEqual([]);
+        const [source] = hidingPlaces(allergens[0].allergenCode, lang);
+        expect(first).toContain(escapeHtml(nameOf(source, lang)));
+      }
+    }
+  );
+
+  it('says that more follow on every page but the last that lists an allergen', () => {
+    const saysSo = (card, format, lang) => {
+      const lists = pagesOf(card, { format, languages: [lang] }).filter(page =>
+        /<ul class="(forbidden|chosen)"/.test(page)
+      );
+      const said = lists.map(page => page.includes(escapeHtml(phrase('more_follow', lang))));
+      expect(said).toEqual(lists.map((_, at) => at < lists.length - 1));
+    };
+    fc.assert(fc.property(anyCard(), anyFormat, anyLanguage, saysSo), { seed: 3, numRuns: 150 });
+  });
+
+  it('dates a family card by its latest change, names everyone, and counts its pages', () => {
+    const leo = mia({
+      holderName: 'Leo',
+      allergens: [allergen('egg')],
+      updatedAt: '2026-03-04T10:00:00Z',
+    });
+    const { html, pageCount } = print([mia({ updatedAt: '2026-01-02T10:00:00Z' }), leo], {
+      languages: ['en', 'el'],
+    });
+    expect(textOf(html)).toMatch(/2026-03-04.*Mia.*Leo.*Peanut.*Egg/s);
+    expect(html.split('<article')).toHaveLength(pageCount + 1);
+  });
+
   it('carries a note of many lines over pages, whole', () => {
     const lines = Array.from({ length: 60 }, (_, at) => `n${at}.`);
     const pages = pagesOf(mia({ note: lines.join('\n') }));
@@ -126,7 +175,9 @@ describe('printDocument', () => {
       const listed = role =>
         (pages.join('').match(new RegExp(`<ul class="${role}">.*?</ul>`, 'gs')) ?? [])
           .flatMap(list => list.match(/<li.*?<\/li>/gs))
-          .map(item => textOf(item.split(' <span class="detail')[0]).replace(/ \[.*\]$/, ''));
+          .map(item =>
+            textOf(item.split(/ <span class="(?:detail|english)/)[0]).replace(/ \[.*\]$/, '')
+          );
       const names = card.allergens.map(each => escapeHtml(choiceName(each, lang)));
       const foods = composeCard(card, lang, 'en')
         .canEat.sections.flatMap(({ lines }) => lines)

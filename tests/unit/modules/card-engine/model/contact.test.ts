@@ -26,7 +26,7 @@ test.each(['mum', '12', '555;123#', '1+2345', '9'.repeat(18)])('%s is refused', 
 
 test('the contact stays off the card and both codes, and survives a join', () => {
   const card = mia({ contactName: 'Ana', contactPhone: '555 0100' });
-  expect(plainText(composeCard(card, 'en', 'en')) + cameraText(card, 'en', 'en')).not.toMatch(
+  expect(plainText(composeCard(card, 'en', 'en')) + cameraText(card, 'en', 'en').text).not.toMatch(
     /Ana\b|555/
   );
   expect(encodeOfflineCode(card).text).toBe(encodeOfflineCode(mia()).text);

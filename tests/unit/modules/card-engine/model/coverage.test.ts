@@ -25,7 +25,7 @@ describe.each([
   const mixed = [severe(group), allergen(member, 'intolerance')];
 
   test('the member is never saved or shown as milder', () => {
-    const saved = savableSchema.parse(card(...mixed)).allergens;
+    const saved = savableSchema('en').parse(card(...mixed)).allergens;
     expect(saved.map(each => each.severity)).toEqual(['anaphylaxis', 'anaphylaxis']);
     const family = [card(mixed[0]), { ...card(mixed[1]), holderName: 'Leo' }];
     for (const sheet of [

@@ -16,12 +16,15 @@ import { allergen, anyCard, anyLanguage, food, fullestCard, mia } from '../../..
 describe('cameraText', () => {
   it('is the whole card where that makes an easy code', () => {
     const card = mia({ note: 'Thank you', safeFoods: [food('rice')] });
-    expect(cameraText(card, 'en', 'en')).toBe(plainText(composeCard(card, 'en', 'en')));
+    expect(cameraText(card, 'en', 'en')).toEqual({
+      text: plainText(composeCard(card, 'en', 'en')),
+      leftOut: [],
+    });
   });
 
   it.each(languages)('is offered for Mia in %s, whoever she is to the owner', lang => {
     for (const relationship of RELATIONSHIPS) {
-      expect(cameraText(mia({ relationship }), lang, 'en')).toContain(phrase('no_trace', lang));
+      expect(cameraText(mia({ relationship }), lang, 'en').text).toContain(phrase('severe', lang));
     }
   });
 
@@ -30,7 +33,7 @@ describe('cameraText', () => {
     const stages = new Set();
     for (let length = 1; length <= 300; length += 5) {
       const card = mia({ note: '𠮷'.repeat(length), safeFoods: [food('rice')] });
-      const text = cameraText(card, 'en', 'ja');
+      const { text } = cameraText(card, 'en', 'ja');
       stages.add(parts.filter(key => text.includes(phrase(key, 'en'))).join(' '));
     }
     expect([...stages]).toEqual([
@@ -42,7 +45,9 @@ describe('cameraText', () => {
   });
 
   it('says that an auto-injector is carried, and is never lost for it', () => {
-    expect(cameraText(mia({ carriesInjector: true }), 'en', 'en')).toContain('auto-injector: Mia');
+    expect(cameraText(mia({ carriesInjector: true }), 'en', 'en').text).toContain(
+      'auto-injector: Mia'
+    );
     const isOffered = (card, lang, carriesInjector) =>
       cameraText({ ...card, carriesInjector }, lang, 'en') !== null;
     const eitherWay = (card, lang) => isOffered(card, lang, true) === isOffered(card, lang, false);
@@ -55,8 +60,23 @@ describe('cameraText', () => {
       allergens: codes.map((code, at) => allergen(code, SEVERITIES[at % 3], true)),
       carriesInjector: true,
     });
-    const text = cameraText(card, lang, 'en');
+    const { text } = cameraText(card, lang, 'en');
     expect(card.allergens.filter(each => !text.includes(choiceName(each, lang)))).toEqual([]);
+  });
+
+  it('names only what the card had and the text lacks', () => {
+    const coeliac = mia({ allergens: [allergen('coeliac', 'allergy', true)] });
+    expect(cameraText(coeliac, 'th', 'en')).toEqual({
+      text: expect.stringContaining('ข้าวไรย์'),
+      leftOut: ['examples', 'sentences'],
+    });
+    const fuller = { ...coeliac, note: 'Thanks', safeFoods: [food('rice')] };
+    expect(cameraText(fuller, 'th', 'en').leftOut).toEqual([
+      'examples',
+      'foods',
+      'note',
+      'sentences',
+    ]);
   });
 
   it('is null for a card whose allergens do not fit', () => {
@@ -66,8 +86,8 @@ describe('cameraText', () => {
   it('holds every allergen within the limit whenever it is offered', () => {
     let offered = 0;
     const holdsAll = (card, lang) => {
-      const text = cameraText(card, lang, 'en');
-      if (text === null) return;
+      const text = cameraText(card, lang, 'en')?.text;
+      if (!text) return;
       offered++;
       expect(Buffer.byteLength(text)).toBeLessThanOrEqual(CAMERA_MAX_BYTES);
       const items = text.replace(/[\u2068\u2069]/g, '');

@@ -4,6 +4,7 @@ import {
   entriesMentioned,
   entriesNamed,
   foods,
+  interfaceLanguages,
   languages,
   localeOf,
   searchAllergens,
@@ -24,7 +25,7 @@ describe.each(languages)('%s', lang => {
     ['food', foods, searchFoods],
   ])('every %s is first for its name, and found by each synonym', (_, entries, search) => {
     const missed = codes(entries).flatMap(code => {
-      const { name } = names[code];
+      const name = names[code];
       return [
         ...[name].filter(word => search(word, lang)[0]?.code !== code),
         ...searchWordsOf(code, lang).filter(word => !codes(search(word, lang)).includes(code)),
@@ -32,9 +33,13 @@ describe.each(languages)('%s', lang => {
     });
     expect(missed).toEqual([]);
   });
+});
+
+describe.each(interfaceLanguages)('%s', lang => {
+  const { names } = localeOf(lang);
 
   test('every name and synonym is known, whatever the language of the owner', () => {
-    const missed = Object.entries(names).flatMap(([code, { name }]) =>
+    const missed = Object.entries(names).flatMap(([code, name]) =>
       [name, ...searchWordsOf(code, lang)].filter(
         word => !entriesNamed(word.toUpperCase()).includes(code)
       )

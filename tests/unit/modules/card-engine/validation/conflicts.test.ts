@@ -171,7 +171,9 @@ test('buckwheat pancakes may hold wheat as pancakes do, and not for their name',
 });
 
 test.each(languages)('typed names in %s are judged as their entries', lang => {
-  expect(verdict(`"${nameOf('soy', lang)}"`, `"${nameOf('tofu', lang)}"`)).toBe('blocked contains');
+  expect(verdict(`"${nameOf('soy', lang)}"`, `"${nameOf('tofu', lang)}"`, lang)).toBe(
+    'blocked contains'
+  );
 });
 
 test('a conflict gives the place of its food and every allergen, gravest first', () => {

@@ -2,8 +2,8 @@ import {
   allergensOffered,
   foodsOffered,
   languages,
+  lexiconOf,
   localeOf,
-  searchWordsIn,
   searchAllergens,
 } from '@engine';
 
@@ -31,7 +31,11 @@ test.each([
 });
 
 test('a safe food is offered only what it is, and nothing wider', () => {
-  expect(['tamagoyaki', 'haddock', 'lasagne'].map(foodsOffered)).toEqual([['omelette'], [], []]);
+  expect(['tamagoyaki', 'haddock', 'lasagne'].map(word => foodsOffered(word))).toEqual([
+    ['omelette'],
+    [],
+    [],
+  ]);
 });
 
 test('yakisoba is wheat, and not buckwheat', () => {
@@ -40,17 +44,17 @@ test('yakisoba is wheat, and not buckwheat', () => {
 
 describe.each(languages)('%s', lang => {
   const namings = Object.entries(localeOf(lang).names);
-  const offered = word => [...allergensOffered(word), ...foodsOffered(word)];
+  const offered = word => [...allergensOffered(word, lang), ...foodsOffered(word, lang)];
 
   test('every name is offered as its entry, and is checked', () => {
-    const wrong = namings.filter(([code, { name }]) => !offered(name).includes(code));
+    const wrong = namings.filter(([code, name]) => !offered(name).includes(code));
     expect(wrong).toEqual([]);
   });
 
   test('no kin or dish is offered as its food', () => {
-    const wrong = Object.entries(searchWordsIn(lang)).flatMap(
+    const wrong = Object.entries(lexiconOf(lang).words).flatMap(
       ([code, { kin = [], dishes = [] }]) => [
-        ...[...kin, ...dishes].filter(word => foodsOffered(word).includes(code)),
+        ...[...kin, ...dishes].filter(word => foodsOffered(word, lang).includes(code)),
       ]
     );
     expect(wrong).toEqual([]);

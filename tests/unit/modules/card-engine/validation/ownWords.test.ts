@@ -105,9 +105,9 @@ rule('a group in own words may be the member', 'caution mayContain', 'salmon + "
 
 describe.each(languages)('in %s', lang => {
   test('every word of the library means its entry', () => {
-    const lost = Object.entries(localeOf(lang).names).flatMap(([code, { name }]) =>
+    const lost = Object.entries(localeOf(lang).names).flatMap(([code, name]) =>
       [name, ...searchWordsOf(code, lang)].filter(
-        word => !meaningsOf(word).some(meaning => meaning.code === code)
+        word => !meaningsOf(word, [lang]).some(meaning => meaning.code === code)
       )
     );
     expect(lost).toEqual([]);
@@ -115,7 +115,7 @@ describe.each(languages)('in %s', lang => {
 
   test("every allergen's name blocks, among other words too", () => {
     const listed = allergens.filter(
-      ({ code }) => !verdict(code, `"Grandma ${nameOf(code, lang)} 2"`).startsWith('blocked')
+      ({ code }) => !verdict(code, `"Grandma ${nameOf(code, lang)} 2"`, lang).startsWith('blocked')
     );
     // Without its accent, French tea is the English "the".
     expect(listed.map(({ code }) => nameOf(code, lang))).toEqual(lang === 'fr' ? ['Thé'] : []);

@@ -29,7 +29,7 @@ test('no blocked food can be saved or shown, and staff see each caution', () => 
   const seen = { saved: 0, blocked: 0, caution: 0 };
   fc.assert(
     fc.property(fc.oneof(anyCard(4, 8), anyCard()), anyLanguage, (card, lang) => {
-      const saved = savableSchema.safeParse(card).success;
+      const saved = savableSchema('en').safeParse(card).success;
       const { canEat } = composeCard(card, lang, 'en');
       const lines = canEat.sections.flatMap(each => each.lines).filter(l => l.role === 'allowed');
       if (saved) seen.saved++;
@@ -78,14 +78,15 @@ test('a ticked food is always plain, from the library, and free of conflicts', (
 
 test('the typed name of a food is never ticked, nor judged more mildly than the food', () => {
   const anyCode = entries => fc.constantFrom(...entries.map(({ code }) => code));
-  const gravity = card => ['caution', 'blocked'].indexOf(findConflicts(card)[0]?.kind);
+  const gravity = (card, lang) =>
+    ['caution', 'blocked'].indexOf(findConflicts(card, lang)[0]?.kind);
   fc.assert(
     fc.property(anyCode(allergens), anyCode(foods), anyLanguage, (avoided, eaten, lang) => {
       const picked = mia({ allergens: [allergen(avoided)], safeFoods: [food(eaten)] });
       const typed = { ...picked, safeFoods: [customFood(nameOf(eaten, lang))] };
       const kinds = composeCard(typed, lang, 'en').canEat.sections.map(({ kind }) => kind);
       expect(kinds).not.toContain('foods');
-      expect(gravity(typed)).toBeGreaterThanOrEqual(gravity(picked));
+      expect(gravity(typed, lang)).toBeGreaterThanOrEqual(gravity(picked));
     }),
     { seed: 4, numRuns: 500 }
   );

@@ -2,13 +2,16 @@ import { findConflicts } from '@engine';
 import { allergen, customAllergen, customFood, food } from '../../../../helpers/cards';
 
 /** A name in quotes is typed; any other is a code. */
-export function verdict(avoided, eaten) {
+export function verdict(avoided, eaten, ownerLang) {
   const choose = (name, byCode, typed) =>
     name[0] === '"' ? typed(name.slice(1, -1)) : byCode(name);
-  const [conflict] = findConflicts({
-    allergens: [choose(avoided, allergen, customAllergen)],
-    safeFoods: [choose(eaten, food, customFood)],
-  });
+  const [conflict] = findConflicts(
+    {
+      allergens: [choose(avoided, allergen, customAllergen)],
+      safeFoods: [choose(eaten, food, customFood)],
+    },
+    ownerLang
+  );
   return conflict ? `${conflict.kind} ${conflict.clashes[0].reason}` : 'safe';
 }
 

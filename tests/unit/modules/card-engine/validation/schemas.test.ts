@@ -54,9 +54,9 @@ test('text is tidied, coeliac is raised, and a code from a newer version is kept
 });
 
 test('a blocked food stops a save but not a sync, and a caution stops neither', () => {
-  expect(problems({ safeFoods: [food('rye')] }, savableSchema)).toEqual(['conflict']);
+  expect(problems({ safeFoods: [food('rye')] }, savableSchema('en'))).toEqual(['conflict']);
   expect(problems({ safeFoods: [food('rye')] })).toEqual([]);
-  expect(problems({ safeFoods: [food('bread')] }, savableSchema)).toEqual([]);
+  expect(problems({ safeFoods: [food('bread')] }, savableSchema('en'))).toEqual([]);
 });
 
 describe('withAllergens', () => {
@@ -87,7 +87,7 @@ describe('withAllergens', () => {
     const full = fullestCard();
     expect(withAllergens(full, [customAllergen('lychee')])).toBeNull();
     expect(withAllergens(full, [full.allergens[0]]).content.allergens).toEqual(
-      savableSchema.parse(full).allergens
+      savableSchema('en').parse(full).allergens
     );
   });
 });
