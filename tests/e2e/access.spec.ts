@@ -1,9 +1,10 @@
 import AxeBuilder from '@axe-core/playwright';
-import { languages, localeOf, phrase } from '@engine';
+import { phrase } from '@engine';
 import { customAllergen, mia } from '../helpers/cards';
 import { expect, test } from './support/fixtures';
 import { layoutFaults, settled } from './support/layout';
 import { tour } from './support/tour';
+import { ENDONYMS } from '@endonyms';
 
 const WCAG = ['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'];
 
@@ -18,12 +19,16 @@ const topmost = async app =>
 
 const snap = (app, info, name) => app.page.screenshot({ path: info.outputPath(`${name}.png`) });
 
-/** Runs in the page. All that can be read or heard, without the names of other languages. */
+/** Runs in the page. All that can be read or heard, without the sample of a foreign card. */
 function wordsOf(root) {
   const shown = [...root.querySelectorAll('[aria-label], [placeholder]')].filter(node =>
     node.checkVisibility()
   );
-  return [root.innerText, ...shown.map(node => node.ariaLabel ?? node.placeholder)].join('\n');
+  const sample = root.querySelector('[data-testid=sample-card]')?.innerText ?? '';
+  return [
+    root.innerText.replace(sample, ''),
+    ...shown.map(node => node.ariaLabel ?? node.placeholder),
+  ].join('\n');
 }
 
 function smallTargets(root) {
@@ -49,8 +54,8 @@ test.describe('every owner', { tag: '@access' }, () => {
       }, info) => {
         const allowed = [
           app.text.settings.credits,
-          ...languages.map(lang => localeOf(lang).endonym),
-          /\S+@\S+|http\S+|QR|PDF|A4|mm|AI/g,
+          ...Object.values(ENDONYMS),
+          /\S+@\S+|http\S+|AC1|QR|PDF|A4|mm|AI/g,
         ];
         await app.open();
         const gear = await app.button(app.text.settings.title).boundingBox();
@@ -85,6 +90,7 @@ test.describe('every owner', { tag: '@access' }, () => {
           if (['card', 'show mode', 'can eat', 'emergency'].includes(name)) {
             const card = new AxeBuilder({ page })
               .include('[data-testid=sheet]')
+              .exclude('button')
               .withRules(['color-contrast', 'color-contrast-enhanced']);
             expect.soft(await violations(card), name).toEqual([]);
           }

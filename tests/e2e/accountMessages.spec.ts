@@ -27,7 +27,7 @@ test.describe('the app says what did not happen', { tag: '@sync' }, () => {
     await signedIn(app);
     await session.call('POST /auth/sign-out');
     await app.tap('Sync now');
-    await expect(app.seen('Not syncing while signed out')).toBeVisible();
+    await expect(app.seen('Not syncing while signed out').last()).toBeVisible();
     await expect(app.seen(/You were signed out/)).toBeVisible();
     await expectState(app, 'Mia', 'Not syncing while signed out');
   });

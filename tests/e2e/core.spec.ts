@@ -149,7 +149,7 @@ test(
     await expect(app.seen('About the translations')).toBeVisible();
 
     const ownFile = new RegExp(
-      `^GET ${server.url}/($|(index\\.html|sw\\.js|favicon\\.ico)\\b|_expo/static/|assets/)`
+      `^GET ${server.url}/($|(index\\.html|sw\\.js|favicon\\.ico|manifest\\.webmanifest)\\b|_expo/static/|assets/|icons/)`
     );
     expect(requests.length).toBeGreaterThan(3);
     expect(requests.filter(request => !ownFile.test(request))).toEqual([]);

@@ -17,10 +17,6 @@ test('a card from a newer version asks for an update', { tag: '@sync' }, async (
   await expectState(app, 'Leo', 'Synced');
   await expect(notice.first()).toBeVisible();
   await expect(app.row('Rex')).toBeHidden();
-  await page.screenshot({ path: '/tmp/scratch/sync/home.png' });
-  await app.row('Mia').click();
-  await page.waitForTimeout(700);
-  await page.screenshot({ path: '/tmp/scratch/sync/card.png' });
 
   await page.unroute('**/sync/pull*');
   await app.tap('Sync now');

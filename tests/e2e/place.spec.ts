@@ -66,6 +66,7 @@ test.describe('a trip', { tag: '@place' }, () => {
     await travel('America/New_York', -200);
     await emergency('en', 'Call 911 · United States', 'Call 1669 · Thailand');
     await app.tap('Not now');
+    await emergency('en', 'Call 911 · United States', 'Call 1669 · Thailand');
     await travel('America/New_York', 1);
     await expect(app.button('Emergency')).toBeVisible();
     await expect(app.seen(/time zone points/)).toBeHidden();

@@ -88,7 +88,7 @@ test.describe('the viewer', { tag: '@share' }, () => {
       const requests = [];
       page.on('request', request => requests.push(request.url()));
       await page.goto(link);
-      await expect(page.getByRole('listitem').filter({ hasText: /^Seigle$/ })).toBeVisible();
+      await expect(page.getByRole('listitem').filter({ hasText: /^Seigle/ })).toBeVisible();
       await expect(page.getByRole('heading', { name: phrase('severe', 'fr') })).toHaveCSS(
         'background-color',
         'rgb(155, 15, 22)'

@@ -43,7 +43,7 @@ export function AppText({
         // Paper's own follows the system.
         { writingDirection: theme.direction },
         isCentred ? { textAlign: 'center' } : textStart(around),
-        { color: color ?? theme.colors.onSurface, flexShrink: 1, maxWidth: '100%' },
+        { color: color ?? theme.colors.onSurface, flexShrink: 1, minWidth: 0, maxWidth: '100%' },
         words.style,
         style,
       ]}

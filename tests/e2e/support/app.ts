@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { expect } from '@playwright/test';
-import { createCard, localeOf, nameOf, phrase } from '@engine';
+import { ENDONYMS } from '@endonyms';
+import { createCard, nameOf, phrase } from '@engine';
 import { stringsOf, fill } from '../../helpers/strings';
 import { installSpeech } from './speech';
 
@@ -109,7 +110,8 @@ export class App {
   }
 
   async chooseLanguage(lang) {
-    await this.dialog.getByRole('radio', { name: localeOf(lang).endonym }).click();
+    await this.dialog.getByRole('searchbox').fill(ENDONYMS[lang]);
+    await this.dialog.getByRole('radio', { name: ENDONYMS[lang] }).first().click();
   }
 
   async showIn(lang) {

@@ -1,5 +1,5 @@
 import { test as base, expect } from '@playwright/test';
-import { matchLanguage } from '@engine';
+import { matchInterfaceLanguage } from '@engine';
 import { startServer } from '../../helpers/server';
 import { App } from './app';
 
@@ -18,7 +18,7 @@ export const test = base.extend({
   app: async ({ page, server, locale }, provide) => {
     const errors = [];
     page.on('pageerror', error => errors.push(error.message));
-    await provide(new App(page, server, matchLanguage(locale)));
+    await provide(new App(page, server, matchInterfaceLanguage(locale)));
     expect(errors).toEqual([]);
   },
 

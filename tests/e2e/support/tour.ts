@@ -6,7 +6,7 @@ import { settled } from './layout';
 
 /** From a fresh install through every screen and dialog, calling `inspect(name)` on each. */
 export async function tour(app, { holder, cardLang = app.lang }, inspect) {
-  const { account, card, common, editor, home, picker, place, settings, share } = app.text;
+  const { account, backup, card, common, editor, home, picker, place, settings, share } = app.text;
   const stop = async (name, landmark) => {
     await expect(landmark).toBeVisible();
     await settled(app.page);
@@ -20,8 +20,9 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
   await stop('empty home', app.seen(home.emptyTitle));
   await visit('countries', place.question, app.page.getByRole('searchbox'));
   await app.back();
-  await app.chooseCountry('ID');
-  await stop('destination', app.seen(app.text.countries.ID).first());
+  const country = { ar: 'EG', ja: 'JP' }[app.lang] ?? 'ID';
+  await app.chooseCountry(country);
+  await stop('destination', app.seen(app.text.countries[country]).first());
   await app.tap(home.create);
   await visit('editor errors', editor.save, app.seen(editor.problems.nameRequired));
   await app.role('textbox', editor.holderName).fill(holder);
@@ -76,6 +77,7 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
     ['emergency', card.emergency, card.emergency],
     ['qr', share.qr, share.qrTitle],
     ['pdf', share.pdf, share.pdfTitle],
+    ['picture', share.picture, share.picture],
   ]) {
     await visit(name, opener, app.role('heading', title).first());
     await app.back();
@@ -90,6 +92,10 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
   await app.back();
 
   await visit('settings', settings.title, app.button(account.signIn));
+  await visit('save cards', backup.save, app.seen(backup.saveHint));
+  await app.back();
+  await visit('open cards', backup.open, app.button(backup.choose));
+  await app.back();
   await visit('sign in', account.signIn, app.role('textbox', account.email));
   await app.back();
   await app.back();
