@@ -71,7 +71,7 @@ export async function cutFont(source: string, text: string): Promise<Buffer> {
   const cut = await subsetFont(readFileSync(require.resolve(source)), text, {
     targetFormat: 'truetype',
     // Small capitals and other options are never used. Any other face keeps all its shaping.
-    keepFeatures: /(noto-sans|literata)[\\/]/.test(source) ? PLAIN_FEATURES : undefined,
+    ...(/(noto-sans|literata)[\\/]/.test(source) && { keepFeatures: PLAIN_FEATURES }),
     // CJK faces would otherwise keep every vertical and historical form, at twice the size.
     noLayoutClosure: /-(jp|sc|tc|kr)[\\/]/.test(source),
   });

@@ -12,21 +12,24 @@ const FRAME_MS = 16;
 InteractionManager.setDeadline(FRAME_MS);
 
 /** Home is laid out once if these arrive while the database opens. */
-const FIRST_FACES = /^(Glyphs|Headings|Latn)/;
+const FIRST_FACES = ['Glyphs', 'Headings', 'Latn-Regular', 'Latn-Bold'];
 
-let areDeclared = false;
+/** Not `FontFace` objects: a picture is laid out in a copy of the page, which has only its styles. */
+const faces = document.createElement('style');
 
 /** The browser fetches any other face only when some text uses it. */
 export const loadFonts: typeof phone.loadFonts = () => {
-  for (const [family, file] of areDeclared ? [] : Object.entries(FONTS)) {
+  if (faces.isConnected) return Promise.resolve();
+  for (const [family, file] of Object.entries(FONTS)) {
     const source = `url("${Asset.fromModule(file).uri}")`;
     // An icon has no stand-in among the system's letters.
     const display = family === 'Glyphs' ? 'block' : 'swap';
-    const face = new FontFace(family, source, { display });
-    document.fonts.add(face);
-    if (FIRST_FACES.test(family)) face.load().catch(error => logFailure('startup', error));
+    faces.append(`@font-face{font-family:${family};src:${source};font-display:${display}}`);
   }
-  areDeclared = true;
+  document.head.append(faces);
+  for (const family of FIRST_FACES) {
+    document.fonts.load(`1em ${family}`).catch(error => logFailure('startup', error));
+  }
   return Promise.resolve();
 };
 

@@ -30,8 +30,10 @@ const SIZES = [
   ['mainExamples', 1],
   ['mainExamples', 0.8],
   ['members', 0.8],
+  ['members', 0.7],
   ['members', 0.6],
-  ['names', 0.75],
+  ['names', 0.85],
+  ['names', 0.65],
   ['names', 0.5],
 ] as const;
 

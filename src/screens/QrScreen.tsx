@@ -89,6 +89,15 @@ function QrView({
   const betterWay = fuller
     ? { label: t('share.useFuller'), onPress: () => changeView({ qrKind: fuller }) }
     : toPdf;
+  // Only a missing allergen is worth pushing the code down for.
+  const isUnsafe = !text || lostAllergens > 0;
+  const lacks = (
+    <LeftOutNotice
+      parts={leftOut}
+      lostAllergens={text ? lostAllergens : 'all'}
+      betterWay={betterWay}
+    />
+  );
   const share = () =>
     run(async () => picture.current && sharePicture(picture.current, 'allergy-card-qr.png'));
 
@@ -129,11 +138,7 @@ function QrView({
             onChange={qrKind => changeView({ qrKind })}
             labelOf={option => t(`share.${option}`)}
           />
-          <LeftOutNotice
-            parts={leftOut}
-            lostAllergens={text ? lostAllergens : 'all'}
-            betterWay={betterWay}
-          />
+          {isUnsafe && lacks}
         </View>
         {text && (
           <QrPicture ref={picture} text={text} label={t('share.qrFor', { name: card.holderName })}>
@@ -158,6 +163,7 @@ function QrView({
             )}
           </QrPicture>
         )}
+        {!isUnsafe && lacks}
         {text && <Hint isCentred>{t(kind === 'link' ? 'share.live' : 'share.snapshot')}</Hint>}
         {kind === 'link' && link.isBehind && <Notice tone='caution' text={t('share.unsynced')} />}
         {text && !link.url && !link.isChecking && link.isOwn && (

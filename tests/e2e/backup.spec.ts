@@ -113,7 +113,7 @@ test.describe('cards leave the phone with no account', { tag: '@backup' }, () =>
     await app.open();
     await app.receive([mia({ primaryLanguage: 'hi' }), fullestCard({ holderName: 'Leo' })]);
     await app.row('Mia').click();
-    await app.tap('Picture');
+    await app.more('Picture');
     await app.role('radio', 'For the lock screen').click();
     const locked = await downloadOf(app, 'Share image');
     await info.attach('lock screen', { body: locked, contentType: 'image/png' });
@@ -123,7 +123,7 @@ test.describe('cards leave the phone with no account', { tag: '@backup' }, () =>
     await app.back();
     await app.back();
     await app.button(/^Leo/).click();
-    await app.tap('Picture');
+    await app.more('Picture');
     await app.role('radio', 'For the lock screen').click();
     await expect(app.seen('would cut off')).toBeVisible();
     const drawn = await app.page.getByTestId('picture').boundingBox();

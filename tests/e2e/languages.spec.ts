@@ -9,13 +9,14 @@ const CARD = mia({
   allergens: [allergen('peanut', 'anaphylaxis', true), allergen('rye'), allergen('shrimp')],
 });
 
-/** Runs in the page. Each part of a name is drawn as a text of its own, and must be on one line. */
+/** Runs in the page. A name must be on one line. Only a long gloss in brackets may wrap. */
 function brokenParts(sheet, names) {
   return [...sheet.querySelectorAll('[dir]')]
     .filter(
       text =>
         text.children.length === 0 && names.some(name => name.includes(text.textContent.trim()))
     )
+    .filter(text => !text.textContent.startsWith('('))
     .filter(text => text.offsetHeight > 1.5 * parseFloat(getComputedStyle(text).lineHeight))
     .map(text => text.textContent);
 }

@@ -51,7 +51,10 @@ export function DialogFrame(props: DialogFrameProps) {
           ]}
         >
           {holdsList ? (
-            <View style={[styles.content, layout.fill]}>{content}</View>
+            // It takes the first focus, or a search field would, and bring up the keyboard.
+            <View tabIndex={-1} style={[styles.content, layout.fill]}>
+              {content}
+            </View>
           ) : (
             <ScrollView
               keyboardShouldPersistTaps='handled'

@@ -4,6 +4,17 @@ import { useInterfaceLanguage, useSetting } from '@hooks/app/useSettings';
 import { useText } from '@translations/text';
 import { useWhereabouts } from './usePlace';
 
+/** What travellers type, and CLDR does not have. */
+const ALSO_CALLED: Partial<Record<Language, string>> = {
+  ...{ bn: 'Bengali', fa: 'Farsi', fil: 'Tagalog', km: 'Cambodian', my: 'Myanmar', nl: 'Flemish' },
+  ...{
+    id: 'Bahasa Indonesia',
+    ms: 'Bahasa Melayu',
+    'zh-Hans': 'Mandarin',
+    'zh-Hant': 'Mandarin Taiwanese',
+  },
+};
+
 /** The languages of where the owner may be, and then the recent ones. */
 export function useLikelyLanguages(): Language[] {
   const local = useWhereabouts().flatMap(({ country }) => cardLanguagesOf(country));
@@ -18,7 +29,16 @@ export function useLanguageSearch(among: readonly Language[], current: Language[
   const all = among
     .map(lang => {
       const name = t(`languages.${lang}`);
-      return { lang, name, names: [name, ENDONYMS[lang], t(`languages.${lang}`, { lng: 'en' })] };
+      return {
+        lang,
+        name,
+        names: [
+          name,
+          ENDONYMS[lang],
+          t(`languages.${lang}`, { lng: 'en' }),
+          ALSO_CALLED[lang] ?? name,
+        ],
+      };
     })
     .sort((a, b) => compare(a.name, b.name));
   const found = (query ? byName(all, query) : all).map(({ lang }) => lang);

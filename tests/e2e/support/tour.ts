@@ -77,11 +77,13 @@ export async function tour(app, { holder, cardLang = app.lang }, inspect) {
     ['emergency', card.emergency, card.emergency],
     ['qr', share.qr, share.qrTitle],
     ['pdf', share.pdf, share.pdfTitle],
-    ['picture', share.picture, share.picture],
   ]) {
     await visit(name, opener, app.role('heading', title).first());
     await app.back();
   }
+  await app.tap(card.more);
+  await visit('picture', share.picture, app.button(share.shareImage));
+  await app.back();
   await visit('more', card.more, app.button(card.duplicate));
   await visit('delete', card.delete, app.seen(card.deleteTitle));
   await app.confirm(common.cancel);

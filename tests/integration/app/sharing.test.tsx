@@ -95,6 +95,7 @@ test("the code for any camera is remembered, speaks to staff in the card's langu
 test('a picture of a card holds every allergen, and its name has no label', async () => {
   await app.launchWith(mia({ label: 'Secret', primaryLanguage: 'el' }));
   await app.openCard('Mia · Secret');
+  await app.tap('More');
   await app.tap('Picture');
   expect(screen.getByTestId('picture')).toHaveTextContent(/Σίκαλη/);
   expect(screen.getByTestId('picture')).not.toHaveTextContent(/Secret/);

@@ -34,11 +34,13 @@ export function CardTools({ cardIds, single }: CardToolsProps) {
         caption={t('share.pdf')}
         onPress={() => navigation.navigate('Pdf', { cardIds })}
       />
-      <ToolButton
-        glyph='image-outline'
-        caption={t('share.picture')}
-        onPress={() => navigation.navigate('Picture', { cardIds })}
-      />
+      {!single && (
+        <ToolButton
+          glyph='image-outline'
+          caption={t('share.picture')}
+          onPress={() => navigation.navigate('Picture', { cardIds })}
+        />
+      )}
       {single && !isReadOnly(single) && (
         <ToolButton
           glyph='pencil-outline'

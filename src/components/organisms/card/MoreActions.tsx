@@ -30,6 +30,10 @@ export function MoreActions({ card }: MoreActionsProps) {
     close();
     navigation.navigate('Editor', { copyOf: card.id });
   };
+  const makePicture = () => {
+    close();
+    navigation.navigate('Picture', { cardIds: [card.id] });
+  };
   return (
     <>
       <ToolButton
@@ -44,6 +48,11 @@ export function MoreActions({ card }: MoreActionsProps) {
           onDismiss={close}
           actions={<ActionButton tone='plain' label={t('common.close')} onPress={close} />}
         >
+          <ListRow
+            title={t('share.picture')}
+            leading={<Glyph name='image-outline' />}
+            onPress={makePicture}
+          />
           {!isReadOnly && !isInConflict && (
             <ListRow
               title={t('card.duplicate')}
