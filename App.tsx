@@ -5,6 +5,7 @@ import { LanguageScope } from '@components/atomic/LanguageScope';
 import { PAPER_SETTINGS } from '@components/atomic/paperSettings';
 import { TapShield } from '@components/atomic/TapShield';
 import { CrashGuard } from '@components/organisms/app/CrashGuard';
+import { LanguageLoader } from '@components/organisms/app/LanguageLoader';
 import { StartupGate } from '@components/organisms/app/StartupGate';
 import { GestureRoot } from '@components/templates/GestureRoot';
 import { useRecreation } from '@hooks/app/useRecreation';
@@ -26,6 +27,7 @@ export function App() {
               <CrashGuard>
                 <StartupGate>
                   <RootNavigator />
+                  <LanguageLoader />
                 </StartupGate>
               </CrashGuard>
             </TextProvider>

@@ -1,19 +1,25 @@
 import type { NavigationAction } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import { useEffect } from 'react';
 import { ConfirmDialog } from '@components/dialogs/ConfirmDialog';
+import { loadSearchWords } from '@engine';
 import { useLeaveGuard } from '@hooks/app/useLeaveGuard';
 import { useUnloadGuard } from '@hooks/app/useOnScreen';
-import { AllergenPickerScreen } from '@screens/editor/picker/AllergenPickerScreen';
 import { EditorContext, useEditorSession } from '@screens/editor/editorSession';
-import { FoodPickerScreen } from '@screens/editor/picker/FoodPickerScreen';
 import { FormScreen } from '@screens/editor/form/FormScreen';
 import { OtherCardsDialog } from '@screens/editor/OtherCardsDialog';
 import { useText } from '@translations/text';
+import { lazyScreen } from './lazyScreen';
 import type { EditorRoutes, RootScreenProps } from './routes';
 import { useStackOptions } from './useStackOptions';
 
 /** Only a save goes to a named screen. */
 const isSave = ({ type }: NavigationAction) => type === 'POP_TO';
+
+const loadPickers = async () =>
+  (await Promise.all([import('@screens/editor/picker'), loadSearchWords()]))[0];
+const AllergenPickerScreen = lazyScreen(async () => (await loadPickers()).AllergenPickerScreen);
+const FoodPickerScreen = lazyScreen(async () => (await loadPickers()).FoodPickerScreen);
 
 const Stack = createNativeStackNavigator<EditorRoutes>();
 
@@ -28,6 +34,8 @@ export function EditorNavigator({ navigation, route }: RootScreenProps<'Editor'>
   );
   const guard = useLeaveGuard(hasChanges, isSave);
   useUnloadGuard(hasChanges);
+  // They load while a name is typed. If that fails, a picker tries again and says so.
+  useEffect(() => void loadPickers().catch(() => {}), []);
 
   return (
     <EditorContext value={editor}>

@@ -2,7 +2,6 @@ import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { CrashGuard } from '@components/organisms/app/CrashGuard';
 import { historyLinking } from '@device/backButton';
-import { loadSearchWords } from '@engine';
 import { useVoiceRefresh } from '@hooks/voice/useVoices';
 import { CanEatScreen } from '@screens/CanEatScreen';
 import { CardScreen } from '@screens/CardScreen';
@@ -21,7 +20,6 @@ const EditorNavigator = lazyScreen(async () => {
   const [editor] = await Promise.all([
     import('@navigation/EditorNavigator'),
     import('@engine/schemas'),
-    loadSearchWords(),
   ]);
   return editor.EditorNavigator;
 });

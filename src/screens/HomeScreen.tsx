@@ -17,11 +17,9 @@ import { DestinationPanel } from '@components/organisms/place/DestinationPanel';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
 import { SYNC_RESULT_TEXTS, useSyncResult } from '@hooks/account/useSyncStates';
-import { usePreparedLanguages } from '@hooks/app/useLanguages';
 import { useSetting } from '@hooks/app/useSettings';
-import { useLanguageOf } from '@hooks/cards/useCardLanguage';
 import { useAllCards, useOwnCards } from '@hooks/cards/useCards';
-import { useTimeZoneCheck, useWhereabouts } from '@hooks/place/usePlace';
+import { useTimeZoneCheck } from '@hooks/place/usePlace';
 import type { RootScreenProps } from '@navigation/routes';
 import { changeView } from '@stores/settings';
 import { layout } from '@styles/layout';
@@ -37,12 +35,6 @@ export function HomeScreen({ navigation }: RootScreenProps<'Home'>) {
   const [ticked, setTicked] = useState<string[] | null>(null);
   const family = own.filter(card => ticked?.includes(card.id)).map(card => card.id);
   const lastFamily = useSetting('familyIds');
-  const languageOf = useLanguageOf();
-  const places = useWhereabouts();
-  usePreparedLanguages([
-    ...[...cards, undefined].map(languageOf),
-    ...places.map(({ lang }) => lang),
-  ]);
   useTimeZoneCheck();
 
   const create = () => navigation.navigate('Editor', {});

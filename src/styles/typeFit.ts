@@ -6,6 +6,8 @@ const SMALLEST = 65;
 const EASY = 90;
 const USUAL = 100;
 const STEP = 5;
+/** Each try draws the card, so shrunken type that leaves no more room than this is left as it is. */
+const SNUG = 1.12;
 /** A card that has to scroll anyway grows no further than this. */
 const LARGEST_SCROLLING = 150;
 
@@ -50,8 +52,10 @@ function withGoal(search: FitSearch, { frame, allergens, rules, whole }: Heights
   });
   if (whole <= frame) return within('whole', Infinity);
   if (rules <= frame) return within('rules', LARGEST_SCROLLING);
-  // Height falls at most with the square of the scale, which bounds what is worth trying.
-  return within('allergens', allergens * (search.smallest / USUAL) ** 2 > frame ? 0 : USUAL);
+  // Height falls at least in step with the scale, and at most with its square. Lesser examples are
+  // worth only a try that is sure to succeed.
+  const power = search.smallest === EASY ? 1 : 2;
+  return within('allergens', allergens * (search.smallest / USUAL) ** power > frame ? 0 : USUAL);
 }
 
 /**
@@ -71,12 +75,13 @@ export function nextTry(current: FitSearch, heights: Heights): FitSearch | null 
     ? search.tooLarge
     : Math.min(search.tooLarge, room < 1 ? tried : beyond);
 
-  const isOver = tooLarge - fitting <= STEP;
+  const isSnug = tried < USUAL && room >= 1 && room < SNUG;
+  const isOver = isSnug || tooLarge - fitting <= STEP;
   const hasFailed = isOver && fitting < search.smallest;
   const briefer = BREVITIES[BREVITIES.indexOf(search.brevity) + 1];
   if (hasFailed && search.mayShorten && briefer) return start(1, briefer, true);
 
-  const aimed = Math.floor((tried * room ** 0.6) / STEP) * STEP;
+  const aimed = Math.floor((tried * room ** (room < 1 ? 0.85 : 0.6)) / STEP) * STEP;
   const between = Math.min(Math.max(aimed, fitting + STEP), tooLarge - STEP);
   const next = hasFailed ? USUAL : isOver ? fitting : between;
   const brevity = hasFailed && search.mayShorten ? FOR_SCROLLING : search.brevity;

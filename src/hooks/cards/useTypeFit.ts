@@ -1,6 +1,7 @@
 import { useLayoutEffect, useRef, useState } from 'react';
 import type { View } from 'react-native';
-import { firstTry, nextTry } from '@styles/typeFit';
+import { memoise } from '@engine';
+import { firstTry, nextTry, type FitSearch } from '@styles/typeFit';
 
 export type FitOptions = {
   /** A new search begins when this changes. */
@@ -16,6 +17,14 @@ function heightOf({ current }: { current: View | null }): number {
   return (current as { offsetHeight?: number } | null)?.offsetHeight ?? 0;
 }
 
+const MOST_FITS_KEPT = 100;
+
+/** How a card last fitted, and the heights that it then had. Each try draws the card, so this is tried first. */
+const lastFitOf = memoise(
+  (_subject: string): { search?: FitSearch; heights?: string } => ({}),
+  MOST_FITS_KEPT
+);
+
 /** The type scale at which a card fits. Attach the refs to its frame and its three nested parts. */
 export function useTypeFit({ subject, largest, reserved, length }: FitOptions) {
   const frameRef = useRef<View>(null);
@@ -23,12 +32,13 @@ export function useTypeFit({ subject, largest, reserved, length }: FitOptions) {
   const rulesRef = useRef<View>(null);
   const wholeRef = useRef<View>(null);
   const measured = useRef({ frame: 0, allergens: 0 });
-  const [search, setSearch] = useState(() => firstTry(largest, length));
+  const last = lastFitOf(`${largest} ${subject}`);
+  const [search, setSearch] = useState(() => last.search ?? firstTry(largest, length));
   const [searchedFor, setSearchedFor] = useState(subject);
 
   if (searchedFor !== subject) {
     setSearchedFor(subject);
-    setSearch(firstTry(largest, length));
+    setSearch(last.search ?? firstTry(largest, length));
   }
 
   useLayoutEffect(() => {
@@ -37,14 +47,20 @@ export function useTypeFit({ subject, largest, reserved, length }: FitOptions) {
       allergens: heightOf(allergensRef),
     });
     if (frame === 0) return;
-    const next = nextTry(search, {
+    const heights = {
       frame,
       allergens: allergens + reserved,
       rules: heightOf(rulesRef) + reserved,
       whole: heightOf(wholeRef) + (largest > 1 ? 0 : reserved),
-    });
+    };
+    const now = `${frame} ${heights.rules}`;
+    const next =
+      search !== last.search
+        ? nextTry(search, heights)
+        : now !== last.heights && firstTry(largest, length);
     if (next) setSearch(next);
-  }, [search, searchedFor, reserved, largest]);
+    else Object.assign(last, { search, heights: now });
+  }, [search, last, reserved, largest, length]);
 
   // A font has loaded, or the window has changed. The event may report a trial size, so measure.
   const onLayout = () => {

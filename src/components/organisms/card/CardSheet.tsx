@@ -1,9 +1,10 @@
-import type { ReactNode } from 'react';
+import { Fragment, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { LanguageScope } from '@components/atomic/LanguageScope';
 import { SheetLookContext } from '@components/molecules/sheet/sheetLook';
 import { SheetSection } from '@components/molecules/sheet/SheetSection';
 import { MORE_BELOW_HEIGHT, MoreBelow } from '@components/molecules/MoreBelow';
+import { AfterPaint } from '@components/templates/AfterPaint';
 import { ScrollPage } from '@components/templates/ScrollPage';
 import { hasRows, isBlock, saidUnder, shortened, type Section, type Sheet } from '@engine';
 import type { SheetPlayback } from '@hooks/voice/useSpeaker';
@@ -55,14 +56,18 @@ export function CardSheet(props: CardSheetProps) {
   const part = (from: number, to: number) =>
     from < to && (
       <LanguageScope lang={sheet.lang} style={gap}>
-        {sections.slice(from, to).map((section, at) => (
-          <SheetSection
-            key={at}
-            section={section}
-            spokenLineId={section.lines.some(line => line.id === lineId) ? lineId : null}
-            onPlayLine={playLine}
-          />
-        ))}
+        {sections.slice(from, to).map((section, at) => {
+          const Timing = section.kind === 'examples' ? AfterPaint : Fragment;
+          return (
+            <Timing key={at}>
+              <SheetSection
+                section={section}
+                spokenLineId={section.lines.some(line => line.id === lineId) ? lineId : null}
+                onPlayLine={playLine}
+              />
+            </Timing>
+          );
+        })}
       </LanguageScope>
     );
 

@@ -86,6 +86,7 @@ export function LanguageDialog(props: LanguageDialogProps) {
       <FlatList
         data={found}
         keyExtractor={lang => lang}
+        windowSize={3}
         keyboardShouldPersistTaps='handled'
         ListEmptyComponent={<Hint variant='bodyLarge'>{t('settings.noLanguage')}</Hint>}
         ListFooterComponent={<Hint>{t('voice.testHint')}</Hint>}

@@ -8,6 +8,7 @@ import { Notice } from '@components/molecules/Notice';
 import { OptionGroup } from '@components/molecules/OptionGroup';
 import { SwitchRow } from '@components/molecules/SwitchRow';
 import { LanguageControl } from '@components/organisms/language/LanguageControl';
+import { AfterPaint } from '@components/templates/AfterPaint';
 import { ScreenFrame } from '@components/templates/ScreenFrame';
 import { ScrollPage } from '@components/templates/ScrollPage';
 import { matchLanguage, RELATIONSHIPS } from '@engine';
@@ -95,56 +96,58 @@ export function FormScreen({ navigation }: EditorScreenProps<'Form'>) {
           <KnownNeedsNotice />
           <AllergenFields onRemoved={onRemoved} onNarrow={pickAllergens} />
         </ListSection>
-        <ListSection
-          name='safeFoods'
-          title={t('editor.safeFoods')}
-          addLabel={t('editor.addFoods')}
-          onAdd={pickFoods}
-        >
-          <Hint>{t('editor.safeFoodsHint')}</Hint>
-          <FoodFields onRemoved={onRemoved} />
-        </ListSection>
-        <View style={layout.stack}>
-          <SectionHeading>{t('editor.details')}</SectionHeading>
-          <Controller
-            control={control}
-            name='primaryLanguage'
-            render={({ field }) => (
-              <LanguageControl
-                title={t('editor.language')}
-                value={matchLanguage(field.value)}
-                onChange={field.onChange}
-              />
-            )}
+        <AfterPaint>
+          <ListSection
+            name='safeFoods'
+            title={t('editor.safeFoods')}
+            addLabel={t('editor.addFoods')}
+            onAdd={pickFoods}
+          >
+            <Hint>{t('editor.safeFoodsHint')}</Hint>
+            <FoodFields onRemoved={onRemoved} />
+          </ListSection>
+          <View style={layout.stack}>
+            <SectionHeading>{t('editor.details')}</SectionHeading>
+            <Controller
+              control={control}
+              name='primaryLanguage'
+              render={({ field }) => (
+                <LanguageControl
+                  title={t('editor.language')}
+                  value={matchLanguage(field.value)}
+                  onChange={field.onChange}
+                />
+              )}
+            />
+            <Controller
+              control={control}
+              name='carriesInjector'
+              render={({ field }) => (
+                <SwitchRow
+                  title={t('editor.injector')}
+                  detail={t('editor.injectorHint')}
+                  isChecked={field.value}
+                  onChange={field.onChange}
+                />
+              )}
+            />
+          </View>
+          <TypedField name='label' label={t('editor.label')} hint={t('editor.labelHint')} />
+          <TypedField name='note' label={t('editor.note')} hint={t('editor.noteHint')} multiline />
+          <SectionHeading>{t('emergency.contact')}</SectionHeading>
+          <TypedField
+            name='contactName'
+            label={t('emergency.contactName')}
+            autoCapitalize='words'
+            autoCorrect={false}
           />
-          <Controller
-            control={control}
-            name='carriesInjector'
-            render={({ field }) => (
-              <SwitchRow
-                title={t('editor.injector')}
-                detail={t('editor.injectorHint')}
-                isChecked={field.value}
-                onChange={field.onChange}
-              />
-            )}
+          <TypedField
+            name='contactPhone'
+            label={t('emergency.contactPhone')}
+            hint={t('emergency.contactHint')}
+            inputMode='tel'
           />
-        </View>
-        <TypedField name='label' label={t('editor.label')} hint={t('editor.labelHint')} />
-        <TypedField name='note' label={t('editor.note')} hint={t('editor.noteHint')} multiline />
-        <SectionHeading>{t('emergency.contact')}</SectionHeading>
-        <TypedField
-          name='contactName'
-          label={t('emergency.contactName')}
-          autoCapitalize='words'
-          autoCorrect={false}
-        />
-        <TypedField
-          name='contactPhone'
-          label={t('emergency.contactPhone')}
-          hint={t('emergency.contactHint')}
-          inputMode='tel'
-        />
+        </AfterPaint>
       </ScrollPage>
     </ScreenFrame>
   );

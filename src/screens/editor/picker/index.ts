@@ -1,0 +1,2 @@
+export { AllergenPickerScreen } from './AllergenPickerScreen';
+export { FoodPickerScreen } from './FoodPickerScreen';
