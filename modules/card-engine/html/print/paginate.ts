@@ -7,7 +7,7 @@ import { sectionCuts, type Cuts } from './cuts';
 import { SMALLEST_TYPE, USABLE_HEIGHT, type Paper, type Spacing } from './formats';
 import { Ruler } from './ruler';
 import { sectionHeight } from './sectionHeight';
-import { tighterForms, withoutCourtesies } from './tighten';
+import { tighterForms, withEnglishNamesOnly, withoutCourtesies } from './tighten';
 
 /** One language's pages, and the size of their type in points. */
 export type Layout = { typeSize: number; spacing: Spacing; pages: Section[][] };
@@ -112,9 +112,11 @@ function onOnePage(sheet: Sheet, roomy: Ruler, dense: Ruler, paper: Paper): Layo
   const isShort =
     allergensOn(sheet.sections) <= MOST_ON_ONE_PAGE &&
     !sheet.sections.some(({ kind }) => kind === 'foods');
+  const barest = tighterForms(essentialsOf(sheet, 'members'), isShort).slice(-1);
   const forms = [
     ...tighterForms(essentialsOf(sheet, 'mainExamples'), isShort),
-    ...tighterForms(essentialsOf(sheet, 'members'), isShort).slice(-1),
+    ...barest,
+    ...(isShort ? barest.map(withEnglishNamesOnly) : []),
   ];
   let layout = fitting(sheet.sections, roomy, paper.easyType);
   for (const form of forms) {
@@ -133,7 +135,9 @@ function formForPages(sheet: Sheet, fits: Fits) {
     ...tighterForms(names, true),
   ];
   const opening = (form: Section[]) => form.filter(each => each.kind === 'header' || isBlock(each));
-  const found = forms.find(form => fits(opening(form)));
+  const found = [...forms, ...forms.slice(-1).map(withEnglishNamesOnly)].find(form =>
+    fits(opening(form))
+  );
   return { sections: found ?? withoutCourtesies(names), runsOn: !found };
 }
 

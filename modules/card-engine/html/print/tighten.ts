@@ -46,7 +46,8 @@ const withMembers = (count: (isGravest: boolean) => number) =>
     return { ...term, detail: terms.length > 0 ? { ...term.detail, terms } : null };
   });
 
-const withEnglishNamesOnly: Step = sections =>
+/** The last resort, for a language that has English beside it. */
+export const withEnglishNamesOnly: Step = sections =>
   sections.map(section => ({
     ...section,
     lines: section.lines.map(line => (isBlock(section) ? { ...line, english: undefined } : line)),
@@ -59,7 +60,6 @@ const AT_ANY_COST = [
   eachList(bareList),
   withMembers(isGravest => (isGravest ? MAIN_MEMBERS : 0)),
   withMembers(() => 0),
-  withEnglishNamesOnly,
 ];
 
 /** These sections, and then ever shorter forms of them. None loses an allergen or a request. */
