@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { FlatList, View } from 'react-native';
+import { FlatList } from 'react-native';
 import { ActionButton } from '@components/atomic/ActionButton';
 import { Notice } from '@components/molecules/Notice';
 import { TextField } from '@components/molecules/TextField';
@@ -115,11 +115,9 @@ function Preview({ cards, leftOut, onBack, onDone }: PreviewProps) {
         keyExtractor={({ at }) => String(at)}
         contentContainerStyle={[layout.column, layout.page]}
         ListHeaderComponent={
-          <View style={layout.stack}>
-            {leftOut && <Notice tone={leftOut.allergens > 0 ? 'error' : 'info'} text={lacks} />}
-            {known.length > 0 && <Notice text={[t('backup.known'), knownNames]} />}
-          </View>
+          leftOut && <Notice tone={leftOut.allergens > 0 ? 'error' : 'info'} text={lacks} />
         }
+        ListFooterComponent={knownNames ? <Notice text={[t('backup.known'), knownNames]} /> : null}
         renderItem={({ item: { arrival, at } }) => (
           <ArrivalRow
             arrival={arrival}

@@ -22,6 +22,7 @@ export function SaveCardsScreen({ navigation }: RootScreenProps<'SaveCards'>) {
   // The versions in a conflict go together, or the file would lack an allergen.
   const rows = [...new Set(own.map(versionsAmong(own)))];
   const [unticked, setUnticked] = useState<string[]>([]);
+  const [didFit, setDidFit] = useState(true);
   const chosen = rows.filter(([{ id }]) => !unticked.includes(id));
   const isTooMany = chosen.length > CARD_FILE.mostCards;
 
@@ -32,12 +33,13 @@ export function SaveCardsScreen({ navigation }: RootScreenProps<'SaveCards'>) {
       footer={
         <>
           {isTooMany && <Notice tone='error' text={t('backup.tooMany')} />}
+          {!didFit && <Notice tone='error' text={t('backup.tooLarge')} />}
           {failure && <Notice tone='error' text={t('common.notSaved')} />}
           <ActionButton
             glyph='share-variant-outline'
             label={t('backup.saveCount', { number: chosen.length })}
             isDisabled={isBusy || isTooMany || chosen.length === 0}
-            onPress={() => run(() => shareCardFile(chosen.flat()))}
+            onPress={() => run(() => shareCardFile(chosen.flat()).then(setDidFit))}
           />
         </>
       }

@@ -45,7 +45,9 @@ export function arrivalsOf(incoming: readonly Incoming[], cards: readonly Card[]
     }
 
     const twins = madeAt(history.createdAt);
-    if (twins.some(card => [card.editId, ...card.basedOn].includes(history.editId))) {
+    // The date counts too, since a file that was changed in an editor keeps its old `editId`.
+    const isLater = (card: Card) => Date.parse(card.updatedAt) >= Date.parse(history.updatedAt);
+    if (twins.some(card => card.basedOn.includes(history.editId) && isLater(card))) {
       return { ...each, kind: 'known' };
     }
     // A conflict copy that was kept as a card of its own is as old as the first.
@@ -56,8 +58,7 @@ export function arrivalsOf(incoming: readonly Incoming[], cards: readonly Card[]
     if (ancestor) return { ...each, kind: 'update', held: ancestor };
     const [held] = candidates;
     if (!held) return { ...each, kind: 'new' };
-    const isOutdated =
-      held.updatedAt >= history.updatedAt && addsNothing(content, versionsOf(held));
+    const isOutdated = isLater(held) && addsNothing(content, versionsOf(held));
     return isOutdated ? { ...each, kind: 'known' } : { ...each, kind: 'conflict', held };
   });
 }

@@ -1,4 +1,4 @@
-import type { TextProps } from 'react-native';
+import { StyleSheet, type TextProps } from 'react-native';
 import { Text } from 'react-native-paper';
 import type { Language } from '@engine';
 import { themeFor, useAppTheme } from '@styles/theme';
@@ -43,7 +43,8 @@ export function AppText({
         // Paper's own follows the system.
         { writingDirection: theme.direction },
         isCentred ? { textAlign: 'center' } : textStart(around),
-        { color: color ?? theme.colors.onSurface, flexShrink: 1, minWidth: 0, maxWidth: '100%' },
+        { color: color ?? theme.colors.onSurface },
+        styles.wrapping,
         words.style,
         style,
       ]}
@@ -52,3 +53,5 @@ export function AppText({
     </Text>
   );
 }
+
+const styles = StyleSheet.create({ wrapping: { flexShrink: 1, minWidth: 0, maxWidth: '100%' } });

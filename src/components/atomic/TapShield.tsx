@@ -62,5 +62,6 @@ const LEFT_TO_RIGHT = blockStyle({ lang: 'en', direction: 'ltr' });
 const styles = StyleSheet.create({
   // A shield at the edge must not widen the page.
   window: { overflow: 'hidden', pointerEvents: 'box-none' },
-  shield: { position: 'absolute', width: 2 * RADIUS, height: 2 * RADIUS },
+  // A browser would otherwise answer the second click by selecting the whole page.
+  shield: { position: 'absolute', width: 2 * RADIUS, height: 2 * RADIUS, userSelect: 'none' },
 });

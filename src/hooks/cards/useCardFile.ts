@@ -3,9 +3,13 @@ import { editContext } from '@device/editContext';
 import { pickFile, shareJson } from '@device/files';
 import { CARD_FILE, loadSearchWords, writeCardFile, type Card, type Opened } from '@engine';
 
-export function shareCardFile(cards: readonly Card[]) {
+/** Resolves to false, and shares nothing, if the file would be too large to open again. */
+export async function shareCardFile(cards: readonly Card[]): Promise<boolean> {
   const { now, newId } = editContext();
-  return shareJson(writeCardFile(cards, newId), `${CARD_FILE.format}-${now.slice(0, 10)}.json`);
+  const text = writeCardFile(cards, newId);
+  if (new TextEncoder().encode(text).length > CARD_FILE.mostBytes) return false;
+  await shareJson(text, `${CARD_FILE.format}-${now.slice(0, 10)}.json`);
+  return true;
 }
 
 async function readers() {

@@ -77,6 +77,11 @@ test('a later edit replaces the card that it grew out of, and an earlier one cha
   expect(kinds([original], updated)).toEqual(['known']);
 });
 
+test('an allergen that was typed into the file is not taken for known', () => {
+  const card = made();
+  expect(kinds([{ ...card, allergens: [allergen('egg')] }], [card])).toEqual(['conflict']);
+});
+
 test('cards of two people that were made in the same moment stay two cards', () => {
   const one = made();
   const other = { ...made(mia({ holderName: 'Leo' })), createdAt: one.createdAt };
