@@ -1,14 +1,13 @@
 import { loadAsync } from 'expo-font';
 import * as SplashScreen from 'expo-splash-screen';
-import { FONTS } from '@assets/fonts';
-import { rowOf, type Language } from '@engine';
+import { fontsOf } from '@assets/fonts';
+import type { Language } from '@engine';
 
 void SplashScreen.preventAutoHideAsync();
 
-/** The faces that every screen needs, and those of one language. Any that is loaded is skipped. */
+/** Any face that is loaded already is skipped. */
 export function loadFonts(lang: Language): Promise<void> {
-  const needed = new RegExp(`^(Glyphs|Headings|${rowOf(lang).script})`);
-  return loadAsync(Object.fromEntries(Object.entries(FONTS).filter(([name]) => needed.test(name))));
+  return loadAsync(fontsOf(lang));
 }
 
 /** Why this copy of the app cannot use the database. On a phone it always can. */

@@ -1,36 +1,30 @@
 import { Asset } from 'expo-asset';
 import { InteractionManager } from 'react-native';
-import { FONTS } from '@assets/fonts';
+import { FONTS, fontsOf } from '@assets/fonts';
 import type * as phone from './launch';
-import { logFailure } from './log';
 
 const LOCK_WAIT_MS = 2000;
 const FRAME_MS = 16;
+const FONT_WAIT_MS = 300;
 
 // With no deadline, a list waits for the browser to be idle before it draws more rows. Chromium is
 // never idle under a turning wheel, so the list would stall at its last drawn row.
 InteractionManager.setDeadline(FRAME_MS);
 
-/** Home is laid out once if these arrive while the database opens. */
-const FIRST_FACES = ['Glyphs', 'Headings', 'Latn-Regular', 'Latn-Bold'];
-
-/** Not `FontFace` objects: a picture is laid out in a copy of the page, which has only its styles. */
-const faces = document.createElement('style');
-
-/** The browser fetches any other face only when some text uses it. */
-export const loadFonts: typeof phone.loadFonts = () => {
-  if (faces.isConnected) return Promise.resolve();
-  for (const [family, file] of Object.entries(FONTS)) {
-    const source = `url("${Asset.fromModule(file).uri}")`;
+// Not `FontFace` objects: a picture is laid out in a copy of the page, which has only its styles.
+const faces = document.head.appendChild(document.createElement('style'));
+faces.textContent = Object.entries(FONTS)
+  .map(([family, file]) => {
     // An icon has no stand-in among the system's letters.
     const display = family === 'Glyphs' ? 'block' : 'swap';
-    faces.append(`@font-face{font-family:${family};src:${source};font-display:${display}}`);
-  }
-  document.head.append(faces);
-  for (const family of FIRST_FACES) {
-    document.fonts.load(`1em ${family}`).catch(error => logFailure('startup', error));
-  }
-  return Promise.resolve();
+    return `@font-face{font-family:${family};src:url("${Asset.fromModule(file).uri}");font-display:${display}}`;
+  })
+  .join('');
+
+/** With its fonts at hand a card is laid out once. On a slow network it does not wait for them. */
+export const loadFonts: typeof phone.loadFonts = async lang => {
+  const loads = Object.keys(fontsOf(lang)).map(family => document.fonts.load(`1em ${family}`));
+  await Promise.race([Promise.all(loads), new Promise(done => setTimeout(done, FONT_WAIT_MS))]);
 };
 
 /** One tab at a time can open the database. It holds a lock until it closes. */

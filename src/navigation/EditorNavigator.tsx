@@ -8,6 +8,8 @@ import { useUnloadGuard } from '@hooks/app/useOnScreen';
 import { EditorContext, useEditorSession } from '@screens/editor/editorSession';
 import { FormScreen } from '@screens/editor/form/FormScreen';
 import { OtherCardsDialog } from '@screens/editor/OtherCardsDialog';
+import { AllergenPickerScreen } from '@screens/editor/picker/AllergenPickerScreen';
+import { FoodPickerScreen } from '@screens/editor/picker/FoodPickerScreen';
 import { useText } from '@translations/text';
 import { lazyScreen } from './lazyScreen';
 import type { EditorRoutes, RootScreenProps } from './routes';
@@ -16,10 +18,8 @@ import { useStackOptions } from './useStackOptions';
 /** Only a save goes to a named screen. */
 const isSave = ({ type }: NavigationAction) => type === 'POP_TO';
 
-const loadPickers = async () =>
-  (await Promise.all([import('@screens/editor/picker'), loadSearchWords()]))[0];
-const AllergenPickerScreen = lazyScreen(async () => (await loadPickers()).AllergenPickerScreen);
-const FoodPickerScreen = lazyScreen(async () => (await loadPickers()).FoodPickerScreen);
+const AllergenPicker = lazyScreen(() => loadSearchWords().then(() => AllergenPickerScreen));
+const FoodPicker = lazyScreen(() => loadSearchWords().then(() => FoodPickerScreen));
 
 const Stack = createNativeStackNavigator<EditorRoutes>();
 
@@ -34,15 +34,15 @@ export function EditorNavigator({ navigation, route }: RootScreenProps<'Editor'>
   );
   const guard = useLeaveGuard(hasChanges, isSave);
   useUnloadGuard(hasChanges);
-  // They load while a name is typed. If that fails, a picker tries again and says so.
-  useEffect(() => void loadPickers().catch(() => {}), []);
+  // The pickers' words load while a name is typed. If that fails, a picker tries again and says so.
+  useEffect(() => void loadSearchWords().catch(() => {}), []);
 
   return (
     <EditorContext value={editor}>
       <Stack.Navigator screenOptions={screenOptions} initialRouteName={route.params.step}>
         <Stack.Screen name='Form' component={FormScreen} />
-        <Stack.Screen name='AllergenPicker' component={AllergenPickerScreen} />
-        <Stack.Screen name='FoodPicker' component={FoodPickerScreen} />
+        <Stack.Screen name='AllergenPicker' component={AllergenPicker} />
+        <Stack.Screen name='FoodPicker' component={FoodPicker} />
       </Stack.Navigator>
       {offer && <OtherCardsDialog {...offer} />}
       {guard.isAsking && (

@@ -1,9 +1,10 @@
 import { foods } from '../library/catalogue';
-import { interfaceLanguages, type Language } from '../library/languages';
+import type { Language } from '../library/languages';
 import { lexiconOf } from '../library/locale';
 import { memoise } from '../library/memoise';
 import { ingredientsOf, lineage } from '../library/relations';
 import { spelledOut, type Mention, type Span } from '../search/mentions';
+import { languagesWriting } from '../search/vocabulary';
 import { UNSPACED } from '../search/words';
 
 /** A pattern for any of these words. In a script with spaces, each has one on either side. */
@@ -14,9 +15,9 @@ function anyOf(list: string[]): string {
 
 type Languages = readonly Language[];
 
-/** The small words of the interface languages and of these. */
-const cuesOf = memoise((alsoIn: Languages) => {
-  const grammars = [...interfaceLanguages, ...alsoIn].map(lang => lexiconOf(lang).grammar);
+/** The small words of some languages, given by their tags. */
+const cuesIn = memoise((tags: string) => {
+  const grammars = tags.split(' ').map(lang => lexiconOf(lang as Language).grammar);
   const [before, after, and] = (['withoutBefore', 'withoutAfter', 'and'] as const).map(kind =>
     anyOf(grammars.flatMap(grammar => grammar[kind]))
   );
@@ -28,6 +29,9 @@ const cuesOf = memoise((alsoIn: Languages) => {
     betweenItems: new RegExp(`(?= [^ ]+ )${and}(?<= )|[,&]`),
   };
 });
+
+const cuesFor = (text: string, alsoIn: Languages) =>
+  cuesIn(languagesWriting(text, alsoIn).join(' ') || 'en');
 
 const MADE_OF = /^ (?:de|d|di|da|do|aus|of) $/;
 const OF_PLANTS = /^ (?:vegetal|نباتي)/;
@@ -51,7 +55,7 @@ const STAND_INS = new Map([
 
 /** Whether the text says that it is without this: "wheat-free", "sans gluten ni lait", "卵なし". */
 export function isDenied(span: Span, text: string, others: readonly Span[], alsoIn: Languages) {
-  const cues = cuesOf(alsoIn);
+  const cues = cuesFor(text, alsoIn);
   const joined = (a: Span, b: Span) =>
     a.end < b.start && cues.joins.test(text.slice(a.end, b.start));
   const lacksNext = (at: Span): boolean =>
@@ -96,5 +100,5 @@ export function isImitation(food: Mention, text: string, others: readonly Mentio
 
 /** The items of a list such as "peanuts, eggs and milk". */
 export function itemsOf(text: string, alsoIn: Languages): string[] {
-  return text.split(cuesOf(alsoIn).betweenItems).filter(item => item.trim());
+  return text.split(cuesFor(text, alsoIn).betweenItems).filter(item => item.trim());
 }

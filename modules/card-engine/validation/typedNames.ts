@@ -1,18 +1,25 @@
-import { interfaceLanguages, type Language } from '../library/languages';
+import type { Language } from '../library/languages';
 import { fold } from '../model/text';
+import { languagesWriting } from '../search/vocabulary';
 import { stem, stemKey, UNSPACED } from '../search/words';
 
 /** A typed name, ready to be compared with others. It has a key for each language's plurals. */
-export type Phrase = { words: string[]; keys: string[]; joined: string; spaced: boolean };
+export type Phrase = {
+  words: string[];
+  keys: Map<Language, string>;
+  joined: string;
+  spaced: boolean;
+};
 
 export function phraseOf(text: string, alsoIn: readonly Language[]): Phrase {
-  const languages = [...interfaceLanguages, ...alsoIn];
-  const words = (fold(text) || text).split(' ');
+  const folded = fold(text) || text;
+  const words = folded.split(' ');
+  const written = languagesWriting(folded, alsoIn);
   const shortestStem = (word: string) =>
-    languages.map(lang => stem(word, lang)).reduce((a, b) => (b.length < a.length ? b : a));
+    written.map(lang => stem(word, lang)).reduce((a, b) => (b.length < a.length ? b : a), word);
   return {
     words: words.map(shortestStem),
-    keys: languages.map(lang => stemKey(words, lang)),
+    keys: new Map(written.map(lang => [lang, stemKey(words, lang)])),
     joined: words.join(''),
     spaced: !UNSPACED.test(text),
   };
@@ -20,7 +27,7 @@ export function phraseOf(text: string, alsoIn: readonly Language[]): Phrase {
 
 /** Whether two typed names are one, in the singular or the plural. */
 export function sameName(a: Phrase, b: Phrase): boolean {
-  return a.joined === b.joined || a.keys.some((key, at) => key === b.keys[at]);
+  return a.joined === b.joined || [...a.keys].some(([lang, key]) => key === b.keys.get(lang));
 }
 
 /** Whether two typed names have a word in common: "sumac berry" and "sumac chicken". */

@@ -1,2 +1,0 @@
-export { AllergenPickerScreen } from './AllergenPickerScreen';
-export { FoodPickerScreen } from './FoodPickerScreen';
