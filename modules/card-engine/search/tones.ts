@@ -20,9 +20,10 @@ function syllablesOf(text: string): Syllable[] {
 export function byTone(codes: string[], text: string, lang: Language): string[] {
   if (!lexiconOf(lang).grammar.isTonal) return codes;
   const typed = syllablesOf(text.slice(0, 2 * LIMITS.customName));
+  const wordsOf = (code: string) => [nameOf(code, lang), ...searchWordsOf(code, lang)];
   const fitting = (isExact: boolean) =>
     codes.filter(code => {
-      const known = syllablesOf([nameOf(code, lang), ...searchWordsOf(code, lang)].join(' '));
+      const known = syllablesOf(wordsOf(code).join(' '));
       return typed.every(({ letters, marks }) => {
         const alike = known.filter(each => letters && each.letters.startsWith(letters));
         const fits = (each: Syllable) =>
@@ -31,8 +32,8 @@ export function byTone(codes: string[], text: string, lang: Language): string[] 
         return alike.length === 0 || alike.some(fits);
       });
     });
-  const isName = (code: string) =>
-    nameOf(code, lang).toLowerCase() === cleanLine(text).toLowerCase();
+  const asTyped = cleanLine(text).toLowerCase();
+  const isName = (code: string) => wordsOf(code).some(word => word.toLowerCase() === asTyped);
   const isMarked = typed.some(({ marks }) => marks.length > 0);
   return [
     ...new Set([

@@ -58,8 +58,11 @@ export function isDenied(span: Span, text: string, others: readonly Span[], also
   const cues = cuesFor(text, alsoIn);
   const joined = (a: Span, b: Span) =>
     a.end < b.start && cues.joins.test(text.slice(a.end, b.start));
+  // The last word of a name is no cue: in Vietnamese "non" means young.
+  const followsName = (at: Span) =>
+    others.some(({ start, end }) => end === at.start - 1 && text.slice(start, end).includes(' '));
   const lacksNext = (at: Span): boolean =>
-    cues.lacksNext.test(` ${text.slice(0, at.start)}`) ||
+    (cues.lacksNext.test(` ${text.slice(0, at.start)}`) && !followsName(at)) ||
     others
       .filter(each => joined(each, at))
       .slice(0, 1)

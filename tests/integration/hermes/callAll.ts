@@ -37,7 +37,7 @@ for (const lang of engine.languages) {
   for (const [name, value] of Object.entries(engine)) {
     const lists = INPUT[name]?.map(sample => samples[sample] ?? [undefined]);
     if (lists) callWith(name, value, lists, lang);
-    else if (isSchema(value)) {
+    else if (isSchema(value) && engine.isInterfaceLanguage(lang)) {
       callWith(name, sent => verdict(value.safeParse(sent)), [samples.sent], lang);
     } else if (lang === 'en') report(name, '', () => value);
   }

@@ -55,7 +55,7 @@ function cardsIn(lang: Language): [CardContent, CardContent, CardContent] {
     ...usual,
     allergens: index.allergens
       .filter((_, at) => at % 3 === 0)
-      .slice(0, index.LIMITS.allergens)
+      .slice(0, index.isInterfaceLanguage(lang) ? index.LIMITS.allergens : 2)
       .map(({ code }) => rated(code, 'intolerance')),
   };
   return [usual, ownWords, long];

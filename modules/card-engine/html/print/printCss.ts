@@ -36,8 +36,8 @@ export function printCss({ width, height, margin, spacing }: Paper): string {
 body{font-family:${FONTS}}
 .page{padding:${margin}pt ${((100 * margin) / width).toFixed(2)}% 0}
 .page+.page{page-break-before:always;break-before:page}
-.corner{float:right;margin:0 0 0 .9em}
-[dir=rtl]>.corner{float:left;margin:0 .9em 0 0}
+.corner{float:right;margin:0 0 0 .5em}
+[dir=rtl]>.corner{float:left;margin:0 .5em 0 0}
 .alarm{font-weight:700}
 .severity{background:var(--tint)}
 section+section{margin-top:var(--gap)}

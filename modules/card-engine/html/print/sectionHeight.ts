@@ -8,7 +8,7 @@ import type { Ruler } from './ruler';
 /** The page's width is in ems. */
 export type Frame = { ruler: Ruler; width: number; isNumbered: boolean };
 
-const DATE_WIDTH = 6;
+const DATE_WIDTH = 5.6;
 const PAGE_NUMBER_WIDTH = 3.4;
 const BASELINE_ROUNDING = 0.1;
 
