@@ -155,6 +155,7 @@ test.describe('every owner', { tag: '@access' }, () => {
     await press(app.role('radio', 'Anaphylaxis'), 'Space');
     await press(app.button('Save'));
     await press(app.button('Language: English'));
+    await press(app.dialog.getByRole('searchbox'), 'j');
     await press(app.role('radio', /日本語/));
     await press(app.button('Play'), 'Space');
     await expect

@@ -3,6 +3,9 @@ import { allergen, food, mia } from '../helpers/cards';
 import { expect, test } from './support/fixtures';
 import { settled } from './support/layout';
 
+// Storing the app for use offline would only slow these tests.
+test.use({ serviceWorkers: 'block' });
+
 test.use({ viewport: { width: 360, height: 640 } });
 
 /** Runs in the page. The words of an element that were drawn on more than one line. */

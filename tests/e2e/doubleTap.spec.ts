@@ -4,6 +4,9 @@ import { App } from './support/app';
 import { expect, test } from './support/fixtures';
 import { tour } from './support/tour';
 
+// Storing the app for use offline would only slow these tests.
+test.use({ serviceWorkers: 'block' });
+
 const GAPS = [100, 250, 400];
 
 /** Taps a spot twice, and gives the name of any control that the second tap reached. */

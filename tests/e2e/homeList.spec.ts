@@ -1,6 +1,9 @@
 import { mia } from '../helpers/cards';
 import { expect, test } from './support/fixtures';
 
+// Storing the app for use offline would only slow these tests.
+test.use({ serviceWorkers: 'block' });
+
 test.use({ hasTouch: false });
 
 for (const count of [12, 60]) {

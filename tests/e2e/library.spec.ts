@@ -1,6 +1,9 @@
 import { nameOf, phrase } from '@engine';
 import { expect, test } from './support/fixtures';
 
+// Storing the app for use offline would only slow these tests.
+test.use({ serviceWorkers: 'block' });
+
 test.describe('the library', { tag: '@library' }, () => {
   test.beforeEach(({ app }) => app.open());
 

@@ -7,9 +7,10 @@ test('a card from a newer version asks for an update', { tag: '@sync' }, async (
   const user = await server.signIn(await signedInWithMia(app));
   await user.push(newCard({ holderName: 'Rex', relationship: 'other' }));
   await user.push(newCard({ holderName: 'Leo' }));
+  let relationship = '"pet"';
   await page.route('**/sync/pull*', async route => {
     const body = await (await route.fetch()).text();
-    await route.fulfill({ json: JSON.parse(body.replace('"other"', '"pet"')) });
+    await route.fulfill({ json: JSON.parse(body.replace('"other"', relationship)) });
   });
   const notice = page.getByText(/^Update the app\./);
 
@@ -18,7 +19,7 @@ test('a card from a newer version asks for an update', { tag: '@sync' }, async (
   await expect(notice.first()).toBeVisible();
   await expect(app.row('Rex')).toBeHidden();
 
-  await page.unroute('**/sync/pull*');
+  relationship = '"other"';
   await app.tap('Sync now');
   await expectState(app, 'Rex', 'Synced');
   await expect(notice).toHaveCount(0);

@@ -10,6 +10,9 @@ import { allergen, fullestCard, mia } from '../helpers/cards';
 import { expect, test } from './support/fixtures';
 import { layoutFaults, settled } from './support/layout';
 
+// Storing the app for use offline would only slow these tests.
+test.use({ serviceWorkers: 'block' });
+
 test.use({ viewport: { width: 360, height: 640 } });
 
 const three = (...codes) =>
